@@ -4,7 +4,7 @@ import { metresBetween, travel, turnDeg } from '@/domain/geo/geo';
 import { Path } from '@/domain/geo/path';
 import { parseRouteReply } from '@/domain/guidance/routeReply';
 
-import { expect, HELSINKI, steady, test, type App } from './support/app';
+import { expect, HELSINKI, steady, test, type BrowserApp } from './support/app';
 
 const UNAVAILABLE = 'No connection, routing unavailable';
 const SPEED_MPS = 14;
@@ -21,7 +21,7 @@ async function listen(page: Page): Promise<string[]> {
   return said;
 }
 
-async function search(app: App, query: string) {
+async function search(app: BrowserApp, query: string) {
   const field = app.page.getByRole('textbox', { name: 'Destination' });
   await field.fill(query);
   await field.press('Enter');
@@ -32,7 +32,7 @@ async function routeIn(response: Promise<Response>) {
   return { route, path: new Path(route.polyline) };
 }
 
-async function driveAlong(app: App, path: Path, toM: number) {
+async function driveAlong(app: BrowserApp, path: Path, toM: number) {
   for (let alongM = 0; alongM < toM + SPEED_MPS; alongM += SPEED_MPS) {
     const atM = Math.min(alongM, toM);
     await app.fix(path.pointAt(atM), SPEED_MPS * 3.6, path.headingAt(atM - 1));

@@ -11,7 +11,7 @@ import { parseRouteReply } from '@/domain/guidance/routeReply';
 import { mapFrame, mapTally, probeMapPages } from '../tools/browser/mapProbe';
 import { buildRegion } from '../tools/map/buildRegion';
 import { osmBytes, streetsAt, tempFile } from '../tools/osm/__tests__/osmFixture';
-import { expect, HELSINKI, steady, test, type App } from './support/app';
+import { expect, HELSINKI, steady, test, type BrowserApp } from './support/app';
 
 const MONACO_EXTRACT = join(__dirname, '../../shared/data/osm/monaco.osm.pbf');
 const ESPLANADE = { lat: 60.16777, lng: 24.9472 };
@@ -41,7 +41,7 @@ async function pixelsOf(page: Page, color: 'road' | 'route', title = 'Live map')
   );
 }
 
-async function planRoute(app: App) {
+async function planRoute(app: BrowserApp) {
   await app.button('Navigate').click();
   await app.page.getByRole('textbox', { name: 'Destination' }).fill('Stockmann');
   await app.page.keyboard.press('Enter');
@@ -55,23 +55,23 @@ async function planRoute(app: App) {
 
 const start = (page: Page) => page.getByRole('button', { name: 'Start', exact: true }).click();
 
-async function openRegions(app: App) {
+async function openRegions(app: BrowserApp) {
   await app.tab('Settings');
   await app.button('Map regions').click();
 }
 
-async function showDashboard(app: App) {
+async function showDashboard(app: BrowserApp) {
   await app.button('Back').click();
   await app.tab('Dashboard');
 }
 
-async function addRegion(app: App, name: string, buffer: Buffer) {
+async function addRegion(app: BrowserApp, name: string, buffer: Buffer) {
   const chooser = app.page.waitForEvent('filechooser');
   await app.button('Add a region').click();
   await (await chooser).setFiles({ name, buffer, mimeType: 'application/octet-stream' });
 }
 
-async function park(app: App, at: LatLng) {
+async function park(app: BrowserApp, at: LatLng) {
   await app.fix(at, 0);
   await expect(map(app.page).getByRole('img', { name: 'Your car' })).toBeVisible();
 }

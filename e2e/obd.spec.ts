@@ -1,16 +1,16 @@
-import { expect, steady, test, type App } from './support/app';
+import { expect, steady, test, type BrowserApp } from './support/app';
 
-async function openObdSetup(app: App) {
+async function openObdSetup(app: BrowserApp) {
   await app.tab('Settings');
   await app.button('OBD setup').click();
 }
 
-async function showDashboard(app: App) {
+async function showDashboard(app: BrowserApp) {
   await app.button('Back').click();
   await app.tab('Dashboard');
 }
 
-async function connectStandIn(app: App) {
+async function connectStandIn(app: BrowserApp) {
   await openObdSetup(app);
   await app.button('Scan for adapters').click();
   await app.button('Stand-in adapter').click();

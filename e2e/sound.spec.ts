@@ -10,7 +10,7 @@ import {
   heardRpm,
   longestGapMs,
   loudness,
-  peak,
+  clipPeak,
   pulsing,
   windows,
 } from '../tools/mixdown/listen';
@@ -78,7 +78,7 @@ test('acceptance 9: quick switch', async ({ app, page }) => {
   await page.getByRole('radio', { name: V12.name, exact: true }).click();
   await expect.poll(async () => (await app.storedSettings()).engineId).toBe(V12.id);
   await cruiseUntil(app, tap, 22, isHeard(V12));
-  expect(peak(await tap.since(fromS))).toBeLessThan(0.97);
+  expect(clipPeak(await tap.since(fromS))).toBeLessThan(0.97);
 });
 
 test('a sprint with every add-on is louder than a cruise, and neither clips nor drops out', async ({
@@ -93,7 +93,7 @@ test('a sprint with every add-on is louder than a cruise, and neither clips nor 
 
   const sound = await tap.since(fromS);
   const levels = windows(sound, 1).map(loudness);
-  expect(peak(sound)).toBeLessThan(0.97);
+  expect(clipPeak(sound)).toBeLessThan(0.97);
   expect(longestGapMs(sound)).toBeLessThan(1);
   expect(Math.max(...levels) / levels.at(-1)).toBeGreaterThan(2);
 });
@@ -110,7 +110,7 @@ test('the picker previews a locked engine, sends a tap on it to the Store, and k
 
   await expect(async () => {
     await app.button(`Preview ${locked.name}`).click();
-    expect(peak(await tap.record(3))).toBeGreaterThan(0.15);
+    expect(clipPeak(await tap.record(3))).toBeGreaterThan(0.15);
   }).toPass();
   await expect(app.button(`Preview ${locked.name}`)).toBeVisible();
 

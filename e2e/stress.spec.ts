@@ -1,7 +1,7 @@
 import { footprintOf } from '../tools/browser/footprint';
-import { expect, HELSINKI, PRO, steady, test, type App } from './support/app';
+import { expect, HELSINKI, PRO, steady, test, type BrowserApp } from './support/app';
 
-const storedTrips = (app: App) =>
+const storedTrips = (app: BrowserApp) =>
   app.page.evaluate(() =>
     Object.keys(localStorage)
       .filter((key) => key.startsWith('trip:'))

@@ -4,19 +4,19 @@ import AxeBuilder from '@axe-core/playwright';
 import type { Locator } from '@playwright/test';
 
 import { storedTrip, storedTripWithRoute } from '../tools/browser/storedTrips';
-import { expect, steady, test, type App } from './support/app';
+import { expect, steady, test, type BrowserApp } from './support/app';
 
 const EMPTY = 'No trips yet. Start one from the dashboard.';
 
-const storedKeys = (app: App) =>
+const storedKeys = (app: BrowserApp) =>
   app.page.evaluate(() => Object.keys(localStorage).filter((key) => /^(trip|points):/.test(key)));
 
-async function openTrips(app: App) {
+async function openTrips(app: BrowserApp) {
   await app.page.clock.resume();
   await app.tab('Trips');
 }
 
-async function swipeLeft(app: App, row: Locator) {
+async function swipeLeft(app: BrowserApp, row: Locator) {
   await row.hover();
   const { x, y, width } = (await row.boundingBox())!;
   const cdp = await app.page.context().newCDPSession(app.page);

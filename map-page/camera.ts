@@ -3,7 +3,7 @@ import type { Map as MapLibre } from 'maplibre-gl';
 import { METRES_PER_DEGREE, RADIANS_PER_DEGREE } from '@/domain/geo/geo';
 import type { Path } from '@/domain/geo/path';
 import type { Car } from '@/domain/map/car';
-import { Glide } from '@/domain/map/glide';
+import { CarInterpolator } from '@/domain/map/carInterpolator';
 
 import { CAR_SHARE } from './view';
 
@@ -13,7 +13,7 @@ const MIN_SCALE_PX = 190;
 
 /** Follows the car, heading up, and draws only while it moves. */
 export class Camera {
-  private glide: Glide | null = null;
+  private interpolator: CarInterpolator | null = null;
   private timer: ReturnType<typeof setTimeout> | null = null;
 
   constructor(
@@ -24,8 +24,8 @@ export class Camera {
   }
 
   follow(car: Car | null, route: Path | null): void {
-    if (car && this.glide) this.glide.aim(car, route, performance.now());
-    else this.glide = car && new Glide(car, route, performance.now());
+    if (car && this.interpolator) this.interpolator.aim(car, route, performance.now());
+    else this.interpolator = car && new CarInterpolator(car, route, performance.now());
     this.wake();
   }
 
@@ -34,11 +34,11 @@ export class Camera {
   }
 
   private draw(): void {
-    const { glide, map } = this;
+    const { interpolator, map } = this;
     const t = performance.now();
-    this.timer = glide?.isMovingAt(t) ? setTimeout(() => this.draw(), this.frameMs) : null;
-    if (!glide || innerHeight === 0) return;
-    const pose = glide.poseAt(t);
+    this.timer = interpolator?.isMovingAt(t) ? setTimeout(() => this.draw(), this.frameMs) : null;
+    if (!interpolator || innerHeight === 0) return;
+    const pose = interpolator.poseAt(t);
     const worldM = 360 * METRES_PER_DEGREE * Math.cos(pose.lat * RADIANS_PER_DEGREE);
     map.jumpTo({
       center: pose,

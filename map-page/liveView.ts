@@ -1,6 +1,6 @@
 import type { LatLng } from '@/domain/geo/geo';
 import type { Car } from '@/domain/map/car';
-import { viewAheadM } from '@/domain/map/glide';
+import { viewAheadM } from '@/domain/map/carInterpolator';
 import type { DrawnRoute } from '@/domain/map/protocol';
 import { RouteSketch } from '@/domain/map/routeSketch';
 import { Trail } from '@/domain/map/trail';

@@ -1,7 +1,7 @@
-import { expect, HELSINKI, ramp, steady, type App } from './app';
+import { expect, HELSINKI, ramp, steady, type BrowserApp } from './app';
 
 /** Uses the whole app from a fresh install, and stops to `look` at every screen and sheet. */
-export async function tour(app: App, look: (place: string) => Promise<void>) {
+export async function tour(app: BrowserApp, look: (place: string) => Promise<void>) {
   const { page } = app;
   async function visit(name: string, leave = 'Back') {
     await app.button(name).click();

@@ -6,7 +6,7 @@ import { useIsLandscape } from '@/hooks/useIsLandscape';
 import { useToastText } from '@/hooks/useToast';
 import { color, corner, gap, size } from '@/theme/tokens';
 
-import { Words } from './ui/Words';
+import { StyledText } from './ui/StyledText';
 
 export function Toast(): ReactElement | null {
   const text = useToastText();
@@ -24,7 +24,7 @@ export function Toast(): ReactElement | null {
   return (
     <View style={[styles.place, place]}>
       <View role="alert" style={styles.toast}>
-        <Words tone="night">{text}</Words>
+        <StyledText tone="night">{text}</StyledText>
       </View>
     </View>
   );

@@ -2,7 +2,7 @@ import { useCallback, useEffect } from 'react';
 import { useFrameCallback, useSharedValue, type FrameInfo, type SharedValue } from 'react-native-reanimated';
 
 import type { DriveFrame } from '@/domain/drive/frame';
-import { glideOn, type Glide } from '@/lib/glide';
+import { advanceRamp, type NeedleRamp } from '@/lib/needleRamp';
 import { clamp } from '@/lib/math';
 import { onFrame } from '@/runtime/drive/drive';
 
@@ -21,17 +21,17 @@ export function useNeedle(read: (frame: DriveFrame) => number, fullScale: number
   const isInView = useIsInView();
   const share = useSharedValue(0);
   const target = useSharedValue(0);
-  const glide = useSharedValue<Glide>({ at: 0, target: 0, perMs: 0 });
+  const ramp = useSharedValue<NeedleRamp>({ at: 0, target: 0, perMs: 0 });
 
   const display = useFrameCallback(
     useCallback(
       ({ timeSincePreviousFrame }: FrameInfo) => {
         'worklet';
-        const next = glideOn(glide.get(), target.get(), timeSincePreviousFrame ?? FIRST_FRAME_MS);
-        glide.set(next);
+        const next = advanceRamp(ramp.get(), target.get(), timeSincePreviousFrame ?? FIRST_FRAME_MS);
+        ramp.set(next);
         share.set(next.at);
       },
-      [glide, share, target],
+      [ramp, share, target],
     ),
     false,
   );

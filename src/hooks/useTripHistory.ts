@@ -1,6 +1,6 @@
 import { useCallback, useEffect } from 'react';
 
-import type { Trip } from '@/domain/trip/trip';
+import type { Trip } from '@/domain/trips/trip';
 import { loadHistory } from '@/runtime/trips/history';
 import { readTrack, type Track } from '@/services/trips/tracks';
 import type { History } from '@/store/tripsSlice';

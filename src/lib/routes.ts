@@ -8,8 +8,8 @@ export type StackRoutes = {
   EnginePicker: undefined;
   ThemePicker: undefined;
   TripDetail: { tripId: string };
-  ControllerSetup: undefined;
+  GamepadSetup: undefined;
   ObdSetup: undefined;
   MapRegions: undefined;
-  Store: undefined;
+  Shop: undefined;
 };

@@ -4,13 +4,13 @@ import type { ReactElement } from 'react';
 
 import { useSetting } from '@/hooks/useSettings';
 import type { StackRoutes } from '@/lib/routes';
-import { ControllerSetupScreen } from '@/screens/ControllerSetupScreen';
+import { GamepadSetupScreen } from '@/screens/GamepadSetupScreen';
 import { EnginePickerScreen } from '@/screens/EnginePickerScreen';
 import { MapRegionsScreen } from '@/screens/MapRegionsScreen';
 import { NavigationScreen } from '@/screens/NavigationScreen';
 import { ObdSetupScreen } from '@/screens/ObdSetupScreen';
 import { OnboardingScreen } from '@/screens/OnboardingScreen';
-import { StoreScreen } from '@/screens/StoreScreen';
+import { ShopScreen } from '@/screens/ShopScreen';
 import { ThemePickerScreen } from '@/screens/ThemePickerScreen';
 import { TripDetailScreen } from '@/screens/TripDetailScreen';
 
@@ -30,10 +30,10 @@ export function RootStack(): ReactElement {
             <Stack.Screen name="EnginePicker" component={EnginePickerScreen} />
             <Stack.Screen name="ThemePicker" component={ThemePickerScreen} />
             <Stack.Screen name="TripDetail" component={TripDetailScreen} />
-            <Stack.Screen name="ControllerSetup" component={ControllerSetupScreen} />
+            <Stack.Screen name="GamepadSetup" component={GamepadSetupScreen} />
             <Stack.Screen name="ObdSetup" component={ObdSetupScreen} />
             <Stack.Screen name="MapRegions" component={MapRegionsScreen} />
-            <Stack.Screen name="Store" component={StoreScreen} />
+            <Stack.Screen name="Shop" component={ShopScreen} />
           </>
         ) : (
           <Stack.Screen name="Onboarding" component={OnboardingScreen} />

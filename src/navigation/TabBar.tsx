@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
-import { Touch } from '@/components/ui/Touch';
-import { Words } from '@/components/ui/Words';
+import { Touchable } from '@/components/ui/Touchable';
+import { StyledText } from '@/components/ui/StyledText';
 import type { TabRoutes } from '@/lib/routes';
 import { color, corner, gap, size } from '@/theme/tokens';
 
@@ -56,7 +56,7 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
             navigation.navigate(name);
           };
           return (
-            <Touch
+            <Touchable
               key={key}
               role="tab"
               aria-label={name}
@@ -68,11 +68,11 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
                 <Icon name={isSelected ? icon : `${icon}-outline`} color={ink} />
               </View>
               {(!isRail || rail.hasNames) && (
-                <Words look="caption" maxFontSizeMultiplier={1.3} style={{ color: ink }}>
+                <StyledText look="caption" maxFontSizeMultiplier={1.3} style={{ color: ink }}>
                   {name}
-                </Words>
+                </StyledText>
               )}
-            </Touch>
+            </Touchable>
           );
         })}
       </View>

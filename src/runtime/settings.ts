@@ -1,6 +1,11 @@
-import { DEFAULT_SETTINGS, salvageSettings, settingsSchema, unitForRegion } from '@/domain/settings/settings';
+import {
+  DEFAULT_SETTINGS,
+  salvageSettings,
+  settingsSchema,
+  unitForCountry,
+} from '@/domain/settings/settings';
 import type { Stop } from '@/lib/signal';
-import { phoneRegion } from '@/services/region';
+import { phoneCountry } from '@/services/locale';
 import { StoredRecord } from '@/services/storage/storedRecord';
 import { settingsChanged } from '@/store/settingsSlice';
 import { store } from '@/store/store';
@@ -8,7 +13,7 @@ import { store } from '@/store/store';
 import { keepStored } from './keepStored';
 
 export function startSettings(): Promise<Stop> {
-  const defaults = { ...DEFAULT_SETTINGS, unit: unitForRegion(phoneRegion()) };
+  const defaults = { ...DEFAULT_SETTINGS, unit: unitForCountry(phoneCountry()) };
   store.dispatch(settingsChanged(defaults));
   const record = new StoredRecord('settings', settingsSchema, (damaged) =>
     salvageSettings(damaged, defaults),

@@ -15,9 +15,9 @@ import { startSound } from './sound/startSound';
 import { startTrips } from './trips/startTrips';
 
 /** The first screen waits for every part, so a part may await a few stored records and nothing slower. */
-type Part = () => Stop | Promise<Stop>;
+type Starter = () => Stop | Promise<Stop>;
 
-const startEach = (parts: Part[]): Promise<Stop[]> => Promise.all(parts.map(async (start) => start()));
+const startEach = (parts: Starter[]): Promise<Stop[]> => Promise.all(parts.map(async (start) => start()));
 
 export async function startRuntime(): Promise<Stop> {
   const stored = await startEach([startSettings, startBilling]);

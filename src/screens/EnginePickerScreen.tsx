@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { Page } from '@/components/ui/Page';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { AddonsPanel } from '@/features/engines/AddonsPanel';
 import { EngineGroups } from '@/features/engines/EngineGroups';
 import { usePreviewEndsOnLeave } from '@/hooks/usePreview';
@@ -13,9 +13,9 @@ export function EnginePickerScreen(): ReactElement {
   return (
     <Page title="Engine and add-ons">
       {isSilent && (
-        <Words look="label" tone="secondary">
+        <StyledText look="label" tone="secondary">
           Raise the master volume in Settings to hear the previews.
-        </Words>
+        </StyledText>
       )}
       <AddonsPanel />
       <EngineGroups />

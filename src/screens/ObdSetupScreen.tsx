@@ -4,7 +4,7 @@ import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
 import { Page } from '@/components/ui/Page';
 import { Placeholder } from '@/components/ui/Placeholder';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { BluetoothOff } from '@/features/bluetooth/BluetoothOff';
 import { AdapterPanel } from '@/features/obd/AdapterPanel';
 import { ScanPanel } from '@/features/obd/ScanPanel';
@@ -18,10 +18,10 @@ export function ObdSetupScreen(): ReactElement {
   const adapter = useObd('adapter');
   return (
     <Page title="OBD setup">
-      <Words look="label" tone="secondary">
+      <StyledText look="label" tone="secondary">
         An ELM327 adapter gives the real speed and RPM. Only Bluetooth LE adapters can work, not Bluetooth
         Classic or Wi-Fi ones.
-      </Words>
+      </StyledText>
       {bluetooth === 'off' && <BluetoothOff />}
       {bluetooth === 'denied' && (
         <Notice problem icon="bluetooth-outline" title="Bluetooth is blocked" detail="Allow it for this app.">

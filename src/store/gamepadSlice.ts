@@ -3,13 +3,13 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { GamepadAction, GamepadBinding } from '@/domain/gamepad/bindings';
 
 interface GamepadState {
-  controllerName: string | null;
+  gamepadName: string | null;
   bindings: GamepadBinding[];
   /** The action that the next press is bound to. */
   capturing: GamepadAction | null;
 }
 
-const initialState: GamepadState = { controllerName: null, bindings: [], capturing: null };
+const initialState: GamepadState = { gamepadName: null, bindings: [], capturing: null };
 
 export const gamepadSlice = createSlice({
   name: 'gamepad',

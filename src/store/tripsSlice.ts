@@ -1,6 +1,6 @@
 import { createSlice, current, type PayloadAction } from '@reduxjs/toolkit';
 
-import { newestFirst, type Trip } from '@/domain/trip/trip';
+import { newestFirst, type Trip } from '@/domain/trips/trip';
 
 export type History =
   | { status: 'loading' }

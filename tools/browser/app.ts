@@ -23,7 +23,7 @@ interface OpenOptions {
 
 const DELIVERY_MS = 3000;
 
-interface Receiver {
+interface FixCounter {
   watches: number;
   fixes: number;
 }
@@ -41,7 +41,7 @@ const COUNT_FIXES = `{
 }`;
 
 /** The built app, with a GPS receiver behind the browser's real location API. */
-export class App {
+export class BrowserApp {
   position = HELSINKI;
   private fastClock = false;
 
@@ -127,7 +127,7 @@ export class App {
     await this.button('Stop and save').click();
   }
 
-  private receiver(): Promise<Receiver | undefined> {
+  private receiver(): Promise<FixCounter | undefined> {
     return this.page.evaluate('window.receiver');
   }
 

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import type { Sound } from '../mixdown/listen';
+import type { AudioClip } from '../mixdown/listen';
 
 interface Tape {
   rateHz: number;
@@ -81,12 +81,12 @@ export class SoundTap {
   }
 
   /** All that has been recorded from that moment on. */
-  since(fromS: number): Promise<Sound> {
+  since(fromS: number): Promise<AudioClip> {
     return this.read([fromS]);
   }
 
   /** Waits for the next seconds of sound, or for those from `fromS`. */
-  async record(seconds: number, fromS?: number): Promise<Sound> {
+  async record(seconds: number, fromS?: number): Promise<AudioClip> {
     const startS = fromS ?? (await this.nowS());
     const giveUpAt = Date.now() + 1000 * (20 + 3 * seconds);
     while (await this.page.evaluate((endS) => tape.length < endS * tape.rateHz, startS + seconds)) {
@@ -96,7 +96,7 @@ export class SoundTap {
     return this.read([startS, startS + seconds]);
   }
 
-  private async read(span: number[]): Promise<Sound> {
+  private async read(span: number[]): Promise<AudioClip> {
     const { rateHz, base64 } = await this.page.evaluate(readTape, span);
     return { rateHz, samples: new Float32Array(new Uint8Array(Buffer.from(base64, 'base64')).buffer) };
   }

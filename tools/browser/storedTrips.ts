@@ -1,8 +1,8 @@
 import { HELSINKI_CIRCUIT } from '@/domain/demo/helsinkiCircuit';
 import { Path } from '@/domain/geo/path';
-import { ChunkWriter, POINTS_PER_CHUNK, type Chunk } from '@/domain/trip/chunk';
-import { blockKey, tripKey } from '@/domain/trip/keys';
-import type { Trip } from '@/domain/trip/trip';
+import { ChunkWriter, POINTS_PER_CHUNK, type Chunk } from '@/domain/trips/chunk';
+import { blockKey, tripKey } from '@/domain/trips/keys';
+import type { Trip } from '@/domain/trips/trip';
 import { KMH_PER_MPS } from '@/lib/units';
 
 const NEWEST_MS = Date.parse('2026-09-12T08:00:00Z');

@@ -4,12 +4,12 @@ import { chromium, type BrowserContextOptions } from '@playwright/test';
 
 import { buildWeb, WEB_DIR } from '../start/webBuild';
 import { serveWeb } from '../start/webServer';
-import { App } from './app';
+import { BrowserApp } from './app';
 import { LAUNCH, PHONE } from './browserOptions';
 
 /** Serves the last browser build and hands `work` a fresh install of it, not yet opened. */
 export async function withApp<T>(
-  work: (app: App) => Promise<T>,
+  work: (app: BrowserApp) => Promise<T>,
   options: BrowserContextOptions = {},
 ): Promise<T> {
   if (!existsSync(WEB_DIR)) buildWeb();
@@ -20,7 +20,7 @@ export async function withApp<T>(
     // tsx wraps named functions in this helper, also those that are sent to the page.
     await context.addInitScript('globalThis.__name = (value) => value');
     const page = await context.newPage();
-    return await work(new App(page, await context.newCDPSession(page)));
+    return await work(new BrowserApp(page, await context.newCDPSession(page)));
   } finally {
     await browser.close();
     server.close();

@@ -6,7 +6,7 @@ import { boundsOf } from '@/domain/map/bounds';
 import { regionNameOf } from '@/domain/map/region';
 
 import { cutTiles } from './cutTiles';
-import { pointsOf, readRoads, type Progress, type Road } from './readRoads';
+import { pointsOf, readRoads, type OnProgress, type Road } from './readRoads';
 import { MAX_ZOOM, MIN_ZOOM, type RoadFields } from './roadKinds';
 import { writeArchive } from './writeArchive';
 
@@ -23,7 +23,7 @@ function* allPoints(roads: Road[]): Generator<LatLng> {
 }
 
 /** The bytes of a .pmtiles region with the extract's drivable roads. */
-export function buildRegion(osmPath: string, progress: Progress = () => undefined): Buffer {
+export function buildRegion(osmPath: string, progress: OnProgress = () => undefined): Buffer {
   const roads = readRoads(osmPath, progress);
   const tiles = cutTiles(roads, progress);
   if (tiles.length === 0) throw new Error(`${osmPath} has no road long enough to draw.`);

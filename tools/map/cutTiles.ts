@@ -7,7 +7,7 @@ import { zxyToTileId } from 'pmtiles';
 import { ROADS_LAYER } from '@/domain/map/basemap';
 
 import { cellsAt, type Cell } from './cells';
-import type { Progress, Road } from './readRoads';
+import type { OnProgress, Road } from './readRoads';
 import { MAX_ZOOM, MIN_ZOOM } from './roadKinds';
 import type { Tile } from './writeArchive';
 
@@ -51,7 +51,7 @@ function cutCell(cell: Cell, zoom: number): Tile[] {
   return tilesUnder(cell.z, cell.x, cell.y);
 }
 
-export function cutTiles(roads: Road[], progress: Progress): Tile[] {
+export function cutTiles(roads: Road[], progress: OnProgress): Tile[] {
   const zooms = MAX_ZOOM - MIN_ZOOM + 1;
   return Array.from({ length: zooms }, (_, step) =>
     cellsAt(MIN_ZOOM + step, roads).flatMap((cell, index, { length }) => {

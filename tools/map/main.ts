@@ -6,14 +6,14 @@ import { sizeText } from '@/domain/map/region';
 
 import { ROOT, runCommand, typedPath } from '../command';
 import { buildRegion } from './buildRegion';
-import type { Progress } from './readRoads';
+import type { OnProgress } from './readRoads';
 
 const BUNDLED_REGION = join(ROOT, 'assets/maps/bundled.pmtiles');
 const USAGE = 'Usage: npm run map -- REGION.osm.pbf [--out REGION.pmtiles]';
 const PROGRESS_MS = 1000;
 
 /** A line a second, and one as each step ends. */
-function progressLines(): Progress {
+function progressLines(): OnProgress {
   let printedAt = Date.now();
   return (step, share) => {
     if (share < 1 && Date.now() - printedAt < PROGRESS_MS) return;

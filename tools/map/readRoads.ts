@@ -15,7 +15,7 @@ const MAX_ROAD_POINTS = 5_000_000;
 const LARGER_TOOL =
   'Cut a region of that size from a Protomaps build with `pmtiles extract`: see docs/maps.md.';
 
-export type Progress = (step: string, share: number) => void;
+export type OnProgress = (step: string, share: number) => void;
 
 /** All the lines that share one set of fields. */
 export interface Road extends RoadKind {
@@ -29,7 +29,7 @@ interface WayGroup extends RoadKind {
 export const pointsOf = (line: Position[]): LatLng[] =>
   line.map((position) => ({ lng: itemAt(position, 0), lat: itemAt(position, 1) }));
 
-function readWays(path: string, progress: Progress): { groups: WayGroup[]; nodeIds: Float64Array } {
+function readWays(path: string, progress: OnProgress): { groups: WayGroup[]; nodeIds: Float64Array } {
   const groups = new Map<string, WayGroup>();
   const nodeIds = new Float64Array(MAX_ROAD_POINTS);
   let count = 0;
@@ -64,7 +64,7 @@ function placedStretches(nodeIds: number[], places: NodePlaces): Position[][] {
 }
 
 /** Reads the file twice, so that only the nodes of roads are ever kept. */
-export function readRoads(path: string, progress: Progress): Road[] {
+export function readRoads(path: string, progress: OnProgress): Road[] {
   if ((statSync(path, { throwIfNoEntry: false })?.size ?? 0) > MAX_EXTRACT_MB * 1e6)
     throw new Error(`${path} is over ${MAX_EXTRACT_MB} MB. ${LARGER_TOOL}`);
 

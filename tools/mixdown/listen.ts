@@ -2,7 +2,7 @@
 
 import * as wave from '../sounds/dsp/wave';
 
-export interface Sound {
+export interface AudioClip {
   rateHz: number;
   samples: Float32Array;
 }
@@ -16,21 +16,21 @@ export const decibels = (amplitudeRatio: number): number => 20 * Math.log10(ampl
 /** A four-stroke cylinder fires once in two turns. */
 export const firingHz = (cylinders: number, rpm: number): number => (cylinders * rpm) / 120;
 
-export function excerpt({ rateHz, samples }: Sound, fromS: number, toS = Infinity): Sound {
+export function excerpt({ rateHz, samples }: AudioClip, fromS: number, toS = Infinity): AudioClip {
   return { rateHz, samples: samples.subarray(Math.round(fromS * rateHz), Math.round(toS * rateHz)) };
 }
 
-export function windows(sound: Sound, lengthS: number, stepS = lengthS): Sound[] {
+export function windows(sound: AudioClip, lengthS: number, stepS = lengthS): AudioClip[] {
   const count = Math.floor((sound.samples.length / sound.rateHz - lengthS) / stepS + 1e-6) + 1;
   return Array.from({ length: count }, (_, at) => excerpt(sound, at * stepS, at * stepS + lengthS));
 }
 
-export const loudness = ({ samples }: Sound): number => wave.rms(samples);
+export const loudness = ({ samples }: AudioClip): number => wave.rms(samples);
 
-export const peak = ({ samples }: Sound): number => wave.peak(samples);
+export const clipPeak = ({ samples }: AudioClip): number => wave.peak(samples);
 
 /** The amplitude of one frequency, by Goertzel's method under a Hann window. */
-export function toneLevel({ rateHz, samples }: Sound, hz: number): number {
+export function toneLevel({ rateHz, samples }: AudioClip, hz: number): number {
   const turn = 2 * Math.cos((2 * Math.PI * hz) / rateHz);
   const step = (2 * Math.PI) / samples.length;
   let last = 0;
@@ -44,7 +44,7 @@ export function toneLevel({ rateHz, samples }: Sound, hz: number): number {
 }
 
 /** The RPM within a range whose firing tone and first overtones are strongest. */
-export function heardRpm(sound: Sound, cylinders: number, lowRpm: number, highRpm: number): number {
+export function heardRpm(sound: AudioClip, cylinders: number, lowRpm: number, highRpm: number): number {
   let best = { rpm: lowRpm, level: -1 };
   for (let rpm = lowRpm; rpm <= highRpm; rpm *= 1.004) {
     const hz = firingHz(cylinders, rpm);
@@ -55,14 +55,14 @@ export function heardRpm(sound: Sound, cylinders: number, lowRpm: number, highRp
 }
 
 /** How deeply the loudness swings at that rate: 0 for a steady sound, about 1 for a full stutter. */
-export function pulsing(sound: Sound, hz: number): number {
+export function pulsing(sound: AudioClip, hz: number): number {
   const stepS = 0.005;
   const levels = Float32Array.from(windows(sound, 4 * stepS, stepS), loudness);
   const mean = levels.reduce((sum, level) => sum + level, 0) / levels.length;
   return toneLevel({ rateHz: 1 / stepS, samples: levels.map((level) => level / mean - 1) }, hz);
 }
 
-export function countChimes(sound: Sound): number {
+export function countChimes(sound: AudioClip): number {
   let chimes = 0;
   let isRinging = false;
   for (const moment of windows(sound, 0.1, 0.05)) {
@@ -74,7 +74,7 @@ export function countChimes(sound: Sound): number {
 }
 
 /** The longest stretch of near silence. */
-export function longestGapMs({ rateHz, samples }: Sound): number {
+export function longestGapMs({ rateHz, samples }: AudioClip): number {
   let run = 0;
   let longest = 0;
   for (const sample of samples) {
@@ -85,7 +85,7 @@ export function longestGapMs({ rateHz, samples }: Sound): number {
 }
 
 /** When a steady tone first drowned out another, in seconds from the start; Infinity if it never did. */
-export function takeoverS(sound: Sound, oldHz: number, newHz: number): number {
+export function takeoverS(sound: AudioClip, oldHz: number, newHz: number): number {
   const [lengthS, stepS] = [0.15, 0.01];
   const lengthOfAll = sound.samples.length / sound.rateHz;
   const oldLevel = toneLevel(excerpt(sound, 0, lengthS), oldHz);

@@ -3,11 +3,11 @@ import { SAMPLE_RATE_HZ } from '@/domain/engines/profile';
 import { Mixer, type MixerConfig } from '@/domain/sound/mixer';
 
 import type { ReadClip } from './clips';
-import type { Sound } from './listen';
+import type { AudioClip } from './listen';
 import { FRAME_SAMPLES, OfflineOutput } from './offlineOutput';
 
 /** The sound of a short run of frames, whole and in memory. */
-export function mixDown(frames: readonly DriveFrame[], config: MixerConfig, readClip: ReadClip): Sound {
+export function mixDown(frames: readonly DriveFrame[], config: MixerConfig, readClip: ReadClip): AudioClip {
   const mixer = new Mixer();
   const output = new OfflineOutput(readClip);
   const samples = new Float32Array(frames.length * FRAME_SAMPLES);

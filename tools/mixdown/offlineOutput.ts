@@ -9,7 +9,7 @@ import { sampleAt, type ReadClip } from './clips';
 
 export const FRAME_SAMPLES = (SAMPLE_RATE_HZ * FRAME_MS) / 1000;
 
-interface Voice {
+interface OfflineVoice {
   rungRpm: number;
   fromGain: number;
   toGain: number;
@@ -19,7 +19,7 @@ interface PlayingLayer {
   /** RPM summed over samples. Over a rung's RPM, it is the place in that loop, which keeps all in phase. */
   travel: number;
   rpm: number;
-  voices: Map<SoundFile, Voice>;
+  voices: Map<SoundFile, OfflineVoice>;
 }
 
 interface PlayingShot {

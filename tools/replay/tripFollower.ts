@@ -1,12 +1,12 @@
-import { DistanceMeter } from '@/domain/trip/distanceMeter';
-import { TripTotals } from '@/domain/trip/tripTotals';
+import { DistanceMeter } from '@/domain/trips/distanceMeter';
+import { TripTotals } from '@/domain/trips/tripTotals';
 
 import type { Follower } from './follower';
 
 /** A trip from the first line to the last. */
 export function followTrip(): Follower {
   const totals = new TripTotals(0);
-  const meter = new DistanceMeter((stretch) => totals.add(stretch));
+  const meter = new DistanceMeter((segment) => totals.add(segment));
   return {
     follow(frame) {
       meter.follow(frame);

@@ -8,7 +8,8 @@ import { promisify } from 'node:util';
 import type { Actor, ValhallaConfig } from '@valhallajs/valhallajs';
 
 import { ROOT } from '../command';
-import { worldwideBorder, type DrivingSide } from './country';
+import { worldwideBorder } from './country';
+import type { DrivingSide } from '@/domain/guidance/route';
 
 const CACHE = join(ROOT, 'dist/routing');
 const PACKAGE = '@valhallajs/valhallajs';

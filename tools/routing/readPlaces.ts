@@ -3,7 +3,7 @@ import { itemAt } from '@/lib/math';
 
 import type { OsmTags } from '../osm/osmElements';
 import { readOsm } from '../osm/readOsm';
-import type { NamedPlace } from './placeSearch';
+import type { NamedPlace } from './placeIndex';
 
 type Properties = NamedPlace['properties'];
 

@@ -8,9 +8,10 @@ import type { LatLng } from '@/domain/geo/geo';
 import { messageOf } from '@/lib/fault';
 
 import { ROOT } from '../command';
-import { drivingSideAt, type DrivingSide } from './country';
+import { drivingSideAt } from './country';
+import type { DrivingSide } from '@/domain/guidance/route';
 import { openGraph } from './graph';
-import { PlaceSearch } from './placeSearch';
+import { PlaceIndex } from './placeIndex';
 import { readPlaces } from './readPlaces';
 
 export const BUNDLED_EXTRACT = join(ROOT, 'assets/maps/helsinki.osm.pbf');
@@ -18,15 +19,15 @@ export const BUNDLED_EXTRACT = join(ROOT, 'assets/maps/helsinki.osm.pbf');
 const MAX_REQUEST_BYTES = 1_000_000;
 const DEFAULT_RESULTS = 15;
 
-type Reply = [status: number, json: string];
+type ServerReply = [status: number, json: string];
 
-const refusal = (status: number, message: string): Reply => [status, JSON.stringify({ message })];
+const refusal = (status: number, message: string): ServerReply => [status, JSON.stringify({ message })];
 
 async function answerRoute(
   valhalla: Actor,
   request: IncomingMessage,
   query: URLSearchParams,
-): Promise<Reply> {
+): Promise<ServerReply> {
   if (Number(request.headers['content-length']) > MAX_REQUEST_BYTES)
     return refusal(413, 'The request is too large.');
   try {
@@ -40,7 +41,7 @@ async function answerRoute(
   }
 }
 
-function answerSearch(search: PlaceSearch, centre: LatLng, query: URLSearchParams): Reply {
+function answerSearch(search: PlaceIndex, centre: LatLng, query: URLSearchParams): ServerReply {
   const words = query.get('q');
   if (words === null) return refusal(400, "The search term 'q' is missing.");
   const near = { lat: Number(query.get('lat') ?? centre.lat), lng: Number(query.get('lon') ?? centre.lng) };
@@ -57,10 +58,10 @@ function answerSearch(search: PlaceSearch, centre: LatLng, query: URLSearchParam
 /** Answers Valhalla's `/route` and Photon's `/api` for an extract. Rejects, with the reason, where it can't run. */
 export async function createRoutingHandler(pbfPath: string, side?: DrivingSide): Promise<RequestListener> {
   const { places, centre } = readPlaces(pbfPath);
-  const search = new PlaceSearch(places);
+  const search = new PlaceIndex(places);
   const valhalla = await openGraph(pbfPath, side ?? drivingSideAt(centre));
 
-  async function answer(request: IncomingMessage): Promise<Reply> {
+  async function answer(request: IncomingMessage): Promise<ServerReply> {
     const { pathname, searchParams } = new URL(request.url ?? '/', 'http://127.0.0.1');
     const path = pathname.replace(/\/$/, '');
     if (request.method === 'OPTIONS') return [204, ''];

@@ -7,7 +7,7 @@ import { KMH_PER_MPS } from '@/lib/units';
 import { ROOT, runCommand } from '../command';
 import { reportedSpeeds } from './score';
 import { shownSpeeds } from './shownSpeeds';
-import { simulateDrive } from './simulatedDrive';
+import { simulateSensors } from './simulatedDrive';
 
 const FILE = join(ROOT, 'docs/images/speed.svg');
 const SEED = 3;
@@ -15,7 +15,7 @@ const SHOWN = { seconds: 70, topKmh: 100, gridS: 10, gridKmh: 20 };
 const PAGE = { width: 960, height: 420, left: 56, right: 20, top: 44, bottom: 44 };
 const INK = { text: '#172033', grid: '#DCE3EF', truth: '#B4BDCC', raw: '#E2902A', shown: '#2F59D6' };
 
-type Point = [t: number, kmh: number];
+type PlotPoint = [t: number, kmh: number];
 
 const x = (t: number): number =>
   PAGE.left + ((PAGE.width - PAGE.left - PAGE.right) * t) / (SHOWN.seconds * 1000);
@@ -24,7 +24,7 @@ const y = (kmh: number): number =>
 const ticks = (last: number, step: number): number[] =>
   Array.from({ length: last / step + 1 }, (_, index) => index * step);
 
-function line(points: Point[], ink: string, width: number): string {
+function line(points: PlotPoint[], ink: string, width: number): string {
   const pairs = points.map(([t, kmh]) => `${x(t).toFixed(1)},${y(kmh).toFixed(1)}`).join(' ');
   return `<polyline points="${pairs}" fill="none" stroke="${ink}" stroke-width="${width}" stroke-linejoin="round"/>`;
 }
@@ -33,14 +33,14 @@ const label = (text: string, left: number, top: number, anchor: string): string 
   `<text x="${left.toFixed(1)}" y="${top.toFixed(1)}" text-anchor="${anchor}" fill="${INK.text}">${text}</text>`;
 
 function plot(): string {
-  const drive = simulateDrive(SEED, SHOWN.seconds, { delayMs: 1000 });
+  const drive = simulateSensors(SEED, SHOWN.seconds, { delayMs: 1000 });
   const endT = SHOWN.seconds * 1000;
-  const truth = drive.truth.map(({ t, speedMps }): Point => [t, speedMps * KMH_PER_MPS]);
-  const raw = reportedSpeeds(drive).flatMap(({ t, speedMps }, index, fixes): Point[] => [
+  const truth = drive.truth.map(({ t, speedMps }): PlotPoint => [t, speedMps * KMH_PER_MPS]);
+  const raw = reportedSpeeds(drive).flatMap(({ t, speedMps }, index, fixes): PlotPoint[] => [
     [t, speedMps * KMH_PER_MPS],
     [fixes[index + 1]?.t ?? endT, speedMps * KMH_PER_MPS],
   ]);
-  const shown = shownSpeeds(drive).flatMap((kmh, frame): Point[] =>
+  const shown = shownSpeeds(drive).flatMap((kmh, frame): PlotPoint[] =>
     kmh === null ? [] : [[frame * FRAME_MS, kmh]],
   );
   const series = [

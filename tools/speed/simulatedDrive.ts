@@ -54,7 +54,7 @@ export function turned([x, y, z]: Vector3, [yaw, pitch, roll]: Mount): Vector3 {
 }
 
 /** Town and country driving over hills and round bends, with stops. */
-class Car {
+class SimulatedCar {
   speedMps = 0;
   headingDeg = 0;
   place: LatLng = { lat: 60.17, lng: 24.94 };
@@ -103,9 +103,9 @@ class Car {
 }
 
 /** The same seed gives the same drive, whatever the phone. */
-export function simulateDrive(seed: number, seconds: number, quirks: Partial<Phone> = {}): DriveWithTruth {
+export function simulateSensors(seed: number, seconds: number, quirks: Partial<Phone> = {}): DriveWithTruth {
   const phone = { ...ORDINARY_PHONE, ...quirks };
-  const car = new Car(seededRandom(seed));
+  const car = new SimulatedCar(seededRandom(seed));
   const random = seededRandom(~seed);
   const events: DriveEvent[] = [];
   const truth: TrueSpeed[] = [];

@@ -1,25 +1,24 @@
-/** The controller module: jest.mock('@modules/gamepad', () => jest.requireActual('@/__tests__/support/gamepadModule')); */
+/** The gamepad module: jest.mock('@modules/gamepad', () => jest.requireActual('@/__tests__/support/gamepadModule')); */
 import { EventEmitter } from 'node:events';
 
 import { Platform } from 'react-native';
 
 const events = new EventEmitter();
 
-export const controller = {
+export const gamepad = {
   isWatched: false,
   names: [] as string[],
   claimed: { keyCodes: [] as number[], all: false },
   connect(...names: string[]) {
-    controller.names = names;
-    if (controller.isWatched) events.emit('onControllers', { names });
+    gamepad.names = names;
+    if (gamepad.isWatched) events.emit('onGamepads', { names });
   },
   move(keyCode: number, value: number, analog: boolean) {
-    if (controller.isWatched)
-      events.emit('onButton', { deviceName: controller.names[0], keyCode, value, analog });
+    if (gamepad.isWatched) events.emit('onButton', { deviceName: gamepad.names[0], keyCode, value, analog });
   },
   tap(keyCode: number) {
-    controller.move(keyCode, 1, false);
-    controller.move(keyCode, 0, false);
+    gamepad.move(keyCode, 1, false);
+    gamepad.move(keyCode, 0, false);
   },
 };
 
@@ -29,12 +28,12 @@ export const gamepadModule = {
     return { remove: () => events.off(name, listener) };
   },
   start() {
-    controller.isWatched = true;
-    controller.connect(...controller.names);
+    gamepad.isWatched = true;
+    gamepad.connect(...gamepad.names);
   },
-  stop: () => void (controller.isWatched = false),
+  stop: () => void (gamepad.isWatched = false),
   claimButtons:
     Platform.OS === 'android'
-      ? (keyCodes: number[], all: boolean) => void (controller.claimed = { keyCodes, all })
+      ? (keyCodes: number[], all: boolean) => void (gamepad.claimed = { keyCodes, all })
       : undefined,
 };

@@ -5,7 +5,7 @@ import { device } from '@/__tests__/support/expoAudio';
 import { fakeVoice } from '@/__tests__/support/expoSpeech';
 import { fakeNetwork } from '@/__tests__/support/netInfo';
 import { phone } from '@/__tests__/support/sensors';
-import { durationS } from '@/domain/trip/trip';
+import { durationS } from '@/domain/trips/trip';
 import { store } from '@/store/store';
 
 import { Car, launch, layOut, pass, press, serveRoute, shownSpeed, startGuidance } from './phoneApp';

@@ -5,7 +5,7 @@ import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { phone } from '@/__tests__/support/sensors';
 import { Path } from '@/domain/geo/path';
 import { DEFAULT_SETTINGS } from '@/domain/settings/settings';
-import { seal } from '@/services/storage/envelope';
+import { serialize } from '@/services/storage/envelope';
 
 import { lineOf, madeReply } from '../../../tools/bench/guidance/madeRoute';
 import { App } from '../App';
@@ -53,7 +53,7 @@ export async function launch(settings?: object) {
   await AsyncStorage.clear();
   if (settings) {
     phone.status = 'granted';
-    await AsyncStorage.setItem('settings', seal({ ...DEFAULT_SETTINGS, onboarded: true, ...settings }));
+    await AsyncStorage.setItem('settings', serialize({ ...DEFAULT_SETTINGS, onboarded: true, ...settings }));
   }
   render(<App />);
   await pass(500);

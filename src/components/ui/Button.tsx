@@ -3,8 +3,8 @@ import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { color, corner, gap, size } from '@/theme/tokens';
 
-import { Touch, type TouchProps } from './Touch';
-import { Words } from './Words';
+import { Touchable, type TouchableProps } from './Touchable';
+import { StyledText } from './StyledText';
 
 const KINDS = {
   main: { fill: color.accent.fill, pressed: color.accent.pressed, ink: color.text.onFill },
@@ -13,7 +13,7 @@ const KINDS = {
   night: { fill: color.night.line, pressed: color.night.nested, ink: color.night.text },
 } as const;
 
-interface Props extends Omit<TouchProps, 'children' | 'pressedStyle'> {
+interface Props extends Omit<TouchableProps, 'children' | 'pressedStyle'> {
   label: string;
   kind?: keyof typeof KINDS;
   busy?: boolean;
@@ -29,7 +29,7 @@ export function Button({
 }: Props): ReactElement {
   const { fill, pressed, ink } = KINDS[kind];
   return (
-    <Touch
+    <Touchable
       {...rest}
       aria-busy={busy}
       disabled={disabled || busy}
@@ -37,10 +37,10 @@ export function Button({
       pressedStyle={{ backgroundColor: pressed }}
     >
       {busy && <ActivityIndicator color={ink} aria-hidden />}
-      <Words look="action" centered style={[styles.label, { color: ink }]}>
+      <StyledText look="action" centered style={[styles.label, { color: ink }]}>
         {label}
-      </Words>
-    </Touch>
+      </StyledText>
+    </Touchable>
   );
 }
 

@@ -4,8 +4,8 @@ import { StyleSheet } from 'react-native';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import { Icon } from './Icon';
-import { Touch } from './Touch';
-import { Words } from './Words';
+import { Touchable } from './Touchable';
+import { StyledText } from './StyledText';
 
 const LOOKS = {
   day: {
@@ -39,7 +39,7 @@ export function Chip({
 }: Props): ReactElement {
   const { fill, edge, ink } = LOOKS[night ? 'night' : 'day'][selected ? 'selected' : 'idle'];
   return (
-    <Touch
+    <Touchable
       role="radio"
       aria-checked={selected}
       aria-label={locked ? `${label}, locked` : label}
@@ -47,10 +47,10 @@ export function Chip({
       style={[styles.chip, stretches && styles.stretched, { backgroundColor: fill, borderColor: edge }]}
     >
       {locked && <Icon name="lock-closed" color={ink} size={size.iconSmall} />}
-      <Words look="action" style={{ color: ink }}>
+      <StyledText look="action" style={{ color: ink }}>
         {label}
-      </Words>
-    </Touch>
+      </StyledText>
+    </Touchable>
   );
 }
 

@@ -4,9 +4,9 @@ import { StyleSheet } from 'react-native';
 import { color, corner } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
-import { Touch, type TouchProps } from './Touch';
+import { Touchable, type TouchableProps } from './Touchable';
 
-interface Props extends Omit<TouchProps, 'children'> {
+interface Props extends Omit<TouchableProps, 'children'> {
   icon: IconName;
   label: string;
   night?: boolean;
@@ -14,9 +14,9 @@ interface Props extends Omit<TouchProps, 'children'> {
 
 export function IconButton({ icon, label, night = false, style, ...rest }: Props): ReactElement {
   return (
-    <Touch {...rest} aria-label={label} style={[styles.button, night && styles.night, style]}>
+    <Touchable {...rest} aria-label={label} style={[styles.button, night && styles.night, style]}>
       <Icon name={icon} color={night ? color.night.icon : color.text.main} />
-    </Touch>
+    </Touchable>
   );
 }
 

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
-import { Words } from './Words';
+import { StyledText } from './StyledText';
 
 interface Props {
   icon: IconName;
@@ -23,13 +23,13 @@ export function Notice({ icon, title, detail, problem = false, children }: Props
       <View style={[styles.badge, { backgroundColor: problem ? color.caution.tint : color.accent.tint }]}>
         <Icon name={icon} color={problem ? color.caution.text : color.accent.base} size={size.iconLarge} />
       </View>
-      <Words look="heading" centered role={problem ? 'alert' : undefined}>
+      <StyledText look="heading" centered role={problem ? 'alert' : undefined}>
         {title}
-      </Words>
+      </StyledText>
       {detail !== undefined && (
-        <Words look="label" tone="secondary" centered>
+        <StyledText look="label" tone="secondary" centered>
           {detail}
-        </Words>
+        </StyledText>
       )}
       {children}
     </View>

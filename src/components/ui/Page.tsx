@@ -6,7 +6,7 @@ import { useScreens } from '@/hooks/useScreens';
 import { color, gap, size } from '@/theme/tokens';
 
 import { IconButton } from './IconButton';
-import { Words } from './Words';
+import { StyledText } from './StyledText';
 
 interface Props {
   title: string;
@@ -24,9 +24,9 @@ export function Page({ title, tab = false, scrolls = true, children }: Props): R
     <SafeAreaView role="main" style={styles.page} edges={tab ? ['top', 'left', 'right'] : undefined}>
       <View style={[styles.column, styles.header, !tab && styles.pushedHeader]}>
         {!tab && <IconButton icon="chevron-back" label="Back" onPress={() => screens.goBack()} />}
-        <Words look="title" role="heading" aria-level={1} numberOfLines={2} style={styles.fill}>
+        <StyledText look="title" role="heading" aria-level={1} numberOfLines={2} style={styles.fill}>
           {title}
-        </Words>
+        </StyledText>
       </View>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
         {scrolls ? (

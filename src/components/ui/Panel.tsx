@@ -3,7 +3,7 @@ import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { color, corner, gap, size } from '@/theme/tokens';
 
-import { Words } from './Words';
+import { StyledText } from './StyledText';
 
 interface Props {
   title?: string;
@@ -16,9 +16,9 @@ export function Panel({ title, style, children }: Props): ReactElement {
   return (
     <View style={[styles.panel, style]}>
       {title !== undefined && (
-        <Words look="heading" role="heading" aria-level={2}>
+        <StyledText look="heading" role="heading" aria-level={2}>
           {title}
-        </Words>
+        </StyledText>
       )}
       {children}
     </View>

@@ -4,8 +4,8 @@ import { StyleSheet } from 'react-native';
 import { color, corner, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
-import { Touch } from './Touch';
-import { Words } from './Words';
+import { Touchable } from './Touchable';
+import { StyledText } from './StyledText';
 
 interface Props {
   icon: IconName;
@@ -19,17 +19,17 @@ interface Props {
 export function RoundAction({ icon, label, ends = false, onPress }: Props): ReactElement {
   const { fill, pressed } = ends ? color.danger : color.accent;
   return (
-    <Touch
+    <Touchable
       aria-label={label}
       onPress={onPress}
       style={[styles.action, { backgroundColor: fill }]}
       pressedStyle={{ backgroundColor: pressed }}
     >
       <Icon name={icon} color={color.text.onFill} />
-      <Words look="caption" tone="onFill" numberOfLines={1} maxFontSizeMultiplier={1.2}>
+      <StyledText look="caption" tone="onFill" numberOfLines={1} maxFontSizeMultiplier={1.2}>
         {label}
-      </Words>
-    </Touch>
+      </StyledText>
+    </Touchable>
   );
 }
 

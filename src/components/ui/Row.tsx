@@ -4,8 +4,8 @@ import { StyleSheet, Switch, View } from 'react-native';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
-import { Touch, type TouchProps } from './Touch';
-import { Words } from './Words';
+import { Touchable, type TouchableProps } from './Touchable';
+import { StyledText } from './StyledText';
 
 interface RowProps {
   title: string;
@@ -25,11 +25,11 @@ export function Row({ title, detail, icon, children }: RowProps): ReactElement {
         </View>
       )}
       <View style={styles.lines}>
-        <Words>{title}</Words>
+        <StyledText>{title}</StyledText>
         {detail !== undefined && (
-          <Words look="label" tone="secondary">
+          <StyledText look="label" tone="secondary">
             {detail}
-          </Words>
+          </StyledText>
         )}
       </View>
       {children}
@@ -44,13 +44,13 @@ export function LinkRow({
   icon,
   children,
   ...touch
-}: RowProps & Omit<TouchProps, 'children'>): ReactElement {
+}: RowProps & Omit<TouchableProps, 'children'>): ReactElement {
   return (
-    <Touch {...touch}>
+    <Touchable {...touch}>
       <Row title={title} detail={detail} icon={icon}>
         {children ?? <Icon name="chevron-forward" color={color.track} size={gap.gutter} />}
       </Row>
-    </Touch>
+    </Touchable>
   );
 }
 
@@ -65,7 +65,7 @@ const THUMB = { thumbColor: color.card, activeThumbColor: color.card };
 /** The whole row takes a tap, since the switch is smaller than a thumb. A screen reader meets only the switch. */
 export function SwitchRow({ value, onChange, ...row }: SwitchRowProps): ReactElement {
   return (
-    <Touch role={undefined} accessible={false} tabIndex={-1} onPress={() => onChange(!value)}>
+    <Touchable role={undefined} accessible={false} tabIndex={-1} onPress={() => onChange(!value)}>
       <Row {...row}>
         <Switch
           {...THUMB}
@@ -75,7 +75,7 @@ export function SwitchRow({ value, onChange, ...row }: SwitchRowProps): ReactEle
           trackColor={{ false: color.track, true: color.accent.base }}
         />
       </Row>
-    </Touch>
+    </Touchable>
   );
 }
 

@@ -4,8 +4,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { color, corner, gap, size } from '@/theme/tokens';
 
-import { useMeantPress } from './useMeantPress';
-import { Words } from './Words';
+import { useDoubleTapGuard } from './useDoubleTapGuard';
+import { StyledText } from './StyledText';
 
 export interface SheetProps {
   title: string;
@@ -26,7 +26,7 @@ export function Sheet({
   children,
 }: SheetProps): ReactElement {
   const insets = useSafeAreaInsets();
-  const pressOutside = useMeantPress(onClose);
+  const pressOutside = useDoubleTapGuard(onClose);
   return (
     <Modal
       transparent
@@ -49,9 +49,9 @@ export function Sheet({
           style={[styles.sheet, night && styles.night]}
           contentContainerStyle={[styles.content, { paddingBottom: gap.gutter + insets.bottom }]}
         >
-          <Words look="heading" tone={night ? 'night' : 'main'} role="heading" aria-level={2}>
+          <StyledText look="heading" tone={night ? 'night' : 'main'} role="heading" aria-level={2}>
             {title}
-          </Words>
+          </StyledText>
           {children}
         </ScrollView>
       </KeyboardAvoidingView>

@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { clamp } from '@/lib/math';
 import { color, gap, size } from '@/theme/tokens';
 
-import { Words } from './Words';
+import { StyledText } from './StyledText';
 
 interface Props {
   label: string;
@@ -22,8 +22,8 @@ export function SliderRow({ label, value, range, step, describe, onChange }: Pro
   return (
     <View style={styles.row}>
       <View style={styles.line}>
-        <Words style={styles.label}>{label}</Words>
-        <Words tone="secondary">{describe(value)}</Words>
+        <StyledText style={styles.label}>{label}</StyledText>
+        <StyledText tone="secondary">{describe(value)}</StyledText>
       </View>
       <Slider
         // The phone's slider doesn't read the aria props.

@@ -9,7 +9,7 @@ export interface ButtonChange {
 
 export interface GamepadListener {
   /** The names of all that are connected. */
-  onControllers(names: string[]): void;
+  onGamepads(names: string[]): void;
   onButton(change: ButtonChange): void;
 }
 

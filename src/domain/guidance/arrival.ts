@@ -3,8 +3,8 @@ import { clamp } from '@/lib/math';
 import { bearingDeg, metresBetween, turnDeg, type LatLng } from '../geo/geo';
 import type { Path } from '../geo/path';
 import type { VettedFix } from '../speed/reading';
-import { headingOf, MOVING_MPS, type Guess } from './guess';
-import type { Reckoning } from './reckoning';
+import { headingOf, MOVING_MPS, type Hypothesis } from './hypothesis';
+import type { DeadReckoning } from './deadReckoning';
 
 const ARRIVED_M = 18;
 const TIGHTEST_M = 5;
@@ -33,31 +33,31 @@ export class Arrival {
     this.end = path.pointAt(path.lengthM);
   }
 
-  isAtFix(fix: VettedFix, guess: Readonly<Guess>): boolean {
+  isAtFix(fix: VettedFix, hypothesis: Readonly<Hypothesis>): boolean {
     const { last, lastLeftM } = this;
     const directM = metresBetween(fix, this.end);
-    const leftM = this.path.lengthM - guess.alongM;
+    const leftM = this.path.lengthM - hypothesis.alongM;
     this.last = fix;
-    this.lastLeftM = guess.followedM > AWAY_M ? leftM : Infinity;
+    this.lastLeftM = hypothesis.followedM > AWAY_M ? leftM : Infinity;
     if (!last || fix.speedMps >= MOVING_MPS / 2) this.movedT = fix.t;
     // A car that is still on its way to the start of a round trip hasn't been away.
-    if (directM > AWAY_M && guess.alongM > 0) this.wasAway = true;
+    if (directM > AWAY_M && hypothesis.alongM > 0) this.wasAway = true;
 
-    if (guess.followedM <= AWAY_M && this.wasAway && directM <= NEARLY_M) return true;
-    if (!this.wasAway && guess.followedM !== Infinity && this.path.lengthM > SHORTCUT_M) return false;
+    if (hypothesis.followedM <= AWAY_M && this.wasAway && directM <= NEARLY_M) return true;
+    if (!this.wasAway && hypothesis.followedM !== Infinity && this.path.lengthM > SHORTCUT_M) return false;
     const movingRadiusM = fix.speedMps < MOVING_MPS ? ARRIVED_M : this.radiusM;
     const radiusM = fix.t - this.movedT >= PARKED_MS ? NEARLY_M : movingRadiusM;
     if (leftM <= radiusM && directM <= AWAY_M) return true;
 
     // Between two fixes a car can pass the end and drive on.
     const drivenM = last ? (((last.speedMps + fix.speedMps) / 2) * (fix.t - last.t)) / 1000 : 0;
-    const isOffLine = guess.followedM === 0 || leftM <= radiusM;
+    const isOffLine = hypothesis.followedM === 0 || leftM <= radiusM;
     return (
       isOffLine && drivenM > lastLeftM && Math.abs(lastLeftM + directM - drivenM) < NEARLY_M + drivenM / 10
     );
   }
 
-  isReckoned({ alongM, coastedM }: Readonly<Reckoning>): boolean {
+  isReckoned({ alongM, coastedM }: Readonly<DeadReckoning>): boolean {
     return this.path.lengthM - alongM < 1 && coastedM > 0 && this.lastLeftM <= NEARLY_M + ARRIVED_M / 2;
   }
 

@@ -4,19 +4,19 @@ import type { DriveFrame } from '../drive/frame';
 import { Path } from '../geo/path';
 import type { VettedFix } from '../speed/reading';
 import { Arrival } from './arrival';
-import { MOVING_MPS, POOR_FIT } from './guess';
+import { MOVING_MPS, POOR_FIT } from './hypothesis';
 import { sideOf } from './instruction';
 import { Itinerary } from './itinerary';
-import { Pace } from './pace';
+import { DriverModel } from './driverModel';
 import { Prompter } from './prompter';
-import { Reckoning } from './reckoning';
-import { Rerouting, type Straying } from './rerouting';
+import { DeadReckoning } from './deadReckoning';
+import { ReroutePolicy, type Deviation } from './reroutePolicy';
 import type { RouteState } from './route';
-import { Tracker } from './tracker';
+import { RouteTracker } from './routeTracker';
 
 export type GuidanceEffect = { type: 'prompt'; text: string } | { type: 'reroute' } | { type: 'arrive' };
 
-export type GuideStatus = 'on route' | 'no position' | Straying;
+export type GuideStatus = 'on route' | 'no position' | Deviation;
 
 export interface Progress {
   status: GuideStatus;
@@ -43,13 +43,13 @@ const DOUBTFUL_FIT = POOR_FIT + 2;
 /** Guides along one route: frames in; progress, prompts, reroutes and the arrival out. */
 export class Guide {
   private readonly path: Path;
-  private readonly tracker: Tracker;
-  private readonly pace: Pace;
-  private readonly car: Reckoning;
+  private readonly tracker: RouteTracker;
+  private readonly driver: DriverModel;
+  private readonly car: DeadReckoning;
   private readonly itinerary: Itinerary;
   private readonly prompter: Prompter;
   private readonly arrival: Arrival;
-  private straying: Straying | null = null;
+  private deviation: Deviation | null = null;
   private hasArrived = false;
   private shownM = 0;
   private next = 1;
@@ -58,14 +58,14 @@ export class Guide {
 
   constructor(
     route: RouteState,
-    private readonly rerouting = new Rerouting(),
+    private readonly reroutePolicy = new ReroutePolicy(),
   ) {
     this.path = new Path(route.polyline);
-    this.tracker = new Tracker(this.path);
-    this.pace = new Pace(this.path);
-    this.car = new Reckoning(this.pace, this.path.lengthM);
+    this.tracker = new RouteTracker(this.path);
+    this.driver = new DriverModel(this.path);
+    this.car = new DeadReckoning(this.driver, this.path.lengthM);
     this.itinerary = new Itinerary(route.maneuvers, this.path);
-    this.prompter = new Prompter(this.itinerary, this.pace, this.car);
+    this.prompter = new Prompter(this.itinerary, this.driver, this.car);
     this.arrival = new Arrival(this.path, this.itinerary.offsetM(this.itinerary.last - 1));
   }
 
@@ -78,7 +78,7 @@ export class Guide {
   }
 
   get status(): GuideStatus {
-    return this.car.isLost ? 'no position' : (this.straying ?? 'on route');
+    return this.car.isLost ? 'no position' : (this.deviation ?? 'on route');
   }
 
   get progress(): Progress {
@@ -95,7 +95,7 @@ export class Guide {
   follow({ t, fixes, speed }: GuidedFrame, unit: SpeedUnit): readonly GuidanceEffect[] {
     let effects = NOTHING;
     if (fixes.length > 0) for (const fix of fixes) effects = effects.concat(this.addFix(fix));
-    const wheelKmh = speed.source === 'obd' && this.straying === null ? speed.speedKmh : null;
+    const wheelKmh = speed.source === 'obd' && this.deviation === null ? speed.speedKmh : null;
     this.car.advance(t, wheelKmh === null ? null : wheelKmh / KMH_PER_MPS);
     if (this.hasArrived || (fixes.length === 0 && t - this.thoughtT < THINK_MS)) return effects;
 
@@ -118,16 +118,16 @@ export class Guide {
     const { alongM, direction, followedM } = tracker.best;
     const isFollowing = tracker.isNearLine && direction > 0;
     this.car.fix(fix.t, alongM, isFollowing ? fix.speedMps : 0);
-    if (isFollowing) this.pace.learn(alongM, fix.speedMps, (fix.t - this.fixT) / 1000);
+    if (isFollowing) this.driver.learn(alongM, fix.speedMps, (fix.t - this.fixT) / 1000);
     this.fixT = fix.t;
     if (this.hasArrived) return NOTHING;
     if (this.arrival.isAtFix(fix, tracker.best)) return this.arrive();
 
     const isWrongWay = direction < 0 && followedM > WRONG_WAY_M;
-    this.straying = !tracker.isNearLine ? 'off route' : isWrongWay ? 'wrong way' : null;
+    this.deviation = !tracker.isNearLine ? 'off route' : isWrongWay ? 'wrong way' : null;
     if (!tracker.isNearLine && this.arrival.isInSight(fix)) return NOTHING;
-    if (!this.rerouting.isDue(fix, this.straying)) return NOTHING;
-    return this.rerouting.tries > 1
+    if (!this.reroutePolicy.isDue(fix, this.deviation)) return NOTHING;
+    return this.reroutePolicy.tries > 1
       ? [{ type: 'reroute' }]
       : [{ type: 'prompt', text: 'Rerouting.' }, { type: 'reroute' }];
   }

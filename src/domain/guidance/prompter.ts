@@ -2,11 +2,11 @@ import { itemAt } from '@/lib/math';
 import type { SpeedUnit } from '@/lib/units';
 
 import { spokenDistance } from './distanceWords';
-import { MOVING_MPS } from './guess';
+import { MOVING_MPS } from './hypothesis';
 import { uncapitalized } from './instruction';
 import type { Itinerary } from './itinerary';
-import type { Pace } from './pace';
-import type { Reckoning } from './reckoning';
+import type { DriverModel } from './driverModel';
+import type { DeadReckoning } from './deadReckoning';
 import { leavesRoundabout } from './route';
 
 /** Seconds before a maneuver. The last call is timed by the driver's pace, the notices by the present speed. */
@@ -34,7 +34,7 @@ const FORGOTTEN_MS = 60_000;
 const NAMES_DISTANCE_M = 120;
 const TOWN_MPS = 8;
 
-interface Told {
+interface PromptRecord {
   /** How far away it was when it was last spoken of. */
   noticeM: number;
   /** When it was last called, by itself or after a "Then". */
@@ -44,13 +44,13 @@ interface Told {
 
 /** Decides what to say, and when. */
 export class Prompter {
-  private readonly told: Told[];
+  private readonly told: PromptRecord[];
   private spokeT = -Infinity;
 
   constructor(
     private readonly itinerary: Itinerary,
-    private readonly pace: Pace,
-    private readonly car: Readonly<Reckoning>,
+    private readonly driver: DriverModel,
+    private readonly car: Readonly<DeadReckoning>,
   ) {
     this.told = Array.from({ length: itinerary.last + 1 }, () => ({
       noticeM: Infinity,
@@ -111,7 +111,7 @@ export class Prompter {
     // Without fixes, early is the safer way to be wrong.
     const toM = this.itinerary.offsetM(next) - COASTING_HASTE * coastedM;
     const isFar = toM - alongM > (LAST_CALL_S + 2) * (speedMps + TOWN_MPS / 2);
-    return isFar ? Infinity : this.pace.secondsToCover(alongM, toM, speedMps);
+    return isFar ? Infinity : this.driver.secondsToCover(alongM, toM, speedMps);
   }
 
   /** A call is repeated, once, if traffic has made it stale. One that would come too late is left out unless it is news. */

@@ -11,7 +11,7 @@ import {
 import type { Path } from '../geo/path';
 
 /** A straight piece of the line, as seen from a position. */
-export interface Stretch {
+export interface Projection {
   startM: number;
   endM: number;
   bearingDeg: number;
@@ -90,8 +90,8 @@ export class RouteLine {
   }
 
   /** The stretches between `fromM` and `toM` along the route that come within `radiusM` of `at`. */
-  near(at: LatLng, radiusM: number, fromM = 0, toM = Infinity): Stretch[] {
-    const found: Stretch[] = [];
+  near(at: LatLng, radiusM: number, fromM = 0, toM = Infinity): Projection[] {
+    const found: Projection[] = [];
     const metresPerLng = METRES_PER_DEGREE * Math.cos(at.lat * RADIANS_PER_DEGREE);
     let index = this.firstReaching(fromM, 0);
     for (let piece = this.pieces[index]; piece && piece.startM <= toM; piece = this.pieces[index]) {

@@ -1,18 +1,18 @@
 import type { AdapterStatus } from './adapter';
-import { SEARCH_MS, type Reply, type Request } from './exchange';
+import { SEARCH_MS, type ObdReply, type ObdRequest } from './exchange';
 import { PID, type Pid } from './pids';
 
-type Script<Result = void> = Generator<Request, Result, Reply>;
+type Script<Result = void> = Generator<ObdRequest, Result, ObdReply>;
 
 const REPLY_MS = 1000;
-const toAdapter = (command: string, timeoutMs = REPLY_MS): Request => ({ command, pid: null, timeoutMs });
-const pause = (timeoutMs: number): Request => ({ command: null, pid: null, timeoutMs });
+const toAdapter = (command: string, timeoutMs = REPLY_MS): ObdRequest => ({ command, pid: null, timeoutMs });
+const pause = (timeoutMs: number): ObdRequest => ({ command: null, pid: null, timeoutMs });
 
 const RESET = toAdapter('ATZ', 2000);
 const ECHO_OFF = toAdapter('ATE0');
 /** No line feeds, spaces or headers, so that a reply fits one packet; then find the car's protocol. */
 const SET_UP = ['ATL0', 'ATS0', 'ATH0', 'ATSP0'].map((command) => toAdapter(command));
-const FIND_CAR: Request = { command: `01${PID.supported}`, pid: PID.supported, timeoutMs: SEARCH_MS };
+const FIND_CAR: ObdRequest = { command: `01${PID.supported}`, pid: PID.supported, timeoutMs: SEARCH_MS };
 const BEFORE_ASKING_AGAIN = pause(2000);
 const AFTER_NONSENSE = pause(300);
 
@@ -33,7 +33,7 @@ class Poll {
 
   constructor(private readonly pid: Pid) {}
 
-  *ask(): Script<Reply> {
+  *ask(): Script<ObdReply> {
     // A last digit of 1 lets the adapter stop listening after one answer. Some copies can't take it.
     const command = `01${this.pid}${this.hurried ? '1' : ''}`;
     const reply = yield { command, pid: this.pid, timeoutMs: REPLY_MS };

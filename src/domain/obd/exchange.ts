@@ -1,6 +1,6 @@
 import { decode, parseAnswer, type Pid } from './pids';
 
-export interface Request {
+export interface ObdRequest {
   /** Null to send nothing and only wait. */
   command: string | null;
   /** What it asks of the car; null for a command to the adapter itself. */
@@ -8,7 +8,7 @@ export interface Request {
   timeoutMs: number;
 }
 
-export interface Reply {
+export interface ObdReply {
   /** False where nothing that could answer the request came in time. */
   readonly heard: boolean;
   readonly ok: boolean;
@@ -24,7 +24,7 @@ const LONGEST_LINE = 100;
 const STILL_WORKING = /^(SEARCHING|BUSINIT(?!.*ERROR))/;
 
 /** One request and the bytes that come back, up to the adapter's prompt. */
-export class Exchange implements Reply {
+export class Exchange implements ObdReply {
   heard = false;
   ok = false;
   value: number | null = null;
@@ -34,7 +34,7 @@ export class Exchange implements Reply {
   private timeoutMs: number;
 
   constructor(
-    readonly request: Request,
+    readonly request: ObdRequest,
     private readonly sentT: number,
   ) {
     this.timeoutMs = request.timeoutMs;

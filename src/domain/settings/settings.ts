@@ -59,19 +59,19 @@ export const DEFAULT_SETTINGS: Settings = {
 };
 
 /** Where road signs are in miles: the US and the UK, with most of their territories, and a few more. */
-const MPH_REGIONS = new Set(
+const MPH_COUNTRIES = new Set(
   'US PR GU VI AS MP GB IM JE GG AI VG KY FK MS SH TC AG BS BZ DM GD KN LC VC LR MH'.split(' '),
 );
 
-export function unitForRegion(regionCode: string | null): SpeedUnit {
-  return regionCode !== null && MPH_REGIONS.has(regionCode) ? 'mph' : 'kmh';
+export function unitForCountry(countryCode: string | null): SpeedUnit {
+  return countryCode !== null && MPH_COUNTRIES.has(countryCode) ? 'mph' : 'kmh';
 }
 
-/** Keeps each sound field of damaged settings, so that one bad value doesn't cost the odometer. */
+/** Keeps each valid field of damaged settings, so that one bad value doesn't cost the odometer. */
 export function salvageSettings(damaged: unknown, defaults: Settings): Settings {
   const stored = z.record(z.string(), z.unknown()).safeParse(damaged).data ?? {};
-  const sound = Object.entries(settingsSchema.shape)
+  const valid = Object.entries(settingsSchema.shape)
     .filter(([field, schema]) => schema.safeParse(stored[field]).success)
     .map(([field]) => [field, stored[field]]);
-  return settingsSchema.parse({ ...defaults, ...Object.fromEntries(sound) });
+  return settingsSchema.parse({ ...defaults, ...Object.fromEntries(valid) });
 }

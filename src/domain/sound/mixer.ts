@@ -9,7 +9,7 @@ import { Backfire } from './backfire';
 import { LIMITER_JUDDER, LUGGING_JUDDER, NO_JUDDER } from './judder';
 import type { Layer, Mix, Shot } from './mix';
 import { ShotQueue } from './shotQueue';
-import { Slot, type IsReady } from './slot';
+import { MixerChannel, type IsReady } from './mixerChannel';
 import { Turbo } from './turbo';
 
 export interface MixerConfig extends Pick<Settings, 'volume' | 'pitchLow' | 'pitchHigh'> {
@@ -42,7 +42,7 @@ function engineLevel(revs: number, load: number): number {
 
 /** Turns frames of the drive into what should be heard. Every output plays this same mix. */
 export class Mixer {
-  private readonly slots: Record<'engine' | 'supercharger' | 'turbo', Slot>;
+  private readonly channels: Record<'engine' | 'supercharger' | 'turbo', MixerChannel>;
   private readonly queue = new ShotQueue();
   private readonly turbo = new Turbo(this.queue);
   private readonly backfire = new Backfire(this.queue);
@@ -53,12 +53,16 @@ export class Mixer {
   private presence = 1;
 
   constructor(isReady: IsReady = () => true) {
-    this.slots = { engine: new Slot(isReady), supercharger: new Slot(isReady), turbo: new Slot(isReady) };
+    this.channels = {
+      engine: new MixerChannel(isReady),
+      supercharger: new MixerChannel(isReady),
+      turbo: new MixerChannel(isReady),
+    };
   }
 
   /** `presence` scales all but the chime: less than 1 under a voice, and 0 to switch the engine off. */
   step(frame: DriveFrame, config: MixerConfig, presence = 1): Mix {
-    const { mix, slots } = this;
+    const { mix, channels } = this;
     const { limiter, lugging, rpm } = frame.engine;
     const dtMs = Number.isNaN(mix.t) ? 0 : frame.t - mix.t;
     mix.t = frame.t;
@@ -71,9 +75,9 @@ export class Mixer {
     if (presence > 0) this.presence = approach(this.presence, presence, dtMs / 1000, PRESENCE_LAG_S);
 
     const volume = config.volume * this.presence;
-    slots.engine.mixInto(mix.layers, volume, dtMs);
-    slots.supercharger.mixInto(mix.layers, volume, dtMs);
-    slots.turbo.mixInto(mix.layers, volume, dtMs);
+    channels.engine.mixInto(mix.layers, volume, dtMs);
+    channels.supercharger.mixInto(mix.layers, volume, dtMs);
+    channels.turbo.mixInto(mix.layers, volume, dtMs);
     this.queue.releaseInto(mix.shots, frame.t, volume);
     for (const { type } of frame.effects) {
       if (type === 'warning')
@@ -89,7 +93,7 @@ export class Mixer {
   }
 
   private run(frame: DriveFrame, { engine, addons, pitchLow, pitchHigh }: MixerConfig, dtMs: number): void {
-    const { slots, turbo } = this;
+    const { channels, turbo } = this;
     const { rpm, gear, load, pedal } = frame.engine;
     const dtS = dtMs / 1000;
     const wantedRpm = Math.min(rpm, engine.redlineRpm);
@@ -100,22 +104,22 @@ export class Mixer {
     const heardRpm = this.rpm * lerp(pitchLow, pitchHigh, revs);
     this.level = approach(this.level, engineLevel(revs, load), dtS, LEVEL_LAG_S);
 
-    slots.engine.play(engine, heardRpm, load > 0, this.level, dtMs);
+    channels.engine.play(engine, heardRpm, load > 0, this.level, dtMs);
 
     const whineLevel = this.level * lerp(SUPERCHARGER_SHARE.idle, SUPERCHARGER_SHARE.redline, revs);
-    slots.supercharger.play(ofKind(addons, 'supercharger'), heardRpm, true, whineLevel, dtMs);
+    channels.supercharger.play(ofKind(addons, 'supercharger'), heardRpm, true, whineLevel, dtMs);
 
     const turboAddon = ofKind(addons, 'turbo');
     if (turboAddon) turbo.follow(turboAddon, revs, pedal, frame.t, dtS);
-    slots.turbo.play(turboAddon, turbo.rate, true, turbo.level, dtMs);
+    channels.turbo.play(turboAddon, turbo.rate, true, turbo.level, dtMs);
 
     this.backfire.follow(ofKind(addons, 'backfire'), frame, engine.redlineRpm);
   }
 
   private switchOff(): void {
-    this.slots.engine.stop();
-    this.slots.supercharger.stop();
-    this.slots.turbo.stop();
+    this.channels.engine.stop();
+    this.channels.supercharger.stop();
+    this.channels.turbo.stop();
     this.queue.clear();
     this.engine = null;
   }

@@ -1,7 +1,7 @@
 import { KMH_PER_MPS } from '@/lib/units';
 
 import type { ObdEvent } from '../drive/events';
-import { Trend } from './estimate/trend';
+import { TrendFilter } from './estimate/trendFilter';
 
 const SILENCE_MS = 3000;
 /** The car rounds to whole km/h. */
@@ -18,7 +18,7 @@ export class ObdFeed {
   /** Null while the simulated engine should take over. */
   rpm: number | null = null;
   private lastT = -Infinity;
-  private trend = new Trend(0, 0);
+  private trend = new TrendFilter(0, 0);
   private trendT = 0;
   private rpmGivenT = -Infinity;
   private engineOffT = -Infinity;
@@ -33,7 +33,7 @@ export class ObdFeed {
 
   add({ t, speedKmh, rpm }: ObdEvent): void {
     const isFirst = !this.isLiveAt(t);
-    if (isFirst) this.trend = new Trend(t / 1000, speedKmh / KMH_PER_MPS);
+    if (isFirst) this.trend = new TrendFilter(t / 1000, speedKmh / KMH_PER_MPS);
     else if (t - this.trendT >= TREND_STEP_MS) this.trend.add(t / 1000, speedKmh / KMH_PER_MPS, ROUNDING_MPS);
     if (isFirst || t - this.trendT >= TREND_STEP_MS) this.trendT = t;
     this.speedKmh = speedKmh;

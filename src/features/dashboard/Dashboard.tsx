@@ -20,7 +20,7 @@ import { dashboardLayout, hasRoomForAd } from './dashboardLayout';
 import { Stage } from './Stage';
 import { Stats } from './Stats';
 import { StatusLine } from './StatusLine';
-import { useRoom } from './useRoom';
+import { useMeasuredSize } from './useMeasuredSize';
 
 /** Both orientations are one tree with different styles, so that turning the phone doesn't reload the map. */
 export function Dashboard(): ReactElement {
@@ -31,8 +31,8 @@ export function Dashboard(): ReactElement {
   const drawer = useDrawer();
 
   const window = useWindowDimensions();
-  const [measured, measure] = useRoom();
-  const [head, measureHead] = useRoom();
+  const [measured, measure] = useMeasuredSize();
+  const [head, measureHead] = useMeasuredSize();
   const room = measured ?? window;
   const { stageWidth, columnWidth, gutter, spacing, isTight } = dashboardLayout(
     room.width,

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
 import { color, corner, gap, size } from '@/theme/tokens';
@@ -15,9 +15,9 @@ export function LimitBadge(): ReactElement {
   return (
     <View accessible role="alert" aria-live="assertive" style={styles.badge}>
       <Icon name="warning" color={color.text.onFill} size={size.iconSmall} />
-      <Words look="label" tone="onFill" numberOfLines={1} maxFontSizeMultiplier={FONT_LIMIT}>
+      <StyledText look="label" tone="onFill" numberOfLines={1} maxFontSizeMultiplier={FONT_LIMIT}>
         Over {limit}
-      </Words>
+      </StyledText>
     </View>
   );
 }

@@ -2,11 +2,11 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/Icon';
-import { Touch, type TouchProps } from '@/components/ui/Touch';
-import { Words } from '@/components/ui/Words';
+import { Touchable, type TouchableProps } from '@/components/ui/Touchable';
+import { StyledText } from '@/components/ui/StyledText';
 import { color, corner, gap, size } from '@/theme/tokens';
 
-interface Props extends Omit<TouchProps, 'children'> {
+interface Props extends Omit<TouchableProps, 'children'> {
   icon: IconName;
   label: string;
   /** The one word of the label that is shown. */
@@ -16,14 +16,20 @@ interface Props extends Omit<TouchProps, 'children'> {
 /** A quiet round button beside the main action. */
 export function SideAction({ icon, label, caption, ...touch }: Props): ReactElement {
   return (
-    <Touch {...touch} aria-label={label} style={styles.action}>
+    <Touchable {...touch} aria-label={label} style={styles.action}>
       <View style={styles.disc}>
         <Icon name={icon} color={color.night.icon} />
       </View>
-      <Words look="caption" tone="nightQuiet" centered maxFontSizeMultiplier={1.1} style={styles.caption}>
+      <StyledText
+        look="caption"
+        tone="nightQuiet"
+        centered
+        maxFontSizeMultiplier={1.1}
+        style={styles.caption}
+      >
         {caption}
-      </Words>
-    </Touch>
+      </StyledText>
+    </Touchable>
   );
 }
 

@@ -9,7 +9,7 @@ import { gap } from '@/theme/tokens';
 
 import type { DashboardLayout } from './dashboardLayout';
 import { DemoOffer } from './DemoOffer';
-import { useRoom } from './useRoom';
+import { useMeasuredSize } from './useMeasuredSize';
 
 interface Props extends Pick<DashboardLayout, 'stageWidth' | 'gutter'> {
   theme: GaugeTheme;
@@ -17,7 +17,7 @@ interface Props extends Pick<DashboardLayout, 'stageWidth' | 'gutter'> {
 
 /** Gives the gauge all the room that is left. Memoized, so that a swipe doesn't begin by redrawing the face. */
 export const Stage = memo(function Stage({ theme, stageWidth, gutter }: Props): ReactElement {
-  const [room, measure] = useRoom();
+  const [room, measure] = useMeasuredSize();
   const fit = room && gaugeFit(theme.map, room.width, room.height);
   const place =
     stageWidth === null ? styles.between : [styles.beside, { left: gutter / 2, width: stageWidth }];

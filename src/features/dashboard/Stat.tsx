@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View, type TextStyle } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { gap, textStyle } from '@/theme/tokens';
 
 import { fittedSize } from './statsView';
@@ -21,7 +21,7 @@ export function Stat({ value, caption, width, testID }: Props): ReactElement {
   });
   return (
     <View style={[styles.stat, { width }]}>
-      <Words
+      <StyledText
         testID={testID}
         look="heading"
         tone="night"
@@ -29,10 +29,15 @@ export function Stat({ value, caption, width, testID }: Props): ReactElement {
         style={fitted(value, 'heading')}
       >
         {value}
-      </Words>
-      <Words look="caption" tone="nightQuiet" allowFontScaling={false} style={fitted(caption, 'caption')}>
+      </StyledText>
+      <StyledText
+        look="caption"
+        tone="nightQuiet"
+        allowFontScaling={false}
+        style={fitted(caption, 'caption')}
+      >
         {caption}
-      </Words>
+      </StyledText>
     </View>
   );
 }

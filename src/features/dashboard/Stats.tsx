@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/ui/IconButton';
-import { Touch } from '@/components/ui/Touch';
+import { Touchable } from '@/components/ui/Touchable';
 import { shiftGear } from '@/hooks/useDrive';
 import { useReadoutInView } from '@/hooks/useInView';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
@@ -16,12 +16,12 @@ import { statsLayout } from './statsView';
 function Gear({ width, isManual }: { width: number; isManual: boolean }): ReactElement {
   const gear = useReadoutInView((readout) => String(readout.gear ?? 'D'));
   return (
-    <Touch
+    <Touchable
       aria-label={isManual ? `Gear ${gear} Manual. Switch to auto` : `Gear ${gear} Auto. Switch to manual`}
       onPress={() => changeSettings({ transmission: isManual ? 'auto' : 'manual' })}
     >
       <Stat testID="gear" value={gear} caption={isManual ? 'Manual' : 'Gear · Auto'} width={width} />
-    </Touch>
+    </Touchable>
   );
 }
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { useIsStandIn } from '@/hooks/useDashboard';
 import { useAddons, useEngine } from '@/hooks/useEngine';
 import { useReadoutInView } from '@/hooks/useInView';
@@ -29,26 +29,26 @@ export function StatusLine(): ReactElement {
     <View style={styles.line}>
       <View accessible style={styles.signal}>
         <View testID="gps-dot" style={[styles.dot, { backgroundColor: signal.dot }]} />
-        <Words {...LINE} tone="night" testID="source" style={styles.source}>
+        <StyledText {...LINE} tone="night" testID="source" style={styles.source}>
           {source.toUpperCase()}
-        </Words>
-        <Words {...LINE} style={styles.quality}>
+        </StyledText>
+        <StyledText {...LINE} style={styles.quality}>
           {source === 'obd' ? `· GPS ${signal.words}` : signal.words}
-        </Words>
+        </StyledText>
       </View>
       {simulation !== null && (
         <View style={styles.tag}>
-          <Words {...LINE} look="caption" style={styles.tagWords}>
+          <StyledText {...LINE} look="caption" style={styles.tagWords}>
             {simulation}
-          </Words>
+          </StyledText>
         </View>
       )}
       {isOverLimit ? (
         <LimitBadge />
       ) : (
-        <Words {...LINE} style={styles.engine}>
+        <StyledText {...LINE} style={styles.engine}>
           {engine}
-        </Words>
+        </StyledText>
       )}
     </View>
   );

@@ -3,8 +3,8 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
 import { IconButton } from '@/components/ui/IconButton';
-import { Touch } from '@/components/ui/Touch';
-import { Words } from '@/components/ui/Words';
+import { Touchable } from '@/components/ui/Touchable';
+import { StyledText } from '@/components/ui/StyledText';
 import { playPreview, useIsPreviewing, type Preview } from '@/hooks/usePreview';
 import { useScreens } from '@/hooks/useScreens';
 import { color, corner, gap, size } from '@/theme/tokens';
@@ -23,12 +23,12 @@ export function SoundOption({ sound, preview, selected, locked, onChoose }: Prop
   const isPlaying = useIsPreviewing(preview);
   return (
     <View style={[styles.option, selected && styles.selected]}>
-      <Touch
+      <Touchable
         role="radio"
         aria-checked={selected}
         aria-label={locked ? `${sound.name}, locked` : sound.name}
         accessibilityHint={locked ? 'Opens the Store' : sound.character}
-        onPress={locked ? () => screens.navigate('Store') : onChoose}
+        onPress={locked ? () => screens.navigate('Shop') : onChoose}
         style={styles.choice}
       >
         <Icon
@@ -36,12 +36,12 @@ export function SoundOption({ sound, preview, selected, locked, onChoose }: Prop
           color={selected ? color.accent.base : color.track}
         />
         <View style={styles.lines}>
-          <Words look={selected ? 'action' : 'body'}>{sound.name}</Words>
-          <Words look="label" tone="secondary">
+          <StyledText look={selected ? 'action' : 'body'}>{sound.name}</StyledText>
+          <StyledText look="label" tone="secondary">
             {sound.character}
-          </Words>
+          </StyledText>
         </View>
-      </Touch>
+      </Touchable>
       <IconButton
         icon={isPlaying ? 'stop' : 'play-outline'}
         label={isPlaying ? `Stop ${sound.name}` : `Preview ${sound.name}`}

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { clamp } from '@/lib/math';
 import { color, textStyle } from '@/theme/tokens';
 
@@ -16,12 +16,12 @@ export function MapCredit(): ReactElement {
   const zoom = useZoom();
   const fontSize = clamp(SIZE * zoom, SMALLEST_DP, textStyle.caption.fontSize);
   return (
-    <Words
+    <StyledText
       allowFontScaling={false}
       style={[styles.credit, { right: INSET * zoom, fontSize, lineHeight: 1.25 * fontSize }]}
     >
       © OpenStreetMap
-    </Words>
+    </StyledText>
   );
 }
 

@@ -4,8 +4,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
-import { Touch } from '@/components/ui/Touch';
-import { Words } from '@/components/ui/Words';
+import { Touchable } from '@/components/ui/Touchable';
+import { StyledText } from '@/components/ui/StyledText';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import type { GaugeTheme } from './gaugeTheme';
@@ -19,7 +19,7 @@ interface Props {
 
 export function ThemeTile({ theme, selected, locked, onPress }: Props): ReactElement {
   return (
-    <Touch
+    <Touchable
       role="radio"
       aria-checked={selected}
       aria-label={locked ? `${theme.name}, locked` : theme.name}
@@ -31,9 +31,9 @@ export function ThemeTile({ theme, selected, locked, onPress }: Props): ReactEle
       </LinearGradient>
       <View style={styles.caption}>
         <View style={styles.title}>
-          <Words look="action" style={styles.name}>
+          <StyledText look="action" style={styles.name}>
             {theme.name}
-          </Words>
+          </StyledText>
           {selected && <Icon name="checkmark-circle" color={color.accent.base} size={gap.gutter} />}
           {locked && (
             <View style={styles.lock}>
@@ -41,11 +41,11 @@ export function ThemeTile({ theme, selected, locked, onPress }: Props): ReactEle
             </View>
           )}
         </View>
-        <Words look="caption" tone="secondary">
+        <StyledText look="caption" tone="secondary">
           {theme.style}
-        </Words>
+        </StyledText>
       </View>
-    </Touch>
+    </Touchable>
   );
 }
 

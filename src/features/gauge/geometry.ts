@@ -20,7 +20,7 @@ export interface Dial extends Point {
 }
 
 /** Where a scale runs: the point at a share of its length, `depth` units in from its edge. */
-export type Track = (share: number, depth: number) => Point;
+export type ScalePath = (share: number, depth: number) => Point;
 
 export const pair = ({ x, y }: Point): string => `${x.toFixed(2)} ${y.toFixed(2)}`;
 
@@ -29,7 +29,7 @@ function onDial(dial: Dial, share: number, radius: number): Point {
   return { x: dial.x + radius * Math.sin(angle), y: dial.y - radius * Math.cos(angle) };
 }
 
-export function roundTrack(dial: Dial, radius: number): Track {
+export function roundScalePath(dial: Dial, radius: number): ScalePath {
   return (share, depth) => onDial(dial, share, radius - depth);
 }
 

@@ -19,6 +19,6 @@ export function useThemes(): Themes {
   return {
     current: THEMES.find((theme) => theme.id === id && !isLocked(theme)) ?? DEFAULT_THEME,
     isLocked,
-    choose: (theme) => (isLocked(theme) ? screens.navigate('Store') : changeSettings({ themeId: theme.id })),
+    choose: (theme) => (isLocked(theme) ? screens.navigate('Shop') : changeSettings({ themeId: theme.id })),
   };
 }

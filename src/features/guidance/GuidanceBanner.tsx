@@ -2,7 +2,7 @@ import { memo, useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import type { Maneuver } from '@/domain/guidance/route';
 import { useGuidance } from '@/hooks/useGuidance';
 import { useSetting } from '@/hooks/useSettings';
@@ -66,12 +66,12 @@ export function GuidanceBanner(): ReactElement | null {
         <Sign maneuver={maneuver} side={isRoomy ? size.row : size.target} />
         <View style={styles.fill}>
           <View style={styles.top}>
-            <Words {...text} look={maneuver ? distanceLook : alertLook} tone="night" style={styles.fill}>
+            <StyledText {...text} look={maneuver ? distanceLook : alertLook} tone="night" style={styles.fill}>
               {headline}
-            </Words>
+            </StyledText>
             <BannerButtons />
           </View>
-          <Words
+          <StyledText
             {...text}
             look={look}
             tone="night"
@@ -82,7 +82,7 @@ export function GuidanceBanner(): ReactElement | null {
             ]}
           >
             {instruction}
-          </Words>
+          </StyledText>
         </View>
       </View>
       <View style={[styles.footer, isRoomy && styles.roomyFooter, isAiry && styles.airyFooter]}>
@@ -90,14 +90,14 @@ export function GuidanceBanner(): ReactElement | null {
           <LaneStrip maneuver={maneuver} side={isRoomy ? gap.gutter : size.iconSmall} />
         )}
         {then !== null && (
-          <Words {...small} tone="night">
+          <StyledText {...small} tone="night">
             {then}
-          </Words>
+          </StyledText>
         )}
         {!isFooterFull && (
-          <Words {...small} style={styles.remaining}>
+          <StyledText {...small} style={styles.remaining}>
             {remaining}
-          </Words>
+          </StyledText>
         )}
       </View>
     </View>

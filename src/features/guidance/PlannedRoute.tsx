@@ -6,10 +6,10 @@ import type { Plan } from '@/hooks/useGuidance';
 
 import { FaultNotice } from './FaultNotice';
 import { RouteSummary } from './RouteSummary';
-import type { Request } from './useRequest';
+import type { RequestState } from './useRequest';
 
 interface Props {
-  plan: Request<Plan>;
+  plan: RequestState<Plan>;
   onStart: (plan: Plan) => void;
   onCancel: () => void;
 }

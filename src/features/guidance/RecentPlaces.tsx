@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
-import { Question } from '@/components/ui/Question';
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import type { Place } from '@/domain/guidance/routingProvider';
 import { clearRecents, useRecents } from '@/hooks/useGuidance';
 import { useDriveInput } from '@/hooks/usePlayback';
@@ -24,7 +24,7 @@ export function RecentPlaces({ onPick }: { onPick: (place: Place) => void }): Re
     <PlaceList title="Recent destinations" icon="time-outline" places={recents} onPick={onPick}>
       <Button kind="quiet" label="Clear the list" onPress={() => setAsking(true)} />
       {isAsking && (
-        <Question
+        <ConfirmDialog
           title="Clear recent destinations?"
           detail="They are removed from this phone."
           confirmLabel="Clear"

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Button } from '@/components/ui/Button';
 import { Panel } from '@/components/ui/Panel';
 import { Row } from '@/components/ui/Row';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { metresBetween } from '@/domain/geo/geo';
 import { shownDistance } from '@/domain/guidance/distanceWords';
 import type { Plan } from '@/hooks/useGuidance';
@@ -24,11 +24,11 @@ export function RouteSummary({ plan, onStart }: { plan: Plan; onStart: () => voi
     <>
       <Panel>
         <Row icon="flag-outline" {...splitLabel(destLabel)} />
-        <Words look="title">{`${shownDistance(lengthM, unit)} · ${durationText(Math.max(60, durationS))}`}</Words>
+        <StyledText look="title">{`${shownDistance(lengthM, unit)} · ${durationText(Math.max(60, durationS))}`}</StyledText>
         {shortM > WORTH_TELLING_M && (
-          <Words look="label" tone="secondary">
+          <StyledText look="label" tone="secondary">
             {`The road ends ${shownDistance(shortM, unit)} from this place.`}
-          </Words>
+          </StyledText>
         )}
         <Button label="Start" onPress={onStart} />
       </Panel>

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { Field } from '@/components/ui/Field';
+import { TextField } from '@/components/ui/TextField';
 import { useIsFasterThan } from '@/hooks/useDrive';
 import { useDriveInput } from '@/hooks/usePlayback';
 import { useSetting } from '@/hooks/useSettings';
@@ -25,7 +25,7 @@ export function SearchField({ query, onType, onSubmit }: Props): ReactElement {
   const limit = speedText(TYPING_LIMIT_KMH, useSetting('unit'));
   const advice = ADVICE[useDriveInput()];
   return (
-    <Field
+    <TextField
       label="Destination"
       placeholder="Place or address"
       value={query}

@@ -2,15 +2,15 @@ import type { ReactElement } from 'react';
 
 import { Notice } from '@/components/ui/Notice';
 import { Placeholder } from '@/components/ui/Placeholder';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import type { Place } from '@/domain/guidance/routingProvider';
 
 import { FaultNotice } from './FaultNotice';
 import { PlaceList } from './PlaceList';
-import type { Request } from './useRequest';
+import type { RequestState } from './useRequest';
 
 interface Props {
-  results: Exclude<Request<Place[]>, { status: 'idle' }>;
+  results: Exclude<RequestState<Place[]>, { status: 'idle' }>;
   onPick: (place: Place) => void;
 }
 
@@ -21,9 +21,9 @@ export function SearchResults({ results, onPick }: Props): ReactElement {
     return <Notice icon="search-outline" title="No results" detail="Check the spelling, or add the town." />;
   return (
     <PlaceList title="Results" icon="location-outline" places={results.value} onPick={onPick}>
-      <Words look="caption" tone="secondary">
+      <StyledText look="caption" tone="secondary">
         Places and routes © OpenStreetMap contributors
-      </Words>
+      </StyledText>
     </PlaceList>
   );
 }

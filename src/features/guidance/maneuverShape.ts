@@ -18,14 +18,14 @@ export const CENTRE = SHAPE_SIZE / 2;
 const RING_RADIUS = 10;
 const BARB = 10;
 
-type Point = readonly [number, number];
+type Coordinates = readonly [number, number];
 
-const towards = ([x, y]: Point, angleDeg: number, length: number): Point => [
+const towards = ([x, y]: Coordinates, angleDeg: number, length: number): Coordinates => [
   Number((x + length * Math.sin(angleDeg * RADIANS_PER_DEGREE)).toFixed(1)),
   Number((y - length * Math.cos(angleDeg * RADIANS_PER_DEGREE)).toFixed(1)),
 ];
 
-const head = (tip: Point, angleDeg: number, barb = BARB): string =>
+const head = (tip: Coordinates, angleDeg: number, barb = BARB): string =>
   `M${towards(tip, angleDeg - 135, barb)} L${tip} L${towards(tip, angleDeg + 135, barb)}`;
 
 const ARROWS: Record<number, string> = {
@@ -62,11 +62,11 @@ function roundaboutShape(angleDeg: number, side: DrivingSide, exit: number | nul
   const turnedDeg = mirrored ? -angleDeg : angleDeg;
   // A way out near the way in is the last exit, unless it is counted as the first.
   const outDeg = Math.abs(turnedDeg) > 135 ? (exit === 1 ? 135 : -135) : clamp(turnedDeg, -135, 135);
-  const centre: Point = [CENTRE, CENTRE];
+  const centre: Coordinates = [CENTRE, CENTRE];
   const entry = towards(centre, 180, RING_RADIUS);
   const leaving = towards(centre, outDeg, RING_RADIUS);
   const tip = towards(centre, outDeg, CENTRE - 2);
-  const arc = (isLong: boolean, to: Point): string =>
+  const arc = (isLong: boolean, to: Coordinates): string =>
     `A${RING_RADIUS},${RING_RADIUS} 0 ${Number(isLong)} 0 ${to}`;
   return {
     way: `M${CENTRE},45 L${entry} ${arc(outDeg < 0, leaving)} L${tip} ${head(tip, outDeg, 7)}`,

@@ -3,14 +3,14 @@ import { useEffect, useRef, useState } from 'react';
 import type { Place } from '@/domain/guidance/routingProvider';
 import { searchPlaces } from '@/hooks/useGuidance';
 
-import { useRequest, type Request } from './useRequest';
+import { useRequest, type RequestState } from './useRequest';
 
 const TYPING_PAUSE_MS = 500;
 const LETTERS_TO_SUGGEST = 3;
 
 interface PlaceSearch {
   query: string;
-  results: Request<Place[]>;
+  results: RequestState<Place[]>;
   type: (text: string) => void;
   submit: () => void;
 }

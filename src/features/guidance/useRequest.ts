@@ -2,14 +2,14 @@ import { useCallback, useEffect, useRef, useState } from 'react';
 
 import { RoutingFault } from '@/domain/guidance/routingProvider';
 
-export type Request<T> =
+export type RequestState<T> =
   | { status: 'idle' }
   | { status: 'loading' }
   | { status: 'failed'; fault: RoutingFault; retry: () => void }
   | { status: 'done'; value: T };
 
 interface Requester<T> {
-  request: Request<T>;
+  request: RequestState<T>;
   run: (work: (signal: AbortSignal) => Promise<T>, onDone?: (value: T) => void) => void;
   cancel: () => void;
 }
@@ -19,7 +19,7 @@ const UNWORDED = new RoutingFault("Couldn't get directions", 'Something went wro
 
 /** One call at a time: a newer call, or leaving the screen, drops the one before and its reply. */
 export function useRequest<T>(): Requester<T> {
-  const [request, setRequest] = useState<Request<T>>(IDLE);
+  const [request, setRequest] = useState<RequestState<T>>(IDLE);
   const latest = useRef<AbortController>(null);
   useEffect(() => () => latest.current?.abort(), []);
 

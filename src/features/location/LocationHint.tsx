@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { useReadout } from '@/hooks/useDrive';
 import { useLocationAccess } from '@/hooks/useLocationAccess';
 import { useDriveInput } from '@/hooks/usePlayback';
@@ -18,9 +18,9 @@ export function LocationHint(): ReactElement | null {
   if (access === 'granted' || input !== 'sensors' || source === 'obd') return null;
   return (
     <View style={styles.hint}>
-      <Words look="label" tone="night" maxFontSizeMultiplier={1.3} style={styles.words}>
+      <StyledText look="label" tone="night" maxFontSizeMultiplier={1.3} style={styles.words}>
         {ACCESS_ADVICE[access].title}
-      </Words>
+      </StyledText>
       <LocationButton kind="night" style={styles.button} />
     </View>
   );

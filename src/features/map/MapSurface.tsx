@@ -1,7 +1,7 @@
 import { useEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import type { MapPalette } from '@/domain/map/palette';
 import type { MapPage } from '@/hooks/useMapPage';
 
@@ -20,14 +20,14 @@ export function MapSurface({ title, page: { frame, link, lacksWebGl }, palette }
     <View style={[styles.surface, { backgroundColor: palette.background }]}>
       {frame && <MapFrame {...frame} title={title} />}
       {lacksWebGl && (
-        <Words
+        <StyledText
           look="caption"
           centered
           maxFontSizeMultiplier={1.3}
           style={[styles.note, { color: palette.label }]}
         >
           No map: this device lacks WebGL
-        </Words>
+        </StyledText>
       )}
     </View>
   );

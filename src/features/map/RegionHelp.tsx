@@ -1,25 +1,25 @@
 import type { ReactElement } from 'react';
 
 import { Panel } from '@/components/ui/Panel';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 
 export function RegionHelp(): ReactElement {
   return (
     <Panel title="What a region is">
-      <Words look="label" tone="secondary">
+      <StyledText look="label" tone="secondary">
         A region is one .pmtiles file with the streets of a town or a whole country. The map needs no
         connection, and picks the region that you are driving in.
-      </Words>
-      <Words look="label" tone="secondary">
+      </StyledText>
+      <StyledText look="label" tone="secondary">
         To get one, cut your area from the free Protomaps basemap on a computer with the pmtiles tool, save
         the file on this phone, and add it here.
-      </Words>
-      <Words look="label" tone="secondary">
+      </StyledText>
+      <StyledText look="label" tone="secondary">
         Outside every region, the map still shows your route, its turns and where you have just driven.
-      </Words>
-      <Words look="caption" tone="secondary">
+      </StyledText>
+      <StyledText look="caption" tone="secondary">
         Map data © OpenStreetMap contributors, ODbL
-      </Words>
+      </StyledText>
     </Panel>
   );
 }

@@ -3,9 +3,9 @@ import { useState, type ReactElement } from 'react';
 import { Button } from '@/components/ui/Button';
 import { IconButton } from '@/components/ui/IconButton';
 import { Panel } from '@/components/ui/Panel';
-import { Question } from '@/components/ui/Question';
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import { Row } from '@/components/ui/Row';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { sizeText, type Region } from '@/domain/map/region';
 import { addRegion, removeRegion, useMapRegions } from '@/hooks/useMapRegions';
 import { explain } from '@/lib/fault';
@@ -45,13 +45,13 @@ export function RegionList(): ReactElement {
         </Row>
       ))}
       {problem !== null && (
-        <Words look="label" tone="danger" role="alert">
+        <StyledText look="label" tone="danger" role="alert">
           {problem}
-        </Words>
+        </StyledText>
       )}
       <Button label="Add a region" busy={isAdding} onPress={add} />
       {doomed && (
-        <Question
+        <ConfirmDialog
           title={`Remove ${doomed.name}?`}
           detail="Its streets leave the map. The file that you added it from stays where it is."
           confirmLabel="Remove region"

@@ -1,7 +1,7 @@
 import { useEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import type { LatLng } from '@/domain/geo/geo';
 import { thinLine } from '@/domain/map/thinLine';
 import { useMapPage } from '@/hooks/useMapPage';
@@ -19,9 +19,9 @@ export function RouteOverview({ line }: { line: readonly LatLng[] }): ReactEleme
     <View style={styles.frame}>
       <MapSurface title="Route map" page={page} palette={OVERVIEW_PALETTE} />
       {!page.lacksWebGl && (
-        <Words look="caption" tone="secondary" maxFontSizeMultiplier={1.3} style={styles.credit}>
+        <StyledText look="caption" tone="secondary" maxFontSizeMultiplier={1.3} style={styles.credit}>
           © OpenStreetMap contributors
-        </Words>
+        </StyledText>
       )}
     </View>
   );

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
 import { Panel } from '@/components/ui/Panel';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { NOT_RESPONDING, type Adapter, type LinkStatus } from '@/domain/obd/adapter';
 import { openSystemSettings } from '@/hooks/useLocationAccess';
 import { connectAdapter, forgetAdapter, useObd } from '@/hooks/useObd';
@@ -32,13 +32,13 @@ export function AdapterPanel({ adapter, hasBluetooth }: Props): ReactElement {
   const { title, advice } = WORDING[status];
   return (
     <Panel title={adapter.name}>
-      <Words tone={advice ? 'danger' : 'secondary'} role={advice ? 'alert' : 'status'}>
+      <StyledText tone={advice ? 'danger' : 'secondary'} role={advice ? 'alert' : 'status'}>
         {title}
-      </Words>
+      </StyledText>
       {advice !== undefined && (
-        <Words look="label" tone="secondary">
+        <StyledText look="label" tone="secondary">
           {advice}
-        </Words>
+        </StyledText>
       )}
       {status === 'live' && <LiveValues />}
       {status === 'denied' && <Button label="Open settings" onPress={openSystemSettings} />}

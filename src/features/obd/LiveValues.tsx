@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { Row } from '@/components/ui/Row';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { useObd } from '@/hooks/useObd';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
@@ -12,14 +12,14 @@ export function LiveValues(): ReactElement {
   return (
     <>
       <Row title="Speed">
-        <Words look="title" testID="obd-speed">
+        <StyledText look="title" testID="obd-speed">
           {reading ? speedText(reading.speedKmh, unit) : '--'}
-        </Words>
+        </StyledText>
       </Row>
       <Row title="RPM" detail={reading?.rpm === null ? 'The car gives none, so it is simulated' : undefined}>
-        <Words look="title" testID="obd-rpm">
+        <StyledText look="title" testID="obd-rpm">
           {reading?.rpm?.toFixed(0) ?? '--'}
-        </Words>
+        </StyledText>
       </Row>
     </>
   );

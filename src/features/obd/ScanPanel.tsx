@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Button } from '@/components/ui/Button';
 import { Panel } from '@/components/ui/Panel';
 import { LinkRow } from '@/components/ui/Row';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { openSystemSettings } from '@/hooks/useLocationAccess';
 import { connectAdapter, useAdapterScan } from '@/hooks/useObd';
 
@@ -12,23 +12,23 @@ export function ScanPanel(): ReactElement {
   const foundNothing = stage === 'done' && found.length === 0 && problem === null;
   return (
     <Panel title="Find your adapter">
-      <Words look="label" tone="secondary">
+      <StyledText look="label" tone="secondary">
         {"Plug it into the car's OBD port and turn the ignition on. Don't pair it in the phone's settings."}
-      </Words>
+      </StyledText>
       <Button
         label={stage === 'running' ? 'Scanning' : 'Scan for adapters'}
         busy={stage === 'running'}
         onPress={start}
       />
       {foundNothing && (
-        <Words look="label" role="alert">
+        <StyledText look="label" role="alert">
           No adapter found. Check that its light is on and that no other app is using it.
-        </Words>
+        </StyledText>
       )}
       {problem && (
-        <Words look="label" tone="danger" role="alert">
+        <StyledText look="label" tone="danger" role="alert">
           {problem.message}
-        </Words>
+        </StyledText>
       )}
       {problem?.needsSettings && <Button kind="quiet" label="Open settings" onPress={openSystemSettings} />}
       {found.map((adapter) => (

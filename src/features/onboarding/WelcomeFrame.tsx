@@ -4,7 +4,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { useIsLandscape } from '@/hooks/useIsLandscape';
 import { color, gap, size } from '@/theme/tokens';
 
@@ -36,12 +36,12 @@ export function WelcomeFrame({ title, detail, actions, children }: Props): React
           {!isShort && (
             <Image source={mark} alt="" accessibilityLabel="" contentFit="contain" style={styles.mark} />
           )}
-          <Words look={isShort ? 'title' : 'display'} tone="night" role="heading" aria-level={1}>
+          <StyledText look={isShort ? 'title' : 'display'} tone="night" role="heading" aria-level={1}>
             {title}
-          </Words>
-          <Words look={isShort ? 'label' : 'body'} tone="nightQuiet">
+          </StyledText>
+          <StyledText look={isShort ? 'label' : 'body'} tone="nightQuiet">
             {detail}
-          </Words>
+          </StyledText>
           {children}
         </ScrollView>
         <View style={[styles.actions, isBeside ? styles.beside : styles.below]}>{actions}</View>

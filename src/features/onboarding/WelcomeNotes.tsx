@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/Icon';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { color, corner, gap } from '@/theme/tokens';
 
 const NOTES: [IconName, string][] = [
@@ -20,9 +20,9 @@ export function WelcomeNotes(): ReactElement {
       {NOTES.map(([icon, text]) => (
         <View key={icon} style={styles.note}>
           <Icon name={icon} color={color.night.quiet} />
-          <Words look="label" tone="night" style={styles.words}>
+          <StyledText look="label" tone="night" style={styles.words}>
             {text}
-          </Words>
+          </StyledText>
         </View>
       ))}
     </View>

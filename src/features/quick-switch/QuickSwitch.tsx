@@ -4,7 +4,7 @@ import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from '@/components/ui/IconButton';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { ENGINES } from '@/domain/engines/catalog';
 import { THEMES } from '@/features/gauge/themes';
 import { useThemes } from '@/features/gauge/useThemes';
@@ -56,9 +56,9 @@ export function QuickSwitch({ drawer, left }: { drawer: Drawer; left: number }):
         ]}
       >
         <View style={styles.header}>
-          <Words look="action" tone="night" role="heading" aria-level={2} style={styles.title}>
+          <StyledText look="action" tone="night" role="heading" aria-level={2} style={styles.title}>
             Quick switch
-          </Words>
+          </StyledText>
           <IconButton night icon="chevron-down" label="Close" onPress={close} />
         </View>
         <ChipRow kind="themes" items={THEMES} {...themes} onSeeAll={() => leaveFor('ThemePicker')} />
@@ -68,7 +68,7 @@ export function QuickSwitch({ drawer, left }: { drawer: Drawer; left: number }):
           current={engine}
           isLocked={isEngineLocked}
           choose={(chosen) =>
-            isEngineLocked(chosen) ? screens.navigate('Store') : changeSettings({ engineId: chosen.id })
+            isEngineLocked(chosen) ? screens.navigate('Shop') : changeSettings({ engineId: chosen.id })
           }
           onSeeAll={() => leaveFor('EnginePicker')}
         />

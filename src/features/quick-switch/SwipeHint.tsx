@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { color, corner, gap } from '@/theme/tokens';
 
 /** The drawer's edge, showing under the dashboard. A screen reader has the button instead. */
@@ -10,9 +10,9 @@ export function SwipeHint({ hasWords, onPress }: { hasWords: boolean; onPress: (
     <Pressable aria-hidden tabIndex={-1} onPress={onPress} style={styles.hint}>
       <View style={styles.grip} />
       {hasWords && (
-        <Words look="caption" tone="nightQuiet" maxFontSizeMultiplier={1.2}>
+        <StyledText look="caption" tone="nightQuiet" maxFontSizeMultiplier={1.2}>
           Swipe up for themes and engines
-        </Words>
+        </StyledText>
       )}
     </Pressable>
   );

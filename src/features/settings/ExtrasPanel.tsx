@@ -11,10 +11,10 @@ export function ExtrasPanel(): ReactElement {
       <LinkRow
         icon="game-controller-outline"
         title="Controller setup"
-        onPress={() => screens.navigate('ControllerSetup')}
+        onPress={() => screens.navigate('GamepadSetup')}
       />
       <LinkRow icon="bluetooth-outline" title="OBD setup" onPress={() => screens.navigate('ObdSetup')} />
-      <LinkRow icon="bag-outline" title="Store" onPress={() => screens.navigate('Store')} />
+      <LinkRow icon="bag-outline" title="Store" onPress={() => screens.navigate('Shop')} />
     </Panel>
   );
 }

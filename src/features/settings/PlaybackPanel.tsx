@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 
 import { Panel } from '@/components/ui/Panel';
 import { LinkRow } from '@/components/ui/Row';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { playDemo, playDriveFile } from '@/hooks/usePlayback';
 import { useShowDashboard } from '@/hooks/useScreens';
 import { explain } from '@/lib/fault';
@@ -30,9 +30,9 @@ export function PlaybackPanel(): ReactElement {
     <Panel title="Without a car">
       {/* Above the rows: below them, it would be past the end of the screen. */}
       {problem !== null && (
-        <Words look="label" tone="danger" role="alert">
+        <StyledText look="label" tone="danger" role="alert">
           {problem}
-        </Words>
+        </StyledText>
       )}
       <LinkRow
         icon="play-outline"

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { Choice } from '@/components/ui/Choice';
+import { RadioGroup } from '@/components/ui/RadioGroup';
 import { Panel } from '@/components/ui/Panel';
 import { LinkRow, SwitchRow } from '@/components/ui/Row';
 import { SliderRow } from '@/components/ui/SliderRow';
@@ -28,7 +28,7 @@ export function SoundPanel(): ReactElement {
         detail={engine.name}
         onPress={() => screens.navigate('EnginePicker')}
       />
-      <Choice label="Transmission" options={TRANSMISSIONS} {...useSettingControl('transmission')} />
+      <RadioGroup label="Transmission" options={TRANSMISSIONS} {...useSettingControl('transmission')} />
       <SliderRow label="Master volume" {...VOLUME} {...useSettingControl('volume')} />
       <SliderRow label="Pitch at low revs" {...PITCH} {...useSettingControl('pitchLow')} />
       <SliderRow label="Pitch at high revs" {...PITCH} {...useSettingControl('pitchHigh')} />

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { Choice } from '@/components/ui/Choice';
+import { RadioGroup } from '@/components/ui/RadioGroup';
 import { Panel } from '@/components/ui/Panel';
 import { SwitchRow } from '@/components/ui/Row';
 import { MAX_SPEED_RANGE_KMH, WARN_LIMIT_RANGE_KMH } from '@/domain/settings/settings';
@@ -14,7 +14,7 @@ const SENSITIVITIES = { low: 'Low', med: 'Medium', high: 'High' };
 export function SpeedPanel(): ReactElement {
   return (
     <Panel title="Speed">
-      <Choice label="Speed unit" options={SPEED_LABEL} {...useSettingControl('unit')} />
+      <RadioGroup label="Speed unit" options={SPEED_LABEL} {...useSettingControl('unit')} />
       <SpeedRow title="Maximum gauge speed" field="maxSpeedKmh" rangeKmh={MAX_SPEED_RANGE_KMH} />
       <SwitchRow
         title="Speed warning"
@@ -22,7 +22,7 @@ export function SpeedPanel(): ReactElement {
         {...useSettingControl('warnEnabled')}
       />
       <SpeedRow title="Warning limit" field="warnLimitKmh" rangeKmh={WARN_LIMIT_RANGE_KMH} />
-      <Choice
+      <RadioGroup
         label="GPS sensitivity"
         detail="High answers soonest, low is steadiest"
         options={SENSITIVITIES}

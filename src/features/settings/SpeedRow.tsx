@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
 
-import { Prompt } from '@/components/ui/Prompt';
+import { InputDialog } from '@/components/ui/InputDialog';
 import { LinkRow } from '@/components/ui/Row';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
 import { SPEED_LABEL, speedInUnit } from '@/lib/units';
@@ -30,12 +30,12 @@ export function SpeedRow({ title, field, rangeKmh }: Props): ReactElement {
   return (
     <>
       <LinkRow title={title} onPress={() => setEditing(true)}>
-        <Words look="action" tone="accent">
+        <StyledText look="action" tone="accent">
           {speedText(speedKmh, unit)}
-        </Words>
+        </StyledText>
       </LinkRow>
       {isEditing && (
-        <Prompt
+        <InputDialog
           title={title}
           label={`Speed in ${SPEED_LABEL[unit]}`}
           initial={shown}

@@ -6,7 +6,7 @@ import { scheduleOnRN } from 'react-native-worklets';
 
 import { Icon } from '@/components/ui/Icon';
 import { Panel } from '@/components/ui/Panel';
-import { Touch } from '@/components/ui/Touch';
+import { Touchable } from '@/components/ui/Touchable';
 import { color, corner, duration, gap, size } from '@/theme/tokens';
 
 const REACH = size.mainAction;
@@ -45,7 +45,7 @@ export function DeletableCard({ onPress, onDelete, children }: Props): ReactElem
       </View>
       <GestureDetector gesture={pan} touchAction="pan-y">
         <Animated.View style={slid}>
-          <Touch
+          <Touchable
             onPress={press}
             accessibilityActions={ACTIONS}
             onAccessibilityAction={onDelete}
@@ -53,7 +53,7 @@ export function DeletableCard({ onPress, onDelete, children }: Props): ReactElem
             pressedStyle={styles.pressed}
           >
             <Panel style={styles.clear}>{children}</Panel>
-          </Touch>
+          </Touchable>
         </Animated.View>
       </GestureDetector>
     </View>

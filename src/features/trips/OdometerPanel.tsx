@@ -1,10 +1,10 @@
 import { useState, type ReactElement } from 'react';
 
 import { Panel } from '@/components/ui/Panel';
-import { Prompt } from '@/components/ui/Prompt';
-import { Question } from '@/components/ui/Question';
+import { InputDialog } from '@/components/ui/InputDialog';
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import { LinkRow } from '@/components/ui/Row';
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { useSetting } from '@/hooks/useSettings';
 import { setOdometer } from '@/hooks/useTrip';
 import { distanceText } from '@/lib/format';
@@ -31,13 +31,13 @@ export function OdometerPanel(): ReactElement {
         detail="Match the car's own reading"
         onPress={() => setEdited(editableReading(odoMeters, unit))}
       >
-        <Words look="action" tone="accent">
+        <StyledText look="action" tone="accent">
           {distanceText(odoMeters, unit)}
-        </Words>
+        </StyledText>
       </LinkRow>
       <LinkRow title="Reset odometer" onPress={() => setResetting(true)} />
       {edited !== null && (
-        <Prompt
+        <InputDialog
           title="Set odometer"
           label={`Reading in ${DISTANCE_LABEL[unit]}`}
           initial={edited}
@@ -47,7 +47,7 @@ export function OdometerPanel(): ReactElement {
         />
       )}
       {isResetting && (
-        <Question
+        <ConfirmDialog
           title="Reset the odometer?"
           detail={`It goes from ${distanceText(odoMeters, unit)} to zero. Your trips stay.`}
           confirmLabel="Reset to zero"

@@ -3,8 +3,8 @@ import { StyleSheet, View } from 'react-native';
 import Svg, { Path, Polygon, Polyline } from 'react-native-svg';
 
 import { Panel } from '@/components/ui/Panel';
-import { Words } from '@/components/ui/Words';
-import type { TrackPoint } from '@/domain/trip/trip';
+import { StyledText } from '@/components/ui/StyledText';
+import type { TrackPoint } from '@/domain/trips/trip';
 import { useSetting } from '@/hooks/useSettings';
 import { durationText } from '@/lib/format';
 import { SPEED_LABEL } from '@/lib/units';
@@ -19,9 +19,9 @@ const STROKE = { fill: 'none', vectorEffect: 'non-scaling-stroke', strokeLinejoi
 
 function Ticks({ labels }: { labels: (string | number)[] }): ReactElement[] {
   return labels.map((label, index) => (
-    <Words key={index} look="caption" tone="secondary">
+    <StyledText key={index} look="caption" tone="secondary">
       {label}
-    </Words>
+    </StyledText>
   ));
 }
 

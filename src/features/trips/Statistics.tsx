@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { gap } from '@/theme/tokens';
 
 import type { Statistic } from './tripText';
@@ -17,10 +17,10 @@ export function Statistics({ statistics, large = false }: Props): ReactElement {
     <View style={styles.grid}>
       {statistics.map(({ label, value }) => (
         <View key={label} accessible={large} style={large ? styles.half : styles.third}>
-          <Words look={large ? 'label' : 'caption'} tone="secondary">
+          <StyledText look={large ? 'label' : 'caption'} tone="secondary">
             {label}
-          </Words>
-          <Words look={large ? 'title' : 'action'}>{value}</Words>
+          </StyledText>
+          <StyledText look={large ? 'title' : 'action'}>{value}</StyledText>
         </View>
       ))}
     </View>

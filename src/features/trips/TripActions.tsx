@@ -1,12 +1,12 @@
 import { useState, type ReactElement } from 'react';
 
 import { Panel } from '@/components/ui/Panel';
-import { Prompt } from '@/components/ui/Prompt';
+import { InputDialog } from '@/components/ui/InputDialog';
 import { LinkRow } from '@/components/ui/Row';
-import type { Trip } from '@/domain/trip/trip';
+import type { Trip } from '@/domain/trips/trip';
 import { renameTrip } from '@/hooks/useTripHistory';
 
-import { DeleteQuestion } from './DeleteQuestion';
+import { DeleteTripDialog } from './DeleteTripDialog';
 
 export function TripActions({ trip }: { trip: Trip }): ReactElement {
   const [sheet, setSheet] = useState<'rename' | 'delete' | null>(null);
@@ -16,7 +16,7 @@ export function TripActions({ trip }: { trip: Trip }): ReactElement {
       <LinkRow icon="pencil-outline" title="Rename trip" onPress={() => setSheet('rename')} />
       <LinkRow icon="trash-outline" title="Delete trip" onPress={() => setSheet('delete')} />
       {sheet === 'rename' && (
-        <Prompt
+        <InputDialog
           title="Rename trip"
           label="Name"
           initial={trip.name}
@@ -24,7 +24,7 @@ export function TripActions({ trip }: { trip: Trip }): ReactElement {
           onClose={close}
         />
       )}
-      {sheet === 'delete' && <DeleteQuestion trip={trip} onClose={close} />}
+      {sheet === 'delete' && <DeleteTripDialog trip={trip} onClose={close} />}
     </Panel>
   );
 }

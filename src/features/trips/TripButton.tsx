@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 
-import { Question } from '@/components/ui/Question';
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import { RoundAction } from '@/components/ui/RoundAction';
 import { startTrip, stopTrip, useIsRecording } from '@/hooks/useTrip';
 
@@ -15,7 +15,7 @@ export function TripButton(): ReactElement {
         <RoundAction icon="play" label="Start trip" onPress={startTrip} />
       )}
       {isAsking && (
-        <Question
+        <ConfirmDialog
           night
           title="Stop this trip?"
           detail="It goes to your trips, unless it is very short. The odometer keeps counting."

@@ -5,13 +5,13 @@ import { StyleSheet } from 'react-native';
 import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
 import { Placeholder } from '@/components/ui/Placeholder';
-import { Words } from '@/components/ui/Words';
-import type { Trip } from '@/domain/trip/trip';
+import { StyledText } from '@/components/ui/StyledText';
+import type { Trip } from '@/domain/trips/trip';
 import { useShowDashboard } from '@/hooks/useScreens';
 import { loadHistory, useHistory, useSaveProblem } from '@/hooks/useTripHistory';
 import { gap } from '@/theme/tokens';
 
-import { DeleteQuestion } from './DeleteQuestion';
+import { DeleteTripDialog } from './DeleteTripDialog';
 import { TripRow } from './TripRow';
 import { missingTripNotes } from './tripText';
 
@@ -51,9 +51,9 @@ export function TripList(): ReactElement {
     );
 
   const notes = missingTripNotes(history.damaged, history.newer, saveProblem).map((note) => (
-    <Words key={note} look="label" tone="danger" role="alert" style={styles.note}>
+    <StyledText key={note} look="label" tone="danger" role="alert" style={styles.note}>
       {note}
-    </Words>
+    </StyledText>
   ));
   return (
     <>
@@ -65,7 +65,7 @@ export function TripList(): ReactElement {
         ListHeaderComponent={<>{notes}</>}
         ListEmptyComponent={NoTrips}
       />
-      {toDelete && <DeleteQuestion trip={toDelete} onClose={() => setToDelete(null)} />}
+      {toDelete && <DeleteTripDialog trip={toDelete} onClose={() => setToDelete(null)} />}
     </>
   );
 }

@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
-import { Words } from '@/components/ui/Words';
-import type { Trip } from '@/domain/trip/trip';
+import { StyledText } from '@/components/ui/StyledText';
+import type { Trip } from '@/domain/trips/trip';
 import { useScreens } from '@/hooks/useScreens';
 import { useSetting } from '@/hooks/useSettings';
 import { color, gap } from '@/theme/tokens';
@@ -27,12 +27,12 @@ export function TripRow({ trip, onDelete }: Props): ReactElement {
     >
       <View style={styles.top}>
         <View style={styles.lines}>
-          <Words look="action" numberOfLines={1}>
+          <StyledText look="action" numberOfLines={1}>
             {trip.name}
-          </Words>
-          <Words look="label" tone="secondary">
+          </StyledText>
+          <StyledText look="label" tone="secondary">
             {startText(trip)}
-          </Words>
+          </StyledText>
         </View>
         <Icon name="chevron-forward" color={color.track} size={gap.gutter} />
       </View>

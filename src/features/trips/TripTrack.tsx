@@ -3,8 +3,8 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
 import { Placeholder } from '@/components/ui/Placeholder';
-import { Words } from '@/components/ui/Words';
-import type { TrackPoint, Trip } from '@/domain/trip/trip';
+import { StyledText } from '@/components/ui/StyledText';
+import type { TrackPoint, Trip } from '@/domain/trips/trip';
 import { showToast } from '@/hooks/useToast';
 import { shareTrip, useTrack } from '@/hooks/useTripHistory';
 
@@ -55,9 +55,9 @@ export function TripTrack({ trip, children }: Props): ReactElement {
         <Notice icon="map-outline" title="No route" detail="This trip has no GPS positions." />
       )}
       {!isWhole && (
-        <Words look="label" tone="danger" role="alert">
+        <StyledText look="label" tone="danger" role="alert">
           {"A part of the route couldn't be read. The statistics are complete."}
-        </Words>
+        </StyledText>
       )}
       {children}
       {hasRoute && <SpeedChart points={points} />}

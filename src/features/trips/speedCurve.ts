@@ -1,4 +1,4 @@
-import type { TrackPoint } from '@/domain/trip/trip';
+import type { TrackPoint } from '@/domain/trips/trip';
 import { speedInUnit, type SpeedUnit } from '@/lib/units';
 
 /** The side of the square that the curve is drawn in. It is about as many columns as a phone can show. */

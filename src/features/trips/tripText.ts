@@ -1,4 +1,4 @@
-import { durationS, type Trip } from '@/domain/trip/trip';
+import { durationS, type Trip } from '@/domain/trips/trip';
 import { distanceText, durationText, speedText } from '@/lib/format';
 import type { SpeedUnit } from '@/lib/units';
 

@@ -28,7 +28,7 @@ function handlePress({ keyCode, deviceName }: ButtonChange): void {
     );
 }
 
-function followControllers(): Stop {
+function followGamepads(): Stop {
   let presses = new PressDetector();
   const forgetHeld = (): void => {
     presses = new PressDetector();
@@ -36,9 +36,9 @@ function followControllers(): Stop {
   return stopAll(
     // No release is reported from a controller that has gone, or while another app is in front.
     watch((state) => state.drive.inFront, forgetHeld),
-    watch((state) => state.gamepad.controllerName, forgetHeld),
+    watch((state) => state.gamepad.gamepadName, forgetHeld),
     watchGamepads({
-      onControllers: (names) => store.dispatch(gamepadChanged({ controllerName: names.join(', ') || null })),
+      onGamepads: (names) => store.dispatch(gamepadChanged({ gamepadName: names.join(', ') || null })),
       onButton: (change) => presses.isPress(change) && handlePress(change),
     }),
   );
@@ -77,7 +77,7 @@ export async function startGamepad(): Promise<Stop> {
           capturing !== null,
         ),
     ),
-    followControllers(),
+    followGamepads(),
     limitCaptures(),
   );
 }

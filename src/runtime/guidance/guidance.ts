@@ -1,6 +1,6 @@
 import type { DriveFrame } from '@/domain/drive/frame';
 import { Guide, type GuidanceEffect } from '@/domain/guidance/guide';
-import { Rerouting } from '@/domain/guidance/rerouting';
+import { ReroutePolicy } from '@/domain/guidance/reroutePolicy';
 import { TIMEOUT_MS, type Place } from '@/domain/guidance/routingProvider';
 import { now } from '@/services/clock';
 import { guidanceChanged, type GuidanceState } from '@/store/guidanceSlice';
@@ -14,7 +14,7 @@ import { silence, speak } from './voice';
 
 const PUBLISH_MS = 250;
 
-let journey: { guide: Guide; rerouting: Rerouting; to: Place } | null = null;
+let journey: { guide: Guide; reroutePolicy: ReroutePolicy; to: Place } | null = null;
 let request: { call: AbortController; overT: number } | null = null;
 let publishedT = -Infinity;
 
@@ -31,11 +31,11 @@ function dropRequest(reroute: GuidanceState['reroute']): void {
   if (reroute !== store.getState().guidance.reroute) publish({ reroute });
 }
 
-function follow({ route, from, to }: Plan, rerouting: Rerouting): void {
+function follow({ route, from, to }: Plan, reroutePolicy: ReroutePolicy): void {
   dropRequest(null);
-  rerouting.replanned(from);
-  const guide = new Guide(route, rerouting);
-  journey = { guide, rerouting, to };
+  reroutePolicy.replanned(from);
+  const guide = new Guide(route, reroutePolicy);
+  journey = { guide, reroutePolicy, to };
   // The next fix may be long in coming: a browser sends none while the car stands.
   const t = now();
   const fix = lastFix();
@@ -46,7 +46,7 @@ function follow({ route, from, to }: Plan, rerouting: Rerouting): void {
 }
 
 export function beginGuidance(plan: Plan): void {
-  follow(plan, new Rerouting());
+  follow(plan, new ReroutePolicy());
   addRecent(plan.to);
 }
 
@@ -61,19 +61,19 @@ export function endGuidance(): void {
   if (journey) forgetJourney();
 }
 
-async function askForNewRoute(to: Place, rerouting: Rerouting, t: number): Promise<void> {
+async function askForNewRoute(to: Place, reroutePolicy: ReroutePolicy, t: number): Promise<void> {
   dropRequest('asking');
   const mine = (request = { call: new AbortController(), overT: t + TIMEOUT_MS });
   const plan = await planRoute(to, mine.call.signal).catch(() => null);
   if (request !== mine) return;
-  if (plan) follow(plan, rerouting);
+  if (plan) follow(plan, reroutePolicy);
   else dropRequest('failed');
 }
 
 function carryOut(effect: GuidanceEffect, t: number): void {
   if (effect.type === 'prompt') return speak(effect.text);
   if (!journey) return;
-  if (effect.type === 'reroute') return void askForNewRoute(journey.to, journey.rerouting, t);
+  if (effect.type === 'reroute') return void askForNewRoute(journey.to, journey.reroutePolicy, t);
   forgetJourney();
   showToast('You have arrived');
 }

@@ -1,7 +1,7 @@
-import { gpxFileName, gpxText, GPX_TYPE } from '@/domain/trip/gpx';
-import { checkedName, newestFirst, type TrackPoint, type Trip } from '@/domain/trip/trip';
+import { gpxFileName, gpxText, GPX_TYPE } from '@/domain/trips/gpx';
+import { checkedName, newestFirst, type TrackPoint, type Trip } from '@/domain/trips/trip';
 import { removeSharedFile, shareTextFile } from '@/services/files/shareTextFile';
-import { addTrip, finishRemoval, readTrips, removeTrip, storeName } from '@/services/trips/archive';
+import { addTrip, finishRemoval, readTrips, removeTrip, saveTripName } from '@/services/trips/archive';
 import { store } from '@/store/store';
 import { tripRemoved, tripsChanged, tripStored } from '@/store/tripsSlice';
 
@@ -40,7 +40,7 @@ export function keepTrip(trip: Trip): Promise<void> {
 }
 
 export function renameTrip(tripId: string, typed: string): Promise<void> {
-  return inTurn(async () => void store.dispatch(tripStored(await storeName(tripId, checkedName(typed)))));
+  return inTurn(async () => void store.dispatch(tripStored(await saveTripName(tripId, checkedName(typed)))));
 }
 
 export function deleteTrip(tripId: string): Promise<void> {

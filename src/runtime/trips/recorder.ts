@@ -1,8 +1,8 @@
 import { randomUUID } from 'expo-crypto';
 
 import type { DriveFrame } from '@/domain/drive/frame';
-import { DistanceMeter } from '@/domain/trip/distanceMeter';
-import { ABOUT_A_SECOND_MS, RunningTrip } from '@/domain/trip/runningTrip';
+import { DistanceMeter } from '@/domain/trips/distanceMeter';
+import { ABOUT_A_SECOND_MS, RunningTrip } from '@/domain/trips/runningTrip';
 import { store } from '@/store/store';
 import { tripsChanged } from '@/store/tripsSlice';
 
@@ -71,13 +71,13 @@ export class Recorder {
   }
 
   private newMeter(): DistanceMeter {
-    return new DistanceMeter((stretch) => {
+    return new DistanceMeter((segment) => {
       if (this.simulatedM !== null) {
-        this.simulatedM += stretch.metres;
+        this.simulatedM += segment.metres;
         return;
       }
-      this.odometer.drivenM += stretch.metres;
-      this.trip?.totals.add(stretch);
+      this.odometer.drivenM += segment.metres;
+      this.trip?.totals.add(segment);
     });
   }
 

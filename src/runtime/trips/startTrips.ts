@@ -1,4 +1,4 @@
-import { isWorthKeeping, SHORTEST_TRIP_M, type Trip } from '@/domain/trip/trip';
+import { isWorthKeeping, SHORTEST_TRIP_M, type Trip } from '@/domain/trips/trip';
 import { distanceText } from '@/lib/format';
 import { stopAll, type Stop } from '@/lib/signal';
 import { METRES_PER_FOOT } from '@/lib/units';

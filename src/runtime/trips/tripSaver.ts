@@ -1,6 +1,6 @@
-import { isFull } from '@/domain/trip/chunk';
-import { checkpointSchema, type Checkpoint } from '@/domain/trip/runningTrip';
-import { isWorthKeeping, type Trip } from '@/domain/trip/trip';
+import { isFull } from '@/domain/trips/chunk';
+import { checkpointSchema, type Checkpoint } from '@/domain/trips/runningTrip';
+import { isWorthKeeping, type Trip } from '@/domain/trips/trip';
 import { explain } from '@/lib/fault';
 import { STORAGE_FULL, StoredRecord } from '@/services/storage/storedRecord';
 import { fileChunk, removeTrack } from '@/services/trips/tracks';
@@ -65,7 +65,7 @@ export class TripSaver {
     this.isSaving = true;
     try {
       for (let job = this.waiting[0]; job; job = this.waiting[0]) {
-        await this.store(job);
+        await this.persist(job);
         // A later checkpoint may have taken its place meanwhile.
         if (this.waiting[0] === job) this.waiting.shift();
       }
@@ -81,7 +81,7 @@ export class TripSaver {
     return this.waiting.length === 0;
   }
 
-  private async store(job: Job): Promise<void> {
+  private async persist(job: Job): Promise<void> {
     if (!job.isFiled) await this.file(job);
     job.isFiled = true;
     if (!job.onClosed) return;

@@ -14,7 +14,7 @@ function EmptyBanner(): ReactElement {
   return <View testID="ad-slot" style={styles.empty} />;
 }
 
-/** To show real ads, put a vendor's banner here: see docs/store.md. */
+/** To show real ads, put a vendor's banner here: see docs/billing.md. */
 export const adSlot: AdSlot = { width: 320, height: 50, Banner: EmptyBanner };
 
 const styles = StyleSheet.create({

@@ -1,5 +1,5 @@
 import type { Mix } from '@/domain/sound/mix';
-import type { IsReady } from '@/domain/sound/slot';
+import type { IsReady } from '@/domain/sound/mixerChannel';
 
 /** Plays the mixer's frames. It decides nothing about what is heard. */
 export interface SoundOutput {

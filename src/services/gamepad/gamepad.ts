@@ -5,7 +5,7 @@ import type { Stop } from '@/lib/signal';
 
 export function watchGamepads(listener: GamepadListener): Stop {
   const subscriptions = [
-    gamepadModule?.addListener('onControllers', ({ names }) => listener.onControllers(names)),
+    gamepadModule?.addListener('onGamepads', ({ names }) => listener.onGamepads(names)),
     gamepadModule?.addListener('onButton', listener.onButton),
   ];
   gamepadModule?.start();

@@ -34,7 +34,7 @@ export function watchGamepads(listener: GamepadListener): Stop {
     lastValues.clear();
     clearInterval(timer);
     if (pads.length > 0) timer = setInterval(poll, POLL_MS);
-    listener.onControllers(pads.map(nameOf));
+    listener.onGamepads(pads.map(nameOf));
   }
 
   EVENTS.forEach((event) => window.addEventListener(event, takeStock));

@@ -4,7 +4,7 @@ import { MAX_RESULTS, parseNominatimReply, parsePhotonReply } from '@/domain/gui
 import { clamp } from '@/lib/math';
 
 import { addressOf } from './endpoint';
-import type { Call } from './transport';
+import type { HttpRequest } from './transport';
 
 const HEADING_TOLERANCE_DEG = 60;
 const NEARBY_DEG = 0.25;
@@ -16,7 +16,7 @@ const coarse = (degrees: number): string => degrees.toFixed(2);
 
 /** How to ask each kind of server for a route. Both answer in OSRM's format. */
 export const ROUTERS = {
-  valhalla: (url: string, { lat, lng, headingDeg }: Origin, to: LatLng): Call => ({
+  valhalla: (url: string, { lat, lng, headingDeg }: Origin, to: LatLng): HttpRequest => ({
     url: addressOf(url, '/route'),
     body: {
       locations: [
@@ -36,7 +36,7 @@ export const ROUTERS = {
     },
   }),
 
-  osrm: (url: string, from: Origin, to: LatLng): Call => ({
+  osrm: (url: string, from: Origin, to: LatLng): HttpRequest => ({
     url: addressOf(
       url,
       '/route/v1/driving',
@@ -54,7 +54,7 @@ export const ROUTERS = {
 };
 
 interface Geocoder {
-  call(url: string, query: string, near: LatLng | null): Call;
+  call(url: string, query: string, near: LatLng | null): HttpRequest;
   parse(text: string): Place[];
 }
 

@@ -6,7 +6,7 @@ import { RoutingFault, Unavailable, type RoutingProvider } from '@/domain/guidan
 import { isOffline } from './connection';
 import { GEOCODERS, ROUTERS } from './dialects';
 import type { Endpoints } from './endpoint';
-import { send, type Call, type Reply } from './transport';
+import { send, type HttpRequest, type HttpReply } from './transport';
 
 export const OFFLINE = new Unavailable('The speedometer works without one.');
 export const NOT_SET_UP = new RoutingFault(
@@ -15,7 +15,7 @@ export const NOT_SET_UP = new RoutingFault(
 );
 
 /** Routers say "no route" with a status of 400. */
-function faultIn({ status, text }: Reply): RoutingFault {
+function faultIn({ status, text }: HttpReply): RoutingFault {
   try {
     return (
       refusalIn(parseReplyJson(text)) ?? new Unavailable(`The server refused the call (HTTP ${status}).`)
@@ -25,7 +25,7 @@ function faultIn({ status, text }: Reply): RoutingFault {
   }
 }
 
-async function ask(call: Call | undefined, signal?: AbortSignal): Promise<string> {
+async function ask(call: HttpRequest | undefined, signal?: AbortSignal): Promise<string> {
   if (await isOffline()) throw OFFLINE;
   if (!call) throw NOT_SET_UP;
   const reply = await send(call, signal);

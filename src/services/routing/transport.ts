@@ -6,13 +6,13 @@ import {
   Unavailable,
 } from '@/domain/guidance/routingProvider';
 
-export interface Call {
+export interface HttpRequest {
   url: string;
   /** Sent by POST, as JSON. */
   body?: object;
 }
 
-export interface Reply {
+export interface HttpReply {
   status: number;
   text: string;
 }
@@ -31,7 +31,7 @@ async function readCapped(response: Response): Promise<string> {
 }
 
 /** The app's only call to a server. Throws a `RoutingFault`, also when `signal` aborts it. */
-export async function send({ url, body }: Call, signal?: AbortSignal): Promise<Reply> {
+export async function send({ url, body }: HttpRequest, signal?: AbortSignal): Promise<HttpReply> {
   const call = new AbortController();
   const abort = (): void => call.abort();
   const timer = setTimeout(abort, TIMEOUT_MS);

@@ -6,17 +6,17 @@ const FORMAT_VERSION = 1;
 
 const envelopeSchema = z.object({ v: z.int().min(1), data: z.unknown() });
 
-export type Opened<T> =
+export type Deserialized<T> =
   | { status: 'ok'; value: T }
   | { status: 'newer' }
   /** `data` is whatever could still be read. */
   | { status: 'damaged'; data: unknown };
 
-export function seal(data: unknown): string {
+export function serialize(data: unknown): string {
   return JSON.stringify({ v: FORMAT_VERSION, data });
 }
 
-export function unseal<T>(raw: string, schema: z.ZodType<T>): Opened<T> {
+export function deserialize<T>(raw: string, schema: z.ZodType<T>): Deserialized<T> {
   let envelope: z.infer<typeof envelopeSchema>;
   try {
     envelope = envelopeSchema.parse(JSON.parse(raw));

@@ -4,7 +4,7 @@ import type { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
 
-import { seal, setAside, unseal } from './envelope';
+import { serialize, setAside, deserialize } from './envelope';
 
 export const STORAGE_FULL = "Couldn't save. Free some storage on the phone.";
 const UNREADABLE = "Couldn't read saved data, so changes aren't saved. Restart the app.";
@@ -27,7 +27,7 @@ export class StoredRecord<T> {
   async load(): Promise<T | null> {
     try {
       const raw = await AsyncStorage.getItem(this.key);
-      const opened = raw === null ? null : unseal(raw, this.schema);
+      const opened = raw === null ? null : deserialize(raw, this.schema);
       if (raw !== null && opened?.status === 'damaged') return await this.replaceDamaged(raw, opened.data);
       this.refusal = opened?.status === 'newer' ? FROM_NEWER_APP : null;
       return opened?.status === 'ok' ? opened.value : null;
@@ -40,7 +40,7 @@ export class StoredRecord<T> {
   async save(value: T): Promise<void> {
     if (this.refusal !== null) throw new Fault('storage', this.refusal);
     try {
-      await AsyncStorage.setItem(this.key, seal(value).padEnd(MIN_LENGTH));
+      await AsyncStorage.setItem(this.key, serialize(value).padEnd(MIN_LENGTH));
     } catch (cause) {
       throw new Fault('storage', STORAGE_FULL, { cause });
     }
@@ -51,7 +51,7 @@ export class StoredRecord<T> {
     const salvaged = this.salvage?.(data) ?? null;
     await (salvaged === null
       ? AsyncStorage.removeItem(this.key)
-      : AsyncStorage.setItem(this.key, seal(salvaged)));
+      : AsyncStorage.setItem(this.key, serialize(salvaged)));
     this.refusal = null;
     return salvaged;
   }

@@ -1,16 +1,16 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { z } from 'zod';
 
-import { TRIP_PREFIX, tripKey } from '@/domain/trip/keys';
-import { tripSchema, type Trip } from '@/domain/trip/trip';
+import { TRIP_PREFIX, tripKey } from '@/domain/trips/keys';
+import { tripSchema, type Trip } from '@/domain/trips/trip';
 import { Fault } from '@/lib/fault';
 
-import { keysStartingWith, readForUpdate, readRecords, writeRecord, type Found } from './records';
+import { keysStartingWith, readForUpdate, readRecords, writeRecord, type ReadResult } from './records';
 import { removeTrack } from './tracks';
 
 const DELETING = 'deletingTrip';
 
-export async function readTrips(): Promise<Found<Trip>> {
+export async function readTrips(): Promise<ReadResult<Trip>> {
   return readRecords(await keysStartingWith(TRIP_PREFIX), tripSchema);
 }
 
@@ -22,7 +22,7 @@ export async function addTrip(trip: Trip): Promise<Trip> {
   return kept;
 }
 
-export async function storeName(tripId: string, name: string): Promise<Trip> {
+export async function saveTripName(tripId: string, name: string): Promise<Trip> {
   const stored = await readForUpdate(tripKey(tripId), tripSchema);
   if (!stored) throw new Fault('storage', 'This trip is no longer on the phone.');
   const renamed = { ...stored, name };

@@ -3,13 +3,13 @@ import type { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
 
-import { seal, setAside, unseal } from '../storage/envelope';
+import { serialize, setAside, deserialize } from '../storage/envelope';
 import { FROM_NEWER_APP, STORAGE_FULL } from '../storage/storedRecord';
 
 /** `multiGet` takes time with the square of its keys, and Android binds at most 999 to a query. */
 const KEYS_PER_READ = 200;
 
-export interface Found<T> {
+export interface ReadResult<T> {
   values: T[];
   /** How many were damaged, and are now set aside where there was room to. */
   damaged: number;
@@ -33,13 +33,13 @@ async function moveAside(key: string, raw: string): Promise<boolean> {
   }
 }
 
-/** Reads the sound records among `keys`, in that order. */
-export async function readRecords<T>(keys: readonly string[], schema: z.ZodType<T>): Promise<Found<T>> {
-  const found: Found<T> = { values: [], damaged: 0, newer: 0, leftInPlace: 0 };
+/** Reads the valid records among `keys`, in that order. */
+export async function readRecords<T>(keys: readonly string[], schema: z.ZodType<T>): Promise<ReadResult<T>> {
+  const found: ReadResult<T> = { values: [], damaged: 0, newer: 0, leftInPlace: 0 };
   for (let from = 0; from < keys.length; from += KEYS_PER_READ) {
     for (const [key, raw] of await AsyncStorage.multiGet(keys.slice(from, from + KEYS_PER_READ))) {
       if (typeof raw !== 'string') continue;
-      const opened = unseal(raw, schema);
+      const opened = deserialize(raw, schema);
       if (opened.status === 'ok') {
         found.values.push(opened.value);
         continue;
@@ -60,7 +60,7 @@ export async function readForUpdate<T>(key: string, schema: z.ZodType<T>): Promi
 
 export async function writeRecord(key: string, value: unknown): Promise<void> {
   try {
-    await AsyncStorage.setItem(key, seal(value));
+    await AsyncStorage.setItem(key, serialize(value));
   } catch (cause) {
     throw new Fault('storage', STORAGE_FULL, { cause });
   }

@@ -1,9 +1,9 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { z } from 'zod';
 
-import { chunkSchema, readChunks, type Chunk } from '@/domain/trip/chunk';
-import { blockKey, pointsPrefix } from '@/domain/trip/keys';
-import type { TrackPoint } from '@/domain/trip/trip';
+import { chunkSchema, readChunks, type Chunk } from '@/domain/trips/chunk';
+import { blockKey, pointsPrefix } from '@/domain/trips/keys';
+import type { TrackPoint } from '@/domain/trips/trip';
 
 import { keysStartingWith, readForUpdate, readRecords, writeRecord } from './records';
 

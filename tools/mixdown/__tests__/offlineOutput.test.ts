@@ -7,7 +7,7 @@ import { ALL_ADDONS, CONFIG, drivenFrames, heldFrame, SPRINT } from '@/domain/so
 
 import { encodeWav } from '../../sounds/wav';
 import { renderedClips } from '../clips';
-import { excerpt, firingHz, longestGapMs, loudness, peak, pulsing, toneLevel, windows } from '../listen';
+import { excerpt, firingHz, longestGapMs, loudness, clipPeak, pulsing, toneLevel, windows } from '../listen';
 import { mixDown } from '../mixDown';
 import { WavStream } from '../wavStream';
 import { pureTones, sharpestCorner } from './pureTones';
@@ -38,7 +38,7 @@ test.each(ENGINES.map((engine) => [engine.id, engine]))(
     const frames = drivenFrames(SPRINT, { engine });
     frames[200].effects = [{ type: 'warning' }];
     const sound = mixDown(frames, { ...CONFIG, engine, addons: ALL_ADDONS }, renderedClips());
-    expect(peak(sound)).toBeLessThan(0.97);
+    expect(clipPeak(sound)).toBeLessThan(0.97);
     expect(longestGapMs(excerpt(sound, 0.3))).toBeLessThan(1);
     expect(Math.min(...windows(excerpt(sound, 0.4), 0.2).map(loudness))).toBeGreaterThan(0.02);
   },

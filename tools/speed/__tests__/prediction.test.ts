@@ -2,7 +2,7 @@ import { play } from '@/domain/speed/__tests__/feeds';
 
 import { errorRatio } from '../score';
 import { shownSpeeds } from '../shownSpeeds';
-import { simulateDrive, turned, type DriveWithTruth, type Mount, type Phone } from '../simulatedDrive';
+import { simulateSensors, turned, type DriveWithTruth, type Mount, type Phone } from '../simulatedDrive';
 
 const ratio = (drive: DriveWithTruth) => errorRatio(drive, shownSpeeds(drive));
 const rms = (errors: number[]) =>
@@ -24,7 +24,7 @@ function errorsKmh(drive: DriveWithTruth, fromS: number, toS: number) {
 }
 
 describe('the scorer', () => {
-  const drive = simulateDrive(7, 60, { speedNoiseMps: 0 });
+  const drive = simulateSensors(7, 60, { speedNoiseMps: 0 });
   const frames = Array.from({ length: 1201 }, (_, frame) => frame * 50);
 
   test('gives 0 for the true speed and 1 for the last fix', () => {
@@ -50,16 +50,16 @@ test.each<[string, Partial<Phone>]>([
   ['with five motion samples a second', { motionEveryMs: 200 }],
   ['on a rough road', { vibrationMps2: 2 }],
 ])('a phone %s shows well under the error of its fixes', (_, phone) => {
-  expect(ratio(simulateDrive(21, 240, phone))).toBeLessThan(0.6);
+  expect(ratio(simulateSensors(21, 240, phone))).toBeLessThan(0.6);
 });
 
 test('with no accelerometer, the trend still beats the last fix', () => {
-  expect(ratio(simulateDrive(22, 240, { motionEveryMs: null }))).toBeLessThan(0.85);
+  expect(ratio(simulateSensors(22, 240, { motionEveryMs: null }))).toBeLessThan(0.85);
 });
 
 test('an accelerometer that tells of another drive earns no trust', () => {
-  const own = without(simulateDrive(23, 240), 'motion');
-  const foreign = without(simulateDrive(24, 240), 'fix').events;
+  const own = without(simulateSensors(23, 240), 'motion');
+  const foreign = without(simulateSensors(24, 240), 'fix').events;
   const events = [...own.events, ...foreign].sort((a, b) => a.t - b.t);
   expect(ratio({ ...own, events })).toBeLessThan(1.1 * ratio(own));
 });
@@ -67,7 +67,7 @@ test('an accelerometer that tells of another drive earns no trust', () => {
 test.each([31, 32, 33, 34, 35, 36])(
   'nothing overshoots while the axis is being learned (seed %d)',
   (seed) => {
-    const drive = simulateDrive(seed, 40);
+    const drive = simulateSensors(seed, 40);
     const peakKmh = Math.max(...drive.truth.map(({ speedMps }) => speedMps * 3.6));
     expect(Math.max(...shownSpeeds(drive).map(Number))).toBeLessThan(peakKmh + 4);
   },
@@ -84,7 +84,7 @@ describe.each([41, 42, 43])('a phone that is moved while driving (seed %d)', (se
       (s) => (s < 15 ? [40 * s, 70 - 50 * Math.sin(s), 40 * Math.sin(1.7 * s)] : [30, 0, 0]),
     ],
   ])('%s does about as well as the fixes alone, then learns again', (_, after) => {
-    const drive = simulateDrive(seed, 300, {
+    const drive = simulateSensors(seed, 300, {
       mountAt: (t) => (t < 120_000 ? before : after(t / 1000 - 120)),
     });
     const bare = without(drive, 'motion');
@@ -94,7 +94,7 @@ describe.each([41, 42, 43])('a phone that is moved while driving (seed %d)', (se
 });
 
 test('when motion stops the fixes carry on, and when it returns nothing has to be learned again', () => {
-  const whole = simulateDrive(51, 240);
+  const whole = simulateSensors(51, 240);
   const drive = without(whole, 'motion', 100, 160);
   expect(errorsKmh(drive, 100, 160).worst).toBeLessThan(
     errorsKmh(without(whole, 'motion'), 100, 160).worst + 1,
@@ -103,7 +103,7 @@ test('when motion stops the fixes carry on, and when it returns nothing has to b
 });
 
 test('in a tunnel the prediction stops too, and is good again soon after it', () => {
-  const drive = without(simulateDrive(52, 200), 'fix', 100, 140);
+  const drive = without(simulateSensors(52, 200), 'fix', 100, 140);
   const shown = shownSpeeds(drive);
   expect(Math.abs(shown[103 * 20]! - shown[104.5 * 20]!)).toBeLessThan(0.1);
   expect(new Set(shown.slice(105 * 20, 140 * 20))).toEqual(new Set([null]));
@@ -111,7 +111,7 @@ test('in a tunnel the prediction stops too, and is good again soon after it', ()
 });
 
 test('once it has learned, the gauge moves without jumps', () => {
-  const shown = shownSpeeds(simulateDrive(53, 300))
+  const shown = shownSpeeds(simulateSensors(53, 300))
     .slice(60 * 20)
     .map(Number);
   const steps = shown.slice(1).map((kmh, frame) => (kmh > 8 ? Math.abs(kmh - shown[frame]!) : 0));
@@ -120,7 +120,7 @@ test('once it has learned, the gauge moves without jumps', () => {
 });
 
 test('the acceleration follows the true one within a second', () => {
-  const { events, truth } = simulateDrive(54, 240);
+  const { events, truth } = simulateSensors(54, 240);
   const run = play(events);
   const errors = truth.slice(600, -10).map(({ t, speedMps }, index) => {
     const lastSecondMps2 = speedMps - truth[590 + index]!.speedMps;
@@ -130,7 +130,7 @@ test('the acceleration follows the true one within a second', () => {
 });
 
 test.each([-11, -6, 6, 11])('a car that comes to rest on a slope of %d° stays at rest', (pitch) => {
-  const { events, truth } = simulateDrive(55, 400, { mountAt: () => [0, 0, 0] });
+  const { events, truth } = simulateSensors(55, 400, { mountAt: () => [0, 0, 0] });
   const stopT = truth.find(
     ({ t, speedMps }, index) => t > 90_000 && speedMps === 0 && truth[index - 1]!.speedMps > 0,
   )!.t;

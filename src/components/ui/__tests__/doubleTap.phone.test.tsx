@@ -1,13 +1,13 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 
-import { Touch } from '../Touch';
+import { Touchable } from '../Touchable';
 
 test('the second half of a double tap reaches only the control that took the first', () => {
   const pressed: string[] = [];
   render(
     <>
       {['End', 'Start'].map((name) => (
-        <Touch key={name} aria-label={name} onPress={() => pressed.push(name)} />
+        <Touchable key={name} aria-label={name} onPress={() => pressed.push(name)} />
       ))}
     </>,
   );

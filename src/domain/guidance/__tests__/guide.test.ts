@@ -3,8 +3,12 @@ import fc from 'fast-check';
 import { seededRandom } from '@/lib/random';
 
 import { guideThrough, scoreDrive, type Guided } from '../../../../tools/bench/guidance/guidedDrive';
-import { lineOf, madeRoute, ORIGIN, type Road } from '../../../../tools/bench/guidance/madeRoute';
-import { randomDriver, ROUGH_RECEIVER, simulateDrive } from '../../../../tools/bench/guidance/simulatedDrive';
+import { lineOf, madeRoute, ORIGIN, type MadeRoad } from '../../../../tools/bench/guidance/madeRoute';
+import {
+  randomDriver,
+  ROUGH_RECEIVER,
+  simulateRouteDrive,
+} from '../../../../tools/bench/guidance/simulatedDrive';
 import { metresBetween, travel } from '../../geo/geo';
 import { Path } from '../../geo/path';
 import { Guide } from '../guide';
@@ -14,15 +18,15 @@ const TOWN = { cruiseMps: 14, corneringMps2: 3, pedalMps2: 2 };
 const STEADY_RECEIVER = { ...ROUGH_RECEIVER, lostS: 0 };
 const SEEDS = [1, 2, 3, 4, 5, 6];
 
-const road = (headingDeg: number, metres: number): Road => ({ headingDeg, metres });
-const turn = (modifier: string, headingDeg: number, metres: number, name = ''): Road => ({
+const road = (headingDeg: number, metres: number): MadeRoad => ({ headingDeg, metres });
+const turn = (modifier: string, headingDeg: number, metres: number, name = ''): MadeRoad => ({
   ...road(headingDeg, metres),
   maneuver: { type: modifier === 'uturn' ? 'continue' : 'turn', modifier },
   step: { name },
 });
 
-const drive = (roads: Road[], seed = 1, driver = TOWN, from = ORIGIN) =>
-  simulateDrive(new Path(lineOf(roads, from)), driver, STEADY_RECEIVER, seed);
+const drive = (roads: MadeRoad[], seed = 1, driver = TOWN, from = ORIGIN) =>
+  simulateRouteDrive(new Path(lineOf(roads, from)), driver, STEADY_RECEIVER, seed);
 const timesOf = ({ effects }: Guided, type: string) =>
   effects.filter((effect) => effect.type === type).map(({ t }) => t);
 const promptsOf = ({ effects }: Guided) =>
@@ -31,7 +35,7 @@ const passedT = (truthM: number[], alongM: number) => truthM.findIndex((metres) 
 
 function expectFlawless(route: RouteState, seed: number, receiver = ROUGH_RECEIVER) {
   const driver = randomDriver(seededRandom(-seed));
-  const score = scoreDrive(route, simulateDrive(new Path(route.polyline), driver, receiver, seed));
+  const score = scoreDrive(route, simulateRouteDrive(new Path(route.polyline), driver, receiver, seed));
   expect(score).toMatchObject({ badSteps: 0, reroutes: 0, badArrivals: 0 });
   return score;
 }
@@ -191,7 +195,7 @@ describe('without fixes', () => {
 });
 
 describe('prompts', () => {
-  const said = (roads: Road[], unit: 'kmh' | 'mph' = 'kmh') =>
+  const said = (roads: MadeRoad[], unit: 'kmh' | 'mph' = 'kmh') =>
     promptsOf(guideThrough(madeRoute(roads), drive(roads).fixes, unit)).map(({ text }) => text);
 
   test('a turn at 110 km/h is told early enough to change lanes', () => {

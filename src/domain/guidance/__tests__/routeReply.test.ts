@@ -4,9 +4,9 @@ import { join } from 'node:path';
 import fc from 'fast-check';
 
 import { scoreDrive } from '../../../../tools/bench/guidance/guidedDrive';
-import { madeReply, madeRoute, type Road } from '../../../../tools/bench/guidance/madeRoute';
+import { madeReply, madeRoute, type MadeRoad } from '../../../../tools/bench/guidance/madeRoute';
 import { filesIn, readRoute } from '../../../../tools/bench/guidance/realRoutes';
-import { ROUGH_RECEIVER, simulateDrive } from '../../../../tools/bench/guidance/simulatedDrive';
+import { ROUGH_RECEIVER, simulateRouteDrive } from '../../../../tools/bench/guidance/simulatedDrive';
 import { ROOT } from '../../../../tools/command';
 import { Path } from '../../geo/path';
 import { TURN_ANGLES_DEG } from '../route';
@@ -14,8 +14,8 @@ import { parseRouteReply } from '../routeReply';
 import { RoutingFault } from '../routingProvider';
 
 const DATA = join(ROOT, '../shared/data');
-const START: Road = { headingDeg: 0, metres: 300, step: { name: 'Fabianinkatu' } };
-const ROADS: Road[] = [
+const START: MadeRoad = { headingDeg: 0, metres: 300, step: { name: 'Fabianinkatu' } };
+const ROADS: MadeRoad[] = [
   START,
   {
     headingDeg: 90,
@@ -25,7 +25,7 @@ const ROADS: Road[] = [
   },
 ];
 
-const second = (maneuver: Road['maneuver'], step = {}) =>
+const second = (maneuver: MadeRoad['maneuver'], step = {}) =>
   madeRoute([START, { headingDeg: 90, metres: 200, maneuver, step }]).maneuvers[1]!;
 
 function faultOf(text: string) {
@@ -140,7 +140,7 @@ test('a damaged reply is read or refused, and never throws anything else', () =>
 (existsSync(DATA) ? test : test.skip)("Valhalla's real replies are followed to their ends", () => {
   for (const route of filesIn(DATA, 'routes', '.json').map(readRoute)) {
     const driver = { cruiseMps: 20, corneringMps2: 3, pedalMps2: 2 };
-    const score = scoreDrive(route, simulateDrive(new Path(route.polyline), driver, ROUGH_RECEIVER, 1));
+    const score = scoreDrive(route, simulateRouteDrive(new Path(route.polyline), driver, ROUGH_RECEIVER, 1));
     expect(score).toMatchObject({ badSteps: 0, unspoken: 0, reroutes: 0, badArrivals: 0 });
   }
 });

@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import { metresBetween, travel, turnDeg, type LatLng } from '../../geo/geo';
 import { Path } from '../../geo/path';
 import { CarTracker, type Car } from '../car';
-import { Glide } from '../glide';
+import { CarInterpolator } from '../carInterpolator';
 import { Trail } from '../trail';
 
 const START = { lat: 60.17, lng: 24.95 };
@@ -73,54 +73,54 @@ describe('the tracked car', () => {
   });
 });
 
-describe('the glide', () => {
+describe('the interpolator', () => {
   test('keeps up with a steady car between fixes', () => {
-    const glide = new Glide(car(START, 20), null, 0);
+    const interpolator = new CarInterpolator(car(START, 20), null, 0);
     for (let t = 0; t < 5000; t += 50) {
       const truth = travel(START, 0, t / 50);
-      if (t % 1000 === 0) glide.aim(car(truth, 20), null, t);
-      expect(metresBetween(glide.poseAt(t), truth)).toBeLessThan(0.1);
+      if (t % 1000 === 0) interpolator.aim(car(truth, 20), null, t);
+      expect(metresBetween(interpolator.poseAt(t), truth)).toBeLessThan(0.1);
     }
   });
 
   test('never jumps at a nearby fix, and settles on it', () => {
     fc.assert(
       fc.property(degrees, degrees, fc.nat(100), (bearing, heading, metres) => {
-        const glide = new Glide(car(START, 10), null, 0);
-        const before = glide.poseAt(1000);
+        const interpolator = new CarInterpolator(car(START, 10), null, 0);
+        const before = interpolator.poseAt(1000);
         const next = travel(START, bearing, metres);
-        glide.aim(car(next, 0, heading), null, 1000);
-        expect(metresBetween(glide.poseAt(1000), before)).toBeLessThan(0.01);
+        interpolator.aim(car(next, 0, heading), null, 1000);
+        expect(metresBetween(interpolator.poseAt(1000), before)).toBeLessThan(0.01);
 
         let t = 1000;
-        while (glide.isMovingAt(t)) glide.poseAt((t += 33));
-        expect(metresBetween(glide.poseAt(t), next)).toBeLessThan(1);
-        expect(Math.abs(turnDeg(glide.poseAt(t).headingDeg, heading))).toBeLessThan(1);
+        while (interpolator.isMovingAt(t)) interpolator.poseAt((t += 33));
+        expect(metresBetween(interpolator.poseAt(t), next)).toBeLessThan(1);
+        expect(Math.abs(turnDeg(interpolator.poseAt(t).headingDeg, heading))).toBeLessThan(1);
       }),
       { seed: 2 },
     );
   });
 
   test('swings the short way across north', () => {
-    const glide = new Glide(car(START, 5, 350), null, 0);
-    glide.aim(car(START, 5, 10), null, 0);
+    const interpolator = new CarInterpolator(car(START, 5, 350), null, 0);
+    interpolator.aim(car(START, 5, 10), null, 0);
     for (let t = 0; t < 1000; t += 50)
-      expect(Math.abs(turnDeg(0, glide.poseAt(t).headingDeg))).toBeLessThan(10.1);
+      expect(Math.abs(turnDeg(0, interpolator.poseAt(t).headingDeg))).toBeLessThan(10.1);
   });
 
   test('follows the route round a corner, where the heading alone would overshoot', () => {
     const corner = travel(START, 0, 100);
     const route = new Path([START, corner, travel(corner, 90, 100)]);
-    const glide = new Glide(car(travel(START, 0, 95), 15, 0, 95), route, 0);
-    expect(metresBetween(glide.poseAt(1000), travel(corner, 90, 10))).toBeLessThan(0.1);
+    const interpolator = new CarInterpolator(car(travel(START, 0, 95), 15, 0, 95), route, 0);
+    expect(metresBetween(interpolator.poseAt(1000), travel(corner, 90, 10))).toBeLessThan(0.1);
   });
 
   test('stops soon after fixes do, and shows more road at speed', () => {
-    const glide = new Glide(car(START, 30), null, 0);
-    expect(metresBetween(glide.poseAt(60_000), START)).toBeLessThan(50);
-    expect(glide.isMovingAt(4000)).toBe(false);
-    expect(glide.poseAt(60_000).aheadM).toBeGreaterThan(
-      2 * new Glide(car(START, 0), null, 0).poseAt(0).aheadM,
+    const interpolator = new CarInterpolator(car(START, 30), null, 0);
+    expect(metresBetween(interpolator.poseAt(60_000), START)).toBeLessThan(50);
+    expect(interpolator.isMovingAt(4000)).toBe(false);
+    expect(interpolator.poseAt(60_000).aheadM).toBeGreaterThan(
+      2 * new CarInterpolator(car(START, 0), null, 0).poseAt(0).aheadM,
     );
   });
 });

@@ -48,7 +48,7 @@ describe('the shown speed', () => {
     ['med', 0.5],
     ['high', 0.8],
   ] as const)(
-    'at sensitivity %s takes %d of a surprise at once, and the rest soon after',
+    'at sensitivity %s takes %d of an innovation at once, and the rest soon after',
     (sensitivity, alpha) => {
       for (const step of [4, -4, 12]) {
         const run = play(fixesAt([...times(10, 60), ...times(10, 60 + step)]), { sensitivity });

@@ -4,10 +4,10 @@ import type { Sensitivity } from '../../settings/settings';
 import type { Inertia } from '../motion/inertia';
 import type { MeasuredSpeed } from '../vetting/fixVetter';
 import { PARKED_MPS } from '../vetting/speedGate';
-import { Easing } from './easing';
+import { CorrectionSmoother } from './correctionSmoother';
 import { FixNoise } from './fixNoise';
 import { Standstill } from './standstill';
-import { Trend } from './trend';
+import { TrendFilter } from './trendFilter';
 
 /** A trend is a guess: it makes up for only this share of the delay, and gains at most this much on the fix. */
 const EXTRAPOLATION = { shareOfDelay: 0.75, mostGainMps: 2 };
@@ -22,10 +22,10 @@ const COARSE_MEAN_S = 1.5;
 
 /** The speed now, through one unbroken run of fixes: their trend, blended with what the accelerometer felt. */
 export class SpeedEstimate {
-  private readonly trend: Trend;
+  private readonly trend: TrendFilter;
   private readonly noise = new FixNoise();
   private readonly standstill = new Standstill();
-  private readonly easing = new Easing();
+  private readonly easing = new CorrectionSmoother();
   private intervalS = 1;
   private latest: MeasuredSpeed;
 
@@ -34,7 +34,7 @@ export class SpeedEstimate {
     private deliveredAtS: number,
     first: MeasuredSpeed,
   ) {
-    this.trend = new Trend(first.atS, first.speedMps);
+    this.trend = new TrendFilter(first.atS, first.speedMps);
     this.latest = first;
     inertia.anchor(first);
     this.tellStandstill(first.speedMps);
@@ -55,8 +55,8 @@ export class SpeedEstimate {
     this.latest = measured;
     this.tellStandstill(feltMps);
 
-    const surpriseMps = speedMps - lerp(trendMps, feltMps, weight);
-    this.easing.begin(nowS, this.unsmoothedAt(nowS) - shownMps, surpriseMps, sensitivity);
+    const innovationMps = speedMps - lerp(trendMps, feltMps, weight);
+    this.easing.begin(nowS, this.unsmoothedAt(nowS) - shownMps, innovationMps, sensitivity);
   }
 
   speedAt(nowS: number): number {

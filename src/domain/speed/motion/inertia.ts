@@ -2,11 +2,11 @@ import { clamp } from '@/lib/math';
 
 import type { Vector3 } from '../../drive/events';
 import type { MeasuredSpeed } from '../vetting/fixVetter';
-import { DelayOdds } from './delayOdds';
+import { DelayPosterior } from './delayPosterior';
 import { MotionLog } from './motionLog';
 import { Mounting } from './mounting';
-import { Predictor } from './predictor';
-import { Trust } from './trust';
+import { InertialPredictor } from './inertialPredictor';
+import { PredictionWeight } from './predictionWeight';
 import { dot, lengthOf, plus } from './vector';
 
 /** Android may sample as slowly as 5 Hz. */
@@ -26,9 +26,9 @@ interface Stream {
 
 /** The accelerometer's part in the estimate. It copes with samples that stop and phones that are moved. */
 export class Inertia {
-  private readonly delay = new DelayOdds();
-  private predictor = new Predictor(this.delay);
-  private trust = new Trust();
+  private readonly delay = new DelayPosterior();
+  private predictor = new InertialPredictor(this.delay);
+  private trust = new PredictionWeight();
   private stream: Stream | null = null;
   private goodAtS = -Infinity;
   private isAnchored = false;
@@ -73,7 +73,7 @@ export class Inertia {
     const outcome = this.predictor.add(measured, noiseMps, stream.log, stream.mounting.gravity);
     this.trust.judge(outcome, trendMps, measured.speedMps, noiseMps);
     // Turning the phone about the upright leaves gravity as it was, and shows only in failed predictions.
-    if (this.trust.isBetrayed) {
+    if (this.trust.hasDiverged) {
       this.forgetAxis();
       this.anchor(measured);
     }
@@ -128,7 +128,7 @@ export class Inertia {
 
   private forgetAxis(): void {
     this.delay.keepAsPrior();
-    this.predictor = new Predictor(this.delay);
-    this.trust = new Trust();
+    this.predictor = new InertialPredictor(this.delay);
+    this.trust = new PredictionWeight();
   }
 }

@@ -1,4 +1,4 @@
-import { Uncertainty, type Drift } from '../uncertainty';
+import { Covariance, type Drift } from '../covariance';
 import { PARKED_MPS } from '../vetting/speedGate';
 
 // How far the prediction and the fixes are each expected to stray. Variances are in metres and seconds.
@@ -11,8 +11,8 @@ const CREEPING_MPS = 0.3;
 const BIAS_DRIFT = { perS: 0.025, perM: 0.0007 };
 const FIX_ERROR = { leastMps: 0.06, ofNoise: 0.5, ofMiss: 0.3 };
 
-export function startingUncertainty(speedMps: number): Uncertainty {
-  return new Uncertainty(
+export function initialCovariance(speedMps: number): Covariance {
+  return new Covariance(
     FIRST_SPEED_VARIANCE,
     FIRST_BIAS_VARIANCE[speedMps < PARKED_MPS ? 'parked' : 'moving'],
   );

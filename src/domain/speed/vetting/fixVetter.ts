@@ -5,7 +5,7 @@ import { HOLD_MS, type VettedFix } from '../reading';
 import { PositionGate } from './positionGate';
 import { sightingOf, type Sighting } from './sighting';
 import { PARKED_MPS, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './speedGate';
-import { Trail } from './trail';
+import { PositionHistory } from './positionHistory';
 
 /** A speed for the estimate to learn from. */
 export interface MeasuredSpeed {
@@ -27,7 +27,7 @@ export interface Verdict {
 export class FixVetter {
   private readonly positions = new PositionGate();
   private readonly speeds = new SpeedGate();
-  private readonly trail = new Trail();
+  private readonly history = new PositionHistory();
   /** Travel before this has been accounted for. */
   private movingAtS = -Infinity;
   private isPacedByPositions = false;
@@ -39,8 +39,8 @@ export class FixVetter {
     const sighting = sightingOf(fix);
     if (!sighting) return null;
     const { sightings, relocated } = this.positions.judge(sighting, this.speeds.speedMps);
-    if (relocated) this.trail.clear();
-    for (const admitted of sightings) this.trail.add(admitted);
+    if (relocated) this.history.clear();
+    for (const admitted of sightings) this.history.add(admitted);
 
     const wasParked = this.speeds.speedMps < PARKED_MPS;
     const claim = this.claimOf(sighting, sightings.length > 0);
@@ -79,7 +79,7 @@ export class FixVetter {
   /** A reported 0 may be Android's word for "unknown", so the positions can overrule it. */
   private claimOf(sighting: Sighting, isAdmitted: boolean): SpeedClaim | null {
     const { atS, reportedMps } = sighting;
-    const legMps = isAdmitted ? this.trail.lastLegMps(sighting) : null;
+    const legMps = isAdmitted ? this.history.lastLegMps(sighting) : null;
     if (reportedMps) {
       this.movingAtS = atS;
       this.isPacedByPositions = false;
@@ -88,11 +88,11 @@ export class FixVetter {
     if (!isAdmitted) return null;
 
     const isMoving = this.isPacedByPositions || (reportedMps === null && this.speeds.speedMps >= PARKED_MPS);
-    const pace = isMoving ? this.trail.pace() : this.trail.departure(this.movingAtS);
-    if (!pace) return isMoving ? null : { atS, speedMps: 0, overS: 0, legMps };
-    this.isPacedByPositions = pace.speedMps >= PARKED_MPS;
+    const mean = isMoving ? this.history.meanSpeed() : this.history.departure(this.movingAtS);
+    if (!mean) return isMoving ? null : { atS, speedMps: 0, overS: 0, legMps };
+    this.isPacedByPositions = mean.speedMps >= PARKED_MPS;
     this.movingAtS = atS;
-    if (!isMoving) this.speeds.restartAt(pace.speedMps);
-    return { atS, ...pace, legMps: null };
+    if (!isMoving) this.speeds.restartAt(mean.speedMps);
+    return { atS, ...mean, legMps: null };
   }
 }

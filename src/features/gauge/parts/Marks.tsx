@@ -3,7 +3,7 @@ import { G, Path, Text } from 'react-native-svg';
 
 import { font } from '@/theme/tokens';
 
-import { pair, polygonPath, type Point, type Track } from '../geometry';
+import { pair, polygonPath, type Point, type ScalePath } from '../geometry';
 import { redShare, type Mark, type Scale } from '../scale';
 
 /** Half the height of Inter's digits. The platforms disagree on SVG's own baseline settings. */
@@ -38,7 +38,7 @@ interface Tick {
 
 interface MarksProps {
   marks: readonly Mark[];
-  track: Track;
+  track: ScalePath;
   major: Tick;
   minor: Tick;
   numerals: { depth: number; size: number };
@@ -74,7 +74,7 @@ export function Marks({ marks, track, major, minor, numerals, ink, red }: MarksP
 
 interface LimitProps {
   scale: Scale;
-  track: Track;
+  track: ScalePath;
   /** How deep its tip and its base lie. */
   tip: number;
   base: number;

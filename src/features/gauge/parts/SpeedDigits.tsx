@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/Words';
+import { StyledText } from '@/components/ui/StyledText';
 import { useSetting } from '@/hooks/useSettings';
 import { SPEED_LABEL } from '@/lib/units';
 
@@ -34,7 +34,7 @@ export function SpeedDigits({ x, y, size, ink }: Props): ReactElement {
       aria-label={speed === NO_SPEED ? 'No speed yet' : `${speed} ${SPEED_LABEL[unit]}`}
       style={placed({ x: x - width / 2, y: y - height / 2, width, height }, zoom)}
     >
-      <Words
+      <StyledText
         testID="speed"
         look="display"
         centered
@@ -45,7 +45,7 @@ export function SpeedDigits({ x, y, size, ink }: Props): ReactElement {
         ]}
       >
         {speed}
-      </Words>
+      </StyledText>
     </View>
   );
 }

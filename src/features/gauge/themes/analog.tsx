@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Circle, Defs, G, LinearGradient, Path, RadialGradient, Stop } from 'react-native-svg';
 
 import type { FaceProps, GaugeTheme } from '../gaugeTheme';
-import { arcPath, boxAround, circlePath, roundTrack, type Dial, type Point } from '../geometry';
+import { arcPath, boxAround, circlePath, roundScalePath, type Dial, type Point } from '../geometry';
 import { Art } from '../parts/Art';
 import { Legend, LimitMark, Marks } from '../parts/Marks';
 import { Needle } from '../parts/Needle';
@@ -68,14 +68,20 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
         )}
         <Marks
           marks={marksOf(speed.scale, 12, 4)}
-          track={roundTrack(SPEED, 178)}
+          track={roundScalePath(SPEED, 178)}
           major={{ length: 15, width: 3.5 }}
           minor={{ length: 8, width: 1.2 }}
           numerals={{ depth: 37, size: 19 }}
           ink={INK.cream}
           red={INK.cream}
         />
-        <LimitMark scale={speed.scale} track={roundTrack(SPEED, RADIUS)} tip={19} base={2} ink={INK.red} />
+        <LimitMark
+          scale={speed.scale}
+          track={roundScalePath(SPEED, RADIUS)}
+          tip={19}
+          base={2}
+          ink={INK.red}
+        />
         <Legend x={179} y={341} size={16} ink={INK.faded}>
           {unit}
         </Legend>
@@ -90,7 +96,7 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
         />
         <Marks
           marks={marksOf(rpm.scale, 10, 2)}
-          track={roundTrack(REVS, 59)}
+          track={roundScalePath(REVS, 59)}
           major={{ length: 7, width: 2 }}
           minor={{ length: 4, width: 1 }}
           numerals={{ depth: 17, size: 13 }}

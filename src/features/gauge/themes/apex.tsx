@@ -5,7 +5,7 @@ import { Defs, G, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
 import { lerp } from '@/lib/math';
 
 import type { FaceProps, GaugeTheme, Meter } from '../gaugeTheme';
-import { CANVAS, polygonPath, type Box, type Point, type Track } from '../geometry';
+import { CANVAS, polygonPath, type Box, type Point, type ScalePath } from '../geometry';
 import { Art } from '../parts/Art';
 import { Legend, LimitMark, Marks } from '../parts/Marks';
 import { SpeedDigits } from '../parts/SpeedDigits';
@@ -33,17 +33,17 @@ const BLADE = 17;
 const OUTLINE_SHARES = [-0.08, KNEE, 1.03];
 const MAP: Box = { x: 78, y: 14, width: 244, height: 312 };
 
-const leftBlade: Track = (share, depth) => ({
+const leftBlade: ScalePath = (share, depth) => ({
   x: depth + (share < KNEE ? lerp(58, 12, share / KNEE) : lerp(12, 74, (share - KNEE) / (1 - KNEE))),
   y: lerp(FOOT, TOP, share),
 });
-const rightBlade: Track = (share, depth) => {
+const rightBlade: ScalePath = (share, depth) => {
   const { x, y } = leftBlade(share, depth);
   return { x: CANVAS - x, y };
 };
 
 /** A strip along a blade, from a share of its height to the top. */
-function strip(track: Track, outer: number, inner: number, from = 0): string {
+function strip(track: ScalePath, outer: number, inner: number, from = 0): string {
   const shares = from < KNEE ? [from, KNEE, 1] : [from, 1];
   const edge = (depth: number): Point[] => shares.map((share) => track(share, depth));
   return polygonPath([...edge(outer), ...edge(inner).reverse()]);
@@ -52,7 +52,15 @@ function strip(track: Track, outer: number, inner: number, from = 0): string {
 /** The ground closes over the map in faint steps, which follow the blades where one gradient could not. */
 const VEIL_DEPTHS = Array.from({ length: 12 }, (_, step) => 58 + step * 3);
 
-function Blade({ track, meter, mostGaps }: { track: Track; meter: Meter; mostGaps: number }): ReactElement {
+function Blade({
+  track,
+  meter,
+  mostGaps,
+}: {
+  track: ScalePath;
+  meter: Meter;
+  mostGaps: number;
+}): ReactElement {
   const red = redShare(meter.scale);
   return (
     <G>
@@ -76,7 +84,7 @@ function Blade({ track, meter, mostGaps }: { track: Track; meter: Meter; mostGap
   );
 }
 
-function Flame({ track, meter, x }: { track: Track; meter: Meter; x: number }): ReactElement {
+function Flame({ track, meter, x }: { track: ScalePath; meter: Meter; x: number }): ReactElement {
   return (
     <Wipe box={{ x, y: TOP, width: 100, height: FOOT - TOP }} towards="top" share={meter.share}>
       <Defs>

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { G, Path, Rect } from 'react-native-svg';
 
 import type { FaceProps, GaugeTheme } from '../gaugeTheme';
-import type { Box, Track } from '../geometry';
+import type { Box, ScalePath } from '../geometry';
 import { Art } from '../parts/Art';
 import { Legend, LimitMark, Marks } from '../parts/Marks';
 import { SegmentDigits } from '../parts/SegmentDigits';
@@ -30,7 +30,7 @@ const BARS = 48;
 /** The bars turn amber over this last share of the way to the redline. */
 const SHIFT_ZONE = 0.2;
 
-function under({ x, y, width, height }: Box): Track {
+function under({ x, y, width, height }: Box): ScalePath {
   return (share, depth) => ({ x: x + share * width, y: y + height + 2 + depth });
 }
 

@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { Circle, Defs, G, LinearGradient as Blend, Path, RadialGradient, Rect, Stop } from 'react-native-svg';
 
 import type { FaceProps, GaugeTheme } from '../gaugeTheme';
-import { arcPath, boxAround, circlePath, roundTrack, type Dial } from '../geometry';
+import { arcPath, boxAround, circlePath, roundScalePath, type Dial } from '../geometry';
 import { Art } from '../parts/Art';
 import { Legend, LimitMark, Marks } from '../parts/Marks';
 import { Needle } from '../parts/Needle';
@@ -61,7 +61,7 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
         </G>
         <Marks
           marks={marksOf(rpm.scale, 12, 4)}
-          track={roundTrack(REVS, RING - 10)}
+          track={roundScalePath(REVS, RING - 10)}
           major={{ length: 9, width: 2.5 }}
           minor={{ length: 4, width: 1 }}
           numerals={{ depth: 23, size: 18 }}
@@ -70,14 +70,20 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
         />
         <Marks
           marks={marksOf(speed.scale, 4, 2)}
-          track={roundTrack(SPEED, RING - 6)}
+          track={roundScalePath(SPEED, RING - 6)}
           major={{ length: 4, width: 1.5 }}
           minor={{ length: 2, width: 1 }}
           numerals={{ depth: 14, size: 13 }}
           ink={INK.mark}
           red={INK.red}
         />
-        <LimitMark scale={speed.scale} track={roundTrack(SPEED, RING)} tip={-4} base={-15} ink={INK.red} />
+        <LimitMark
+          scale={speed.scale}
+          track={roundScalePath(SPEED, RING)}
+          tip={-4}
+          base={-15}
+          ink={INK.red}
+        />
         <Legend x={200} y={337} size={16} ink={INK.cyan}>
           {unit}
         </Legend>

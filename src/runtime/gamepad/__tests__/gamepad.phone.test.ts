@@ -1,7 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { Platform } from 'react-native';
 
-import { controller } from '@/__tests__/support/gamepadModule';
+import { gamepad } from '@/__tests__/support/gamepadModule';
 import type { GamepadAction } from '@/domain/gamepad/bindings';
 import { captureButton, clearBindings } from '@/hooks/useGamepad';
 import type { Stop } from '@/lib/signal';
@@ -20,24 +20,24 @@ let stop: Stop;
 
 function bind(action: GamepadAction, keyCode: number) {
   captureButton(action);
-  controller.tap(keyCode);
+  gamepad.tap(keyCode);
 }
 
 beforeEach(async () => {
   jest.mocked(shiftGear).mockClear();
   await AsyncStorage.clear();
   clearBindings();
-  controller.connect('Pad');
+  gamepad.connect('Pad');
   stop = await startGamepad();
 });
 
 afterEach(() => stop());
 
 test('only bound buttons shift, and not the press that binds them', () => {
-  controller.tap(A);
+  gamepad.tap(A);
   bind('gearUp', A);
   bind('gearDown', B);
-  [A, A, RIGHT_TRIGGER, B].forEach(controller.tap);
+  [A, A, RIGHT_TRIGGER, B].forEach(gamepad.tap);
   expect(shifts()).toEqual(['up', 'up', 'down']);
 });
 
@@ -54,7 +54,7 @@ test('a capture gives up after 10 s, and keeps the old button', () => {
   jest.advanceTimersByTime(9999);
   expect(store.getState().gamepad.capturing).toBe('gearUp');
   jest.advanceTimersByTime(1);
-  [B, A].forEach(controller.tap);
+  [B, A].forEach(gamepad.tap);
   expect(shifts()).toEqual(['up']);
 });
 
@@ -62,30 +62,30 @@ test('bindings survive a restart', async () => {
   bind('gearUp', A);
   await jest.advanceTimersByTimeAsync(1);
   stop();
-  expect(controller.isWatched).toBe(false);
+  expect(gamepad.isWatched).toBe(false);
   clearBindings();
   stop = await startGamepad();
-  controller.tap(A);
+  gamepad.tap(A);
   expect(shifts()).toEqual(['up']);
 });
 
-test('a trigger that was held when its controller died works when it is back', () => {
+test('a trigger that was held when its gamepad died works when it is back', () => {
   bind('gearUp', RIGHT_TRIGGER);
-  controller.move(RIGHT_TRIGGER, 1, true);
-  controller.connect();
-  expect(store.getState().gamepad.controllerName).toBeNull();
-  controller.connect('Pad');
-  controller.move(RIGHT_TRIGGER, 1, true);
+  gamepad.move(RIGHT_TRIGGER, 1, true);
+  gamepad.connect();
+  expect(store.getState().gamepad.gamepadName).toBeNull();
+  gamepad.connect('Pad');
+  gamepad.move(RIGHT_TRIGGER, 1, true);
   expect(shifts()).toEqual(['up', 'up']);
 });
 
 if (Platform.OS === 'android') {
   test('Android is kept from bound buttons, and from all of them during a capture', () => {
     captureButton('gearDown');
-    expect(controller.claimed).toEqual({ keyCodes: [], all: true });
-    controller.tap(B);
-    expect(controller.claimed).toEqual({ keyCodes: [B], all: false });
+    expect(gamepad.claimed).toEqual({ keyCodes: [], all: true });
+    gamepad.tap(B);
+    expect(gamepad.claimed).toEqual({ keyCodes: [B], all: false });
     clearBindings();
-    expect(controller.claimed).toEqual({ keyCodes: [], all: false });
+    expect(gamepad.claimed).toEqual({ keyCodes: [], all: false });
   });
 }

@@ -7,7 +7,7 @@ import { Provider } from 'react-redux';
 import { ADAPTER, bluetooth } from '@/__tests__/support/blePlx';
 import type { DriveFrame } from '@/domain/drive/frame';
 import { stopAll, type Stop } from '@/lib/signal';
-import { ControllerSetupScreen } from '@/screens/ControllerSetupScreen';
+import { GamepadSetupScreen } from '@/screens/GamepadSetupScreen';
 import { ObdSetupScreen } from '@/screens/ObdSetupScreen';
 import { driveChanged } from '@/store/driveSlice';
 import { adapterChosen } from '@/store/obdSlice';
@@ -176,7 +176,7 @@ test('reconnects by itself after losing the adapter, and after Bluetooth was off
 
 test('Controller setup also asks for Bluetooth, and for no permission', async () => {
   bluetooth.state = 'PoweredOff';
-  await show(ControllerSetupScreen);
+  await show(GamepadSetupScreen);
   expect(screen.getByText('Bluetooth is off')).toBeOnTheScreen();
   expect(request).not.toHaveBeenCalled();
 });

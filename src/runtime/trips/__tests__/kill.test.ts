@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { durationS } from '@/domain/trip/trip';
+import { durationS } from '@/domain/trips/trip';
 
 import { deleteTrip } from '../history';
 import { startTrip, stopTrip } from '../startTrips';

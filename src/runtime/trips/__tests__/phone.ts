@@ -15,7 +15,7 @@ import { Disk, type Contents } from './disk';
 let t = 0;
 let running: Phone | null = null;
 jest.spyOn(clock, 'now').mockImplementation(() => t);
-jest.mock('@/services/region', () => ({ phoneRegion: () => 'FI' }));
+jest.mock('@/services/locale', () => ({ phoneCountry: () => 'FI' }));
 jest.mock('@/services/files/shareTextFile');
 
 /** The settings, the drive and the trips, with no screen and no timer: only fixes move time, as in the background. */

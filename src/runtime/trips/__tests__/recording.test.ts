@@ -1,4 +1,4 @@
-import { durationS } from '@/domain/trip/trip';
+import { durationS } from '@/domain/trips/trip';
 import { driveChanged } from '@/store/driveSlice';
 import { store } from '@/store/store';
 

@@ -5,7 +5,7 @@ import { ALL_ADDONS, CONFIG, drivenFrames, heldFrame, SPRINT } from '@/domain/so
 import { Mixer } from '@/domain/sound/mixer';
 
 import { renderedClips, sampleAt } from '../../../../tools/mixdown/clips';
-import { decibels, excerpt, firingHz, peak, pulsing, toneLevel } from '../../../../tools/mixdown/listen';
+import { decibels, excerpt, firingHz, clipPeak, pulsing, toneLevel } from '../../../../tools/mixdown/listen';
 import { PlayersOutput } from '../players/playersOutput';
 
 jest.mock('expo-audio', () => jest.requireActual('@/__tests__/support/expoAudio'));
@@ -146,7 +146,7 @@ test('another engine has taken over, at its own pitch, within half a second and 
 });
 
 test('every add-on at full volume does not clip, and frantic switching stays well under 40 tracks', () => {
-  expect(peak(record(drivenFrames(SPRINT), { addons: ALL_ADDONS }))).toBeLessThan(1);
+  expect(clipPeak(record(drivenFrames(SPRINT), { addons: ALL_ADDONS }))).toBeLessThan(1);
   drivenFrames(SPRINT).forEach((frame, at) =>
     play([frame], { addons: ALL_ADDONS, engine: ENGINES[(at >> 1) % ENGINES.length] }),
   );

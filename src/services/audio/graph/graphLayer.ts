@@ -3,7 +3,7 @@ import { blendLoops } from '@/domain/sound/ladder';
 import type { Layer } from '@/domain/sound/mix';
 
 import { storedRate, type Buffers } from './bufferStore';
-import { Glide, type Span } from './glide';
+import { ParamRamp, type Span } from './paramRamp';
 
 /** A playback rate is read once for each block of this many samples. */
 const BLOCK_SAMPLES = 128;
@@ -12,10 +12,10 @@ const LINGER_S = 1;
 /** react-native-audio-api caps a rate at 4, which would put a loop out of phase. */
 const HIGHEST_RATE = 4;
 
-interface Voice {
+interface GraphVoice {
   source: AudioBufferSourceNode;
-  rate: Glide;
-  gain: Glide;
+  rate: ParamRamp;
+  gain: ParamRamp;
   /** The playback rate for each RPM. */
   ratePerRpm: number;
   wantedGain: number;
@@ -24,7 +24,7 @@ interface Voice {
 
 /** Plays one layer. Its loops share each rate ramp, and a new one joins at the crank angle of the others. */
 export class GraphLayer {
-  private readonly voices = new Map<SoundFile, Voice>();
+  private readonly voices = new Map<SoundFile, GraphVoice>();
   /** RPM summed over time, up to `endS`. Over a rung's RPM, it gives the seconds played of that loop. */
   private travel = 0;
   private endS = 0;
@@ -65,15 +65,22 @@ export class GraphLayer {
     });
   }
 
-  private join(file: SoundFile, rungRpm: number, startS: number): Voice | null {
+  private join(file: SoundFile, rungRpm: number, startS: number): GraphVoice | null {
     const { context } = this.bus;
     const buffer = this.buffers.get(file);
     if (!buffer) return null;
     const source = context.createBufferSource();
     const amplifier = context.createGain();
     const ratePerRpm = storedRate(context) / rungRpm;
-    const rate = new Glide(source.playbackRate, this.rpm * ratePerRpm);
-    const voice = { source, rate, gain: new Glide(amplifier.gain, 0), ratePerRpm, wantedGain: 0, heardS: 0 };
+    const rate = new ParamRamp(source.playbackRate, this.rpm * ratePerRpm);
+    const voice = {
+      source,
+      rate,
+      gain: new ParamRamp(amplifier.gain, 0),
+      ratePerRpm,
+      wantedGain: 0,
+      heardS: 0,
+    };
     source.buffer = buffer;
     source.loop = true;
     source.connect(amplifier);
@@ -90,7 +97,7 @@ export class GraphLayer {
     return voice;
   }
 
-  private drop(file: SoundFile, voice: Voice, atS: number): void {
+  private drop(file: SoundFile, voice: GraphVoice, atS: number): void {
     voice.source.stop(atS);
     this.voices.delete(file);
   }

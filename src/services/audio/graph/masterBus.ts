@@ -1,7 +1,7 @@
 import { judderCut, NO_JUDDER, type Judder } from '@/domain/sound/judder';
 import { softClip } from '@/domain/sound/softClip';
 
-import { Glide, type Span } from './glide';
+import { ParamRamp, type Span } from './paramRamp';
 
 /** A wave shaper takes only -1 to 1, so the mix is scaled down by this on its way in. */
 const HEADROOM = 2;
@@ -16,8 +16,8 @@ export class MasterBus {
   readonly loops: GainNode;
   readonly shots: GainNode;
   private readonly lease: GainNode;
-  private readonly judderRate: Glide;
-  private readonly judderDepth: Glide;
+  private readonly judderRate: ParamRamp;
+  private readonly judderDepth: ParamRamp;
   private readonly judderPeriodS: number;
   private renewedS = -Infinity;
 
@@ -43,8 +43,8 @@ export class MasterBus {
     const source = context.createBufferSource();
     const depth = context.createGain();
     this.judderPeriodS = cut.duration;
-    this.judderRate = new Glide(source.playbackRate, NO_JUDDER.hz * cut.duration);
-    this.judderDepth = new Glide(depth.gain, NO_JUDDER.depth);
+    this.judderRate = new ParamRamp(source.playbackRate, NO_JUDDER.hz * cut.duration);
+    this.judderDepth = new ParamRamp(depth.gain, NO_JUDDER.depth);
     source.buffer = cut;
     source.loop = true;
     source.connect(depth);

@@ -16,7 +16,7 @@ const RETUNE = { leap: 0.008, leapAfterMs: 140, drift: 0.001, driftAfterMs: 1000
 const WRONG_LOAD_RUNGS = 2.5;
 const CHECK_EVERY_MS = 1000;
 
-interface Voice extends Loop {
+interface PlayerVoice extends Loop {
   player: Player;
   rungRpm: number;
   startedT: number;
@@ -28,10 +28,10 @@ interface Voice extends Loop {
  * silently and get the same changes of rate, so a handover is a short crossfade at one pitch.
  */
 export class PlayerLayer {
-  private voices: Voice[] = [];
+  private voices: PlayerVoice[] = [];
   private standby: Loop[];
-  private lead: Voice;
-  private outgoing: Voice | null = null;
+  private lead: PlayerVoice;
+  private outgoing: PlayerVoice | null = null;
   private handoverT = -Infinity;
   /** The RPM that every player was last told. */
   private rpm: number;
@@ -78,11 +78,11 @@ export class PlayerLayer {
     for (const voice of this.voices) if (!this.isHeard(voice)) this.dismiss(voice);
   }
 
-  private isHeard(voice: Voice): boolean {
+  private isHeard(voice: PlayerVoice): boolean {
     return voice === this.lead || voice === this.outgoing;
   }
 
-  private dismiss(voice: Voice): void {
+  private dismiss(voice: PlayerVoice): void {
     this.pool.giveBack(voice.player);
     this.voices = this.voices.filter((other) => other !== voice);
   }
@@ -108,7 +108,7 @@ export class PlayerLayer {
     this.handoverT = t;
   }
 
-  private misfit({ file, rung }: Voice): number {
+  private misfit({ file, rung }: PlayerVoice): number {
     const { ladder, nearest, onShare } = this.layer;
     const isRightLoad = itemAt(ladder.rungs, rung)[onShare >= 0.5 ? 'onLoadFile' : 'offLoadFile'] === file;
     return Math.abs(rung - nearest) + (isRightLoad ? 0 : WRONG_LOAD_RUNGS);
@@ -152,7 +152,7 @@ export class PlayerLayer {
     if (missing && this.voices.length < MOST_VOICES) this.start(missing, t);
   }
 
-  private start(loop: Loop, t: number): Voice {
+  private start(loop: Loop, t: number): PlayerVoice {
     const rungRpm = itemAt(this.layer.ladder.rungs, loop.rung).rpm;
     const voice = { ...loop, player: this.pool.take(), rungRpm, startedT: t, wantedT: t };
     voice.player.start(loop.file, this.rpm / rungRpm, 0, true);

@@ -1,0 +1,56 @@
+import { useState, type ReactElement } from 'react';
+import type { TextInputProps } from 'react-native';
+
+import { explain } from '@/lib/fault';
+
+import { Button } from './Button';
+import { TextField } from './TextField';
+import { Sheet } from './Sheet';
+
+interface Props extends Pick<TextInputProps, 'inputMode' | 'maxLength'> {
+  title: string;
+  label: string;
+  initial: string;
+  /** Throws a `Fault` to keep the sheet open with its message beside the field. */
+  onSave: (typed: string) => void | Promise<void>;
+  onClose: () => void;
+}
+
+/** A sheet that edits one value. */
+export function InputDialog({ title, label, initial, onSave, onClose, ...input }: Props): ReactElement {
+  const [typed, setTyped] = useState(initial);
+  const [error, setError] = useState<string | null>(null);
+
+  function type(text: string): void {
+    setTyped(text);
+    setError(null);
+  }
+
+  async function save(): Promise<void> {
+    try {
+      await onSave(typed);
+      onClose();
+    } catch (failure) {
+      setError(explain(failure, "Couldn't save. Try again."));
+    }
+  }
+
+  return (
+    <Sheet title={title} onClose={onClose} closesOutside={typed === initial}>
+      <TextField
+        {...input}
+        label={label}
+        error={error}
+        value={typed}
+        onChangeText={type}
+        onSubmitEditing={save}
+        // A refused value is corrected in place, so the keyboard stays.
+        blurOnSubmit={false}
+        autoFocus
+        selectTextOnFocus
+      />
+      <Button label="Save" onPress={save} />
+      <Button kind="quiet" label="Cancel" onPress={onClose} />
+    </Sheet>
+  );
+}

@@ -1,0 +1,84 @@
+import { approach } from '@/lib/math';
+
+import type { Path } from '../geo/path';
+import { Curvature, CELL_M } from './curvature';
+import { MOVING_MPS } from './hypothesis';
+
+const USUAL_CORNERING_MPS2 = 3;
+const GENTLEST_CORNERING_MPS2 = 1.5;
+const USUAL_ACCELERATION_MPS2 = 1.5;
+const HARDEST_ACCELERATION_MPS2 = 3;
+/** A smaller change of speed is noise. */
+const STEADY_MPS2 = 0.6;
+/** A car that is gaining speed is taken to go on for at least this long. */
+const GAINING_S = 2;
+const TOWN_CRUISE_MPS = 13;
+const FORGET_CORNERING_S = 30;
+const FORGET_CRUISE_S = 2;
+const FORGET_ACCELERATION_S = 5;
+/** A car under this share of what the bends allow is slow for another reason. */
+const UNHINDERED_SHARE = 0.7;
+const CRAWL_MPS = 2.5;
+
+/** Learns how fast this driver cruises and corners, to tell how the car will cover the road ahead. */
+export class DriverModel {
+  private readonly bends: Curvature;
+  private corneringMps2 = USUAL_CORNERING_MPS2;
+  private accelerationMps2 = USUAL_ACCELERATION_MPS2;
+  private cruiseMps = TOWN_CRUISE_MPS;
+  private lastMps = 0;
+  private isGaining = false;
+
+  constructor(path: Path) {
+    this.bends = new Curvature(path);
+  }
+
+  learn(alongM: number, speedMps: number, dtS: number): void {
+    const stepS = Math.min(dtS, 1);
+    const limitMps = this.limitAt(alongM);
+    if (limitMps < this.cruiseMps && speedMps >= MOVING_MPS)
+      this.corneringMps2 = approach(this.corneringMps2, GENTLEST_CORNERING_MPS2, stepS, FORGET_CORNERING_S);
+    // The fix may be some metres off, so the driver gets the benefit of the doubt.
+    const roomM = Math.max(this.bends.roomAt(alongM - CELL_M / 2), this.bends.roomAt(alongM + CELL_M / 2));
+    this.corneringMps2 = Math.max(this.corneringMps2, speedMps ** 2 / roomM);
+
+    const gainMps2 = dtS > 0 ? (speedMps - this.lastMps) / dtS : 0;
+    const isGaining = (this.isGaining = gainMps2 > STEADY_MPS2);
+    if (isGaining)
+      this.accelerationMps2 = approach(
+        this.accelerationMps2,
+        Math.min(gainMps2, HARDEST_ACCELERATION_MPS2),
+        stepS,
+        FORGET_ACCELERATION_S,
+      );
+    if (Math.abs(gainMps2) < STEADY_MPS2 && speedMps >= MOVING_MPS && speedMps < UNHINDERED_SHARE * limitMps)
+      this.cruiseMps = approach(this.cruiseMps, speedMps, stepS, FORGET_CRUISE_S);
+    this.cruiseMps = Math.max(
+      this.cruiseMps,
+      isGaining ? speedMps + GAINING_S * this.accelerationMps2 : speedMps,
+    );
+    this.lastMps = speedMps;
+  }
+
+  /** The speed `dtS` later, with no fix to tell. A car at rest is taken to stay there. */
+  speedAfter(alongM: number, speedMps: number, dtS: number): number {
+    if (speedMps < MOVING_MPS && !(this.isGaining && speedMps > MOVING_MPS / 2)) return speedMps;
+    return Math.min(speedMps + this.accelerationMps2 * dtS, this.cruiseMps, this.limitAt(alongM));
+  }
+
+  secondsToCover(fromM: number, toM: number, speedMps: number): number {
+    let seconds = 0;
+    let speed = Math.max(speedMps, CRAWL_MPS);
+    for (let alongM = fromM; alongM < toM; alongM += CELL_M) {
+      const stepM = Math.min(CELL_M, toM - alongM);
+      const next = Math.max(CRAWL_MPS, this.speedAfter(alongM + stepM, speed, stepM / speed));
+      seconds += (2 * stepM) / (speed + next);
+      speed = next;
+    }
+    return seconds;
+  }
+
+  private limitAt(alongM: number): number {
+    return Math.sqrt(this.corneringMps2 * this.bends.roomAt(alongM));
+  }
+}

@@ -1,0 +1,132 @@
+import { clamp, itemAt } from '@/lib/math';
+
+import type { Vector3 } from '../../drive/events';
+import type { MeasuredSpeed } from '../vetting/fixVetter';
+import { PARKED_MPS } from '../vetting/speedGate';
+import { axisPrior } from './axisFit';
+import { DelayCandidate } from './delayCandidate';
+import { DELAYS_S, type DelayPosterior } from './delayPosterior';
+import type { MotionLog } from './motionLog';
+import { driftOf, fixVariance, initialCovariance } from './noiseModel';
+import { dot, lengthOf, plus, unit, ZERO } from './vector';
+
+/** GPS speed has no sign, so reversing would teach the axis backwards. Slow fixes count for little. */
+const REVERSING = { belowMps: 3.7, relevance: 0.05 };
+/** A miss that grows this fast is no error of the filter's: the prediction has lost the car. */
+const LOST_MPS2 = 2.5;
+/** A fix that misses by this many deviations counts half. */
+const HALF_WEIGHT_DEVIATIONS = 4;
+const MEMORY_S = 100;
+/** Between these lengths, the fitted axis goes from a hint to a direction. */
+const AXIS_LENGTH = { hint: 0.15, sure: 0.45 };
+
+/** How a measurement compared with what was felt. */
+export interface Outcome {
+  expectedMps: number;
+  /** How much it says about the prediction, from 0 to 1. */
+  relevance: number;
+}
+
+/** Carries the measured speed forward with the accelerometer, for one mounting. It learns as it goes. */
+export class InertialPredictor {
+  /** The time of the last measurement taken in. */
+  atS = 0;
+  /** How clearly a forward axis has shown, from 0 to 1. */
+  axisSureness = 0;
+  private readonly candidates = DELAYS_S.map((delayS) => new DelayCandidate(delayS));
+  private covariance = initialCovariance(0);
+  private levelMps = 0;
+  private slopeMps2 = 0;
+  private lessons = 0;
+  // The blend of all candidates: speed = offset + drift × time + forward · integral.
+  private forward = ZERO;
+  private offsetMps = 0;
+  private driftMps2 = 0;
+
+  constructor(private readonly delay: DelayPosterior) {}
+
+  speedAt(atS: number, sum: Vector3): number {
+    return this.offsetMps + this.driftMps2 * (atS - this.atS) + dot(this.forward, sum);
+  }
+
+  accelFor(felt: Vector3): number {
+    return this.driftMps2 + dot(this.forward, felt);
+  }
+
+  /** Starts again from this speed, and keeps what it has learned. */
+  anchor({ atS, speedMps }: MeasuredSpeed, log: MotionLog, gravity: Vector3): void {
+    this.covariance = initialCovariance(speedMps);
+    this.atS = atS;
+    this.levelMps = speedMps;
+    this.slopeMps2 = 0;
+    for (const candidate of this.candidates) {
+      candidate.level = log.sumAt(atS - candidate.delayS, gravity);
+      candidate.slope = gravity;
+    }
+    this.blend();
+  }
+
+  add(measured: MeasuredSpeed, noiseMps: number, log: MotionLog, gravity: Vector3): Outcome {
+    const { atS, speedMps } = measured;
+    const dtS = atS - this.atS;
+    const mayBeReversing = Math.max(speedMps, this.levelMps) < REVERSING.belowMps;
+    const relevance = mayBeReversing ? REVERSING.relevance : 1;
+
+    this.levelMps += this.slopeMps2 * dtS;
+    const innovationMps = speedMps - this.levelMps;
+    let missMps = innovationMps;
+    this.candidates.forEach((candidate, index) => {
+      candidate.compare(log.sumAt(atS - candidate.delayS, gravity), dtS);
+      missMps -= itemAt(this.delay.probabilities, index) * dot(candidate.axis.forward, candidate.innovation);
+    });
+    const outcome = { expectedMps: Math.max(0, speedMps - missMps), relevance };
+    if (Math.abs(missMps) > LOST_MPS2 * Math.max(1, dtS)) {
+      this.anchor(measured, log, gravity);
+      return outcome;
+    }
+
+    const gains = this.covariance.step(
+      dtS,
+      driftOf(speedMps, mayBeReversing),
+      fixVariance(noiseMps, missMps),
+    );
+    this.atS = atS;
+    this.levelMps += gains.level * innovationMps;
+    this.slopeMps2 += gains.slope * innovationMps;
+    for (const candidate of this.candidates) candidate.correct(gains);
+    const weight = relevance / (gains.variance + (missMps / HALF_WEIGHT_DEVIATIONS) ** 2);
+    if (speedMps >= PARKED_MPS) this.learn(innovationMps, weight, dtS, gravity);
+    this.blend();
+    return outcome;
+  }
+
+  private learn(innovationMps: number, weight: number, dtS: number, gravity: Vector3): void {
+    const keep = Math.exp(-dtS / MEMORY_S);
+    const prior = axisPrior(unit(gravity), unit(this.forward), this.axisSureness);
+    for (const { axis, innovation } of this.candidates)
+      axis.add(innovation, innovationMps, weight, keep, prior);
+    this.lessons = this.lessons * keep + 1;
+    this.delay.weigh(
+      this.candidates.map(({ axis }) => axis.misfit),
+      this.lessons,
+    );
+  }
+
+  private blend(): void {
+    this.forward = ZERO;
+    this.offsetMps = 0;
+    this.driftMps2 = 0;
+    this.candidates.forEach(({ axis: { forward }, level, slope, delayS }, index) => {
+      const share = itemAt(this.delay.probabilities, index);
+      const driftMps2 = this.slopeMps2 - dot(forward, slope);
+      this.forward = plus(this.forward, forward, share);
+      this.driftMps2 += share * driftMps2;
+      this.offsetMps += share * (this.levelMps - dot(forward, level) + driftMps2 * delayS);
+    });
+    this.axisSureness = clamp(
+      (lengthOf(this.forward) - AXIS_LENGTH.hint) / (AXIS_LENGTH.sure - AXIS_LENGTH.hint),
+      0,
+      1,
+    );
+  }
+}

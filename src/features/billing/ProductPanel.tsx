@@ -1,0 +1,40 @@
+import type { ReactElement } from 'react';
+
+import { Button } from '@/components/ui/Button';
+import { Panel } from '@/components/ui/Panel';
+import { Row } from '@/components/ui/Row';
+import { StyledText } from '@/components/ui/StyledText';
+import type { Product } from '@/domain/billing/billing';
+import { PRO_PRODUCT_ID } from '@/domain/billing/locks';
+import { useOwns } from '@/hooks/useBilling';
+
+interface Props {
+  product: Product;
+  busy: boolean;
+  disabled: boolean;
+  onBuy: () => void;
+}
+
+export function ProductPanel({ product, busy, disabled, onBuy }: Props): ReactElement {
+  const isBought = useOwns(product.id);
+  const hasPro = useOwns(PRO_PRODUCT_ID);
+  const isUnlocked = isBought || hasPro;
+  return (
+    <Panel>
+      <Row title={product.title} detail={product.description}>
+        <StyledText look="label" tone={isUnlocked ? 'accent' : 'secondary'}>
+          {isBought ? 'Owned' : hasPro ? 'In Pro' : product.price}
+        </StyledText>
+      </Row>
+      {!isUnlocked && (
+        <Button
+          kind={product.id === PRO_PRODUCT_ID ? 'main' : 'quiet'}
+          label={`Buy ${product.title}`}
+          busy={busy}
+          disabled={disabled}
+          onPress={onBuy}
+        />
+      )}
+    </Panel>
+  );
+}

@@ -1,0 +1,12 @@
+import { useState } from 'react';
+import type { LayoutChangeEvent, LayoutRectangle } from 'react-native';
+
+/** A view's size, null until it is known, and the `onLayout` that measures it. */
+export function useMeasuredSize(): [LayoutRectangle | null, (event: LayoutChangeEvent) => void] {
+  const [room, setRoom] = useState<LayoutRectangle | null>(null);
+  const measure = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
+    // A hidden screen can measure as nothing, which must not unmount the map.
+    if (layout.width >= 1 && layout.height >= 1) setRoom(layout);
+  };
+  return [room, measure];
+}

@@ -1,0 +1,65 @@
+import { useState, type ReactElement } from 'react';
+
+import { Button } from '@/components/ui/Button';
+import { Notice } from '@/components/ui/Notice';
+import { Page } from '@/components/ui/Page';
+import { Panel } from '@/components/ui/Panel';
+import { Placeholder } from '@/components/ui/Placeholder';
+import { StyledText } from '@/components/ui/StyledText';
+import type { Product } from '@/domain/billing/billing';
+import { ProductPanel } from '@/features/billing/ProductPanel';
+import { buyProduct, restorePurchases, TAKES_PAYMENT, useProducts } from '@/hooks/useBilling';
+
+type Transaction = Product | 'restore';
+
+export function ShopScreen(): ReactElement {
+  const [products, reload] = useProducts();
+  const [pending, setPending] = useState<Transaction | null>(null);
+
+  async function run(next: Transaction): Promise<void> {
+    setPending(next);
+    await (next === 'restore' ? restorePurchases() : buyProduct(next));
+    setPending(null);
+  }
+
+  return (
+    <Page title="Store">
+      {!TAKES_PAYMENT && (
+        <StyledText look="label" tone="secondary">
+          This version charges nothing. Whatever you buy here unlocks at once, on this phone.
+        </StyledText>
+      )}
+      {products === 'loading' ? (
+        <Placeholder label="Loading the store" />
+      ) : products === 'failed' || products.length === 0 ? (
+        <Notice
+          problem
+          icon="bag-outline"
+          title="The store isn't available"
+          detail="What you own stays unlocked. Check your connection and try again."
+        >
+          <Button label="Try again" onPress={reload} />
+        </Notice>
+      ) : (
+        products.map((product) => (
+          <ProductPanel
+            key={product.id}
+            product={product}
+            busy={pending === product}
+            disabled={pending !== null}
+            onBuy={() => run(product)}
+          />
+        ))
+      )}
+      <Panel>
+        <Button
+          kind="quiet"
+          label="Restore purchases"
+          busy={pending === 'restore'}
+          disabled={pending !== null}
+          onPress={() => run('restore')}
+        />
+      </Panel>
+    </Page>
+  );
+}

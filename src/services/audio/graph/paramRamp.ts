@@ -1,0 +1,26 @@
+/** The stretch of the audio clock over which one frame's changes happen. */
+export interface Span {
+  startS: number;
+  endS: number;
+}
+
+/** An audio parameter that moves only in straight lines, each scheduled after the last. */
+export class ParamRamp {
+  private endS = 0;
+
+  constructor(
+    private readonly param: AudioParam,
+    public value: number,
+  ) {
+    param.value = value;
+  }
+
+  to(value: number, { startS, endS }: Span): void {
+    if (value === this.value) return;
+    // A ramp starts at the previous event, however long ago that was.
+    if (startS > this.endS) this.param.setValueAtTime(this.value, startS);
+    this.param.linearRampToValueAtTime(value, endS);
+    this.value = value;
+    this.endS = endS;
+  }
+}

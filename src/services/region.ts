@@ -1,5 +1,0 @@
-import { getLocales } from 'expo-localization';
-
-export function phoneRegion(): string | null {
-  return getLocales()[0].regionCode;
-}
