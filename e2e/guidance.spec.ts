@@ -2,7 +2,7 @@ import type { Page, Response } from '@playwright/test';
 
 import { metresBetween, travel, turnDeg } from '@/domain/geo/geo';
 import { Path } from '@/domain/geo/path';
-import { parseRouteReply } from '@/domain/guidance/routeReply';
+import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 
 import { expect, HELSINKI, steady, test, type BrowserApp } from './support/app';
 

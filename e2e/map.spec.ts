@@ -6,7 +6,7 @@ import type { Page } from '@playwright/test';
 
 import { travel, type LatLng } from '@/domain/geo/geo';
 import { Path } from '@/domain/geo/path';
-import { parseRouteReply } from '@/domain/guidance/routeReply';
+import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 
 import { mapFrame, mapTally, probeMapPages } from '../tools/browser/mapProbe';
 import { buildRegion } from '../tools/map/buildRegion';

@@ -1,7 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { Progress } from '@/domain/guidance/guide';
-import type { RouteState } from '@/domain/guidance/route';
+import type { RouteState } from '@/domain/guidance/route/route';
 import type { Place } from '@/domain/guidance/routingProvider';
 
 export interface GuidanceState {

@@ -1,6 +1,6 @@
 import { Guide } from '@/domain/guidance/guide';
-import type { RouteState } from '@/domain/guidance/route';
-import { parseRouteReply } from '@/domain/guidance/routeReply';
+import type { RouteState } from '@/domain/guidance/route/route';
+import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 import { MAX_REPLY_MB, RoutingFault } from '@/domain/guidance/routingProvider';
 import type { Settings } from '@/domain/settings/settings';
 

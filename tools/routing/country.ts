@@ -1,7 +1,7 @@
 import { driveSide } from '@rapideditor/country-coder';
 
 import type { LatLng } from '@/domain/geo/geo';
-import type { DrivingSide } from '@/domain/guidance/route';
+import type { DrivingSide } from '@/domain/guidance/route/route';
 
 /** Valhalla looks the side up by the country's name. */
 const COUNTRY_DRIVING_ON: Record<DrivingSide, string> = { left: 'Singapore', right: 'Finland' };

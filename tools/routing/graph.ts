@@ -9,7 +9,7 @@ import type { Actor, ValhallaConfig } from '@valhallajs/valhallajs';
 
 import { ROOT } from '../command';
 import { worldwideBorder } from './country';
-import type { DrivingSide } from '@/domain/guidance/route';
+import type { DrivingSide } from '@/domain/guidance/route/route';
 
 const CACHE = join(ROOT, 'dist/routing');
 const PACKAGE = '@valhallajs/valhallajs';

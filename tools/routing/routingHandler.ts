@@ -9,7 +9,7 @@ import { messageOf } from '@/lib/fault';
 
 import { ROOT } from '../command';
 import { drivingSideAt } from './country';
-import type { DrivingSide } from '@/domain/guidance/route';
+import type { DrivingSide } from '@/domain/guidance/route/route';
 import { openGraph } from './graph';
 import { PlaceIndex } from './placeIndex';
 import { readPlaces } from './readPlaces';

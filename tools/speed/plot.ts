@@ -7,7 +7,7 @@ import { KMH_PER_MPS } from '@/lib/units';
 import { ROOT, runCommand } from '../command';
 import { reportedSpeeds } from './score';
 import { shownSpeeds } from './shownSpeeds';
-import { simulateSensors } from './simulatedDrive';
+import { simulateSensors } from '../simulators/sensorDrive';
 
 const FILE = join(ROOT, 'docs/images/speed.svg');
 const SEED = 3;

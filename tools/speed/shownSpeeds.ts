@@ -2,7 +2,7 @@ import { DEFAULT_ENGINE } from '@/domain/engines/catalog';
 import { DEFAULT_SETTINGS, type Sensitivity } from '@/domain/settings/settings';
 
 import { replayLines } from '../replay/replay';
-import type { DriveWithTruth } from './simulatedDrive';
+import type { DriveWithTruth } from '../simulators/sensorDrive';
 
 /** What the gauge shows in each frame of the drive. */
 export function shownSpeeds(

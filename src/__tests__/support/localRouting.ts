@@ -1,6 +1,6 @@
 import type { RoutingProvider } from '@/domain/guidance/routingProvider';
 
-import { madeRoute, ORIGIN } from '../../../tools/bench/guidance/madeRoute';
+import { madeRoute, ORIGIN } from '../../../tools/simulators/madeRoute';
 
 /** Routes with no server: always 2 km from where the car is, with a departure, one turn and an arrival. */
 export const localRouting: RoutingProvider = {

@@ -7,7 +7,7 @@ import { Path } from '@/domain/geo/path';
 import { DEFAULT_SETTINGS } from '@/domain/settings/settings';
 import { serialize } from '@/services/storage/envelope';
 
-import { lineOf, madeReply } from '../../../tools/bench/guidance/madeRoute';
+import { lineOf, madeReply } from '../../../tools/simulators/madeRoute';
 import { App } from '../App';
 
 jest.mock('expo-location', () => jest.requireActual('@/__tests__/support/sensors').expoLocation);

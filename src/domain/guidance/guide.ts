@@ -3,16 +3,16 @@ import { KMH_PER_MPS, type SpeedUnit } from '@/lib/units';
 import type { DriveFrame } from '../drive/frame';
 import { Path } from '../geo/path';
 import type { VettedFix } from '../speed/reading';
-import { Arrival } from './arrival';
-import { MOVING_MPS, POOR_FIT } from './hypothesis';
-import { sideOf } from './instruction';
-import { Itinerary } from './itinerary';
-import { DriverModel } from './driverModel';
-import { Prompter } from './prompter';
-import { DeadReckoning } from './deadReckoning';
-import { ReroutePolicy, type Deviation } from './reroutePolicy';
-import type { RouteState } from './route';
-import { RouteTracker } from './routeTracker';
+import { Arrival } from './tracking/arrival';
+import { MOVING_MPS, POOR_FIT } from './tracking/hypothesis';
+import { sideOf } from './prompts/instruction';
+import { Itinerary } from './route/itinerary';
+import { DriverModel } from './tracking/driverModel';
+import { Prompter } from './prompts/prompter';
+import { DeadReckoning } from './tracking/deadReckoning';
+import { ReroutePolicy, type Deviation } from './tracking/reroutePolicy';
+import type { RouteState } from './route/route';
+import { RouteTracker } from './tracking/routeTracker';
 
 export type GuidanceEffect = { type: 'prompt'; text: string } | { type: 'reroute' } | { type: 'arrive' };
 

@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { Fault } from '@/lib/fault';
 
 import type { LatLng } from '../geo/geo';
-import type { RouteState } from './route';
+import type { RouteState } from './route/route';
 
 export const latitude = z.number().min(-90).max(90);
 export const longitude = z.number().min(-180).max(180);

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import type { LatLng } from '../geo/geo';
-import type { RouteState } from '../guidance/route';
+import type { RouteState } from '../guidance/route/route';
 import type { Car } from './car';
 import type { MapPalette } from './palette';
 import type { Region } from './region';

@@ -3,7 +3,7 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
-import type { Maneuver } from '@/domain/guidance/route';
+import type { Maneuver } from '@/domain/guidance/route/route';
 import { useGuidance } from '@/hooks/useGuidance';
 import { useSetting } from '@/hooks/useSettings';
 import { color, corner, gap, size, textStyle } from '@/theme/tokens';

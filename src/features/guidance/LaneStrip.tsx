@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { Maneuver } from '@/domain/guidance/route';
+import type { Maneuver } from '@/domain/guidance/route/route';
 import { color, size } from '@/theme/tokens';
 
 import { arrowShape } from './maneuverShape';

@@ -1,5 +1,5 @@
-import { shownDistance } from '@/domain/guidance/distanceWords';
-import type { Maneuver } from '@/domain/guidance/route';
+import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
+import type { Maneuver } from '@/domain/guidance/route/route';
 import type { GuidanceState } from '@/hooks/useGuidance';
 import { durationText } from '@/lib/format';
 import { itemAt } from '@/lib/math';

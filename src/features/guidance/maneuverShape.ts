@@ -1,5 +1,5 @@
 import { RADIANS_PER_DEGREE } from '@/domain/geo/geo';
-import { TURN_ANGLES_DEG, type DrivingSide, type Maneuver, type Turn } from '@/domain/guidance/route';
+import { TURN_ANGLES_DEG, type DrivingSide, type Maneuver, type Turn } from '@/domain/guidance/route/route';
 import { clamp } from '@/lib/math';
 
 /** SVG paths in a square of `SHAPE_SIZE`, with the car coming from below. */

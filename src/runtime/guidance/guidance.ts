@@ -1,6 +1,6 @@
 import type { DriveFrame } from '@/domain/drive/frame';
 import { Guide, type GuidanceEffect } from '@/domain/guidance/guide';
-import { ReroutePolicy } from '@/domain/guidance/reroutePolicy';
+import { ReroutePolicy } from '@/domain/guidance/tracking/reroutePolicy';
 import { TIMEOUT_MS, type Place } from '@/domain/guidance/routingProvider';
 import { now } from '@/services/clock';
 import { guidanceChanged, type GuidanceState } from '@/store/guidanceSlice';

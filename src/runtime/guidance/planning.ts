@@ -1,4 +1,4 @@
-import type { RouteState } from '@/domain/guidance/route';
+import type { RouteState } from '@/domain/guidance/route/route';
 import type { Origin, Place } from '@/domain/guidance/routingProvider';
 import { routingProvider } from '@/services/routing/provider';
 

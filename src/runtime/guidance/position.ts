@@ -1,4 +1,4 @@
-import { headingOf } from '@/domain/guidance/hypothesis';
+import { headingOf } from '@/domain/guidance/tracking/hypothesis';
 import { RoutingFault, type Origin } from '@/domain/guidance/routingProvider';
 import type { VettedFix } from '@/domain/speed/reading';
 import { stopAll, type Stop } from '@/lib/signal';

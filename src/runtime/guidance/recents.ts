@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { withRecent } from '@/domain/guidance/recents';
+import { withRecent } from '@/domain/guidance/search/recents';
 import { placeSchema, type Place } from '@/domain/guidance/routingProvider';
 import type { Stop } from '@/lib/signal';
 import { StoredRecord } from '@/services/storage/storedRecord';

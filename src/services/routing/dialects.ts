@@ -1,6 +1,6 @@
 import type { LatLng } from '@/domain/geo/geo';
 import type { Origin, Place } from '@/domain/guidance/routingProvider';
-import { MAX_RESULTS, parseNominatimReply, parsePhotonReply } from '@/domain/guidance/searchReply';
+import { MAX_RESULTS, parseNominatimReply, parsePhotonReply } from '@/domain/guidance/search/searchReply';
 import { clamp } from '@/lib/math';
 
 import { addressOf } from './endpoint';

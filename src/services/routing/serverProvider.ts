@@ -1,6 +1,6 @@
 import { parseReplyJson } from '@/domain/guidance/replyJson';
-import { refusalIn } from '@/domain/guidance/routeRefusal';
-import { parseRouteReply } from '@/domain/guidance/routeReply';
+import { refusalIn } from '@/domain/guidance/route/routeRefusal';
+import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 import { RoutingFault, Unavailable, type RoutingProvider } from '@/domain/guidance/routingProvider';
 
 import { isOffline } from './connection';

@@ -7,7 +7,7 @@ import { WaveFile } from 'wavefile';
 
 import { DemoCar } from '@/domain/demo/demoCar';
 
-import { lineOf, madeReply } from '../../bench/guidance/madeRoute';
+import { lineOf, madeReply } from '../../simulators/madeRoute';
 import { ROOT } from '../../command';
 
 const ROADS = [

@@ -2,7 +2,13 @@ import { play } from '@/domain/speed/__tests__/feeds';
 
 import { errorRatio } from '../score';
 import { shownSpeeds } from '../shownSpeeds';
-import { simulateSensors, turned, type DriveWithTruth, type Mount, type Phone } from '../simulatedDrive';
+import {
+  simulateSensors,
+  turned,
+  type DriveWithTruth,
+  type Mount,
+  type Phone,
+} from '../../simulators/sensorDrive';
 
 const ratio = (drive: DriveWithTruth) => errorRatio(drive, shownSpeeds(drive));
 const rms = (errors: number[]) =>

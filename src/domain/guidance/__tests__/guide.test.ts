@@ -3,16 +3,12 @@ import fc from 'fast-check';
 import { seededRandom } from '@/lib/random';
 
 import { guideThrough, scoreDrive, type Guided } from '../../../../tools/bench/guidance/guidedDrive';
-import { lineOf, madeRoute, ORIGIN, type MadeRoad } from '../../../../tools/bench/guidance/madeRoute';
-import {
-  randomDriver,
-  ROUGH_RECEIVER,
-  simulateRouteDrive,
-} from '../../../../tools/bench/guidance/simulatedDrive';
+import { lineOf, madeRoute, ORIGIN, type MadeRoad } from '../../../../tools/simulators/madeRoute';
+import { randomDriver, ROUGH_RECEIVER, simulateRouteDrive } from '../../../../tools/simulators/routeDrive';
 import { metresBetween, travel } from '../../geo/geo';
 import { Path } from '../../geo/path';
 import { Guide } from '../guide';
-import type { RouteState } from '../route';
+import type { RouteState } from '../route/route';
 
 const TOWN = { cruiseMps: 14, corneringMps2: 3, pedalMps2: 2 };
 const STEADY_RECEIVER = { ...ROUGH_RECEIVER, lostS: 0 };

@@ -1,6 +1,6 @@
 import { metresBetween, travel } from '../../geo/geo';
 import { Path } from '../../geo/path';
-import type { Maneuver } from '../../guidance/route';
+import type { Maneuver } from '../../guidance/route/route';
 import { RouteSketch } from '../routeSketch';
 import { thinLine } from '../thinLine';
 

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 
 import { DEFAULT_ENGINE, ENGINES } from '../../engines/catalog';
-import { blendLoops } from '../ladder';
+import { blendLoops } from '../blend';
 import { Mixer } from '../mixer';
 import { ParkedFade } from '../parkedFade';
 import { PREVIEW_MS, previewFrame } from '../preview';

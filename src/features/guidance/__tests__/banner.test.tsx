@@ -3,12 +3,12 @@ import { Profiler } from 'react';
 import { Provider } from 'react-redux';
 
 import type { Progress } from '@/domain/guidance/guide';
-import type { Maneuver } from '@/domain/guidance/route';
+import type { Maneuver } from '@/domain/guidance/route/route';
 import { guidanceChanged } from '@/store/guidanceSlice';
 import { settingsChanged } from '@/store/settingsSlice';
 import { store } from '@/store/store';
 
-import { madeRoute } from '../../../../tools/bench/guidance/madeRoute';
+import { madeRoute } from '../../../../tools/simulators/madeRoute';
 import { bannerView } from '../bannerView';
 import { GuidanceBanner } from '../GuidanceBanner';
 import { maneuverShape } from '../maneuverShape';

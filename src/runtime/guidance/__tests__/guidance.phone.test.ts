@@ -3,7 +3,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { fakeVoice } from '@/__tests__/support/expoSpeech';
 import { localRouting } from '@/__tests__/support/localRouting';
 import { travel } from '@/domain/geo/geo';
-import type { RouteState } from '@/domain/guidance/route';
+import type { RouteState } from '@/domain/guidance/route/route';
 import { Unavailable } from '@/domain/guidance/routingProvider';
 import type { Stop } from '@/lib/signal';
 import { now } from '@/services/clock';

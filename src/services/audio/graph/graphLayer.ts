@@ -1,5 +1,5 @@
 import type { SoundFile } from '@/domain/engines/profile';
-import { blendLoops } from '@/domain/sound/ladder';
+import { blendLoops } from '@/domain/sound/blend';
 import type { Layer } from '@/domain/sound/mix';
 
 import { storedRate, type Buffers } from './bufferStore';

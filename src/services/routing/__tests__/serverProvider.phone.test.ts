@@ -3,7 +3,7 @@ import { ReadableStream } from 'node:stream/web';
 import { fakeNetwork } from '@/__tests__/support/netInfo';
 import { Unavailable } from '@/domain/guidance/routingProvider';
 
-import { madeReply } from '../../../../tools/bench/guidance/madeRoute';
+import { madeReply } from '../../../../tools/simulators/madeRoute';
 import { addressOf } from '../endpoint';
 import { serverProvider } from '../serverProvider';
 

@@ -1,8 +1,8 @@
 import { itemAt } from '@/lib/math';
 
-import { metresBetween, turnDeg, type LatLng } from '../geo/geo';
-import type { Path } from '../geo/path';
-import { instructionFor, uncapitalized } from './instruction';
+import { metresBetween, turnDeg, type LatLng } from '../../geo/geo';
+import type { Path } from '../../geo/path';
+import { instructionFor, uncapitalized } from '../prompts/instruction';
 import type { OsrmLane, OsrmStep } from './osrmFormat';
 import {
   leavesRoundabout,

@@ -1,7 +1,7 @@
 import { approach } from '@/lib/math';
 
-import { metresBetween } from '../geo/geo';
-import { timeOf, type VettedFix } from '../speed/reading';
+import { metresBetween } from '../../geo/geo';
+import { timeOf, type VettedFix } from '../../speed/reading';
 
 /** The way from one fix to the next. */
 export interface Travel {

@@ -9,7 +9,7 @@ import { playDemo, useDriveInput } from '@/hooks/usePlayback';
 import { showToast } from '@/hooks/useToast';
 import { messageOf } from '@/lib/fault';
 
-import { ACCESS_ADVICE } from '../location/accessAdvice';
+import { ACCESS_ADVICE } from '@/features/location/accessAdvice';
 import { LocationButton } from '@/features/location/LocationButton';
 
 function startDemo(): void {

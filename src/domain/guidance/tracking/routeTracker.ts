@@ -1,7 +1,7 @@
 import { clamp, itemAt } from '@/lib/math';
 
-import type { Path } from '../geo/path';
-import type { VettedFix } from '../speed/reading';
+import type { Path } from '../../geo/path';
+import type { VettedFix } from '../../speed/reading';
 import { fitTo, MOVING_MPS, POOR_FIT, type Hypothesis } from './hypothesis';
 import { Odometry, type Travel } from './odometry';
 import { RouteLine } from './routeLine';

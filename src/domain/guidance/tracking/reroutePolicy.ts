@@ -1,5 +1,5 @@
-import { metresBetween, type LatLng } from '../geo/geo';
-import type { VettedFix } from '../speed/reading';
+import { metresBetween, type LatLng } from '../../geo/geo';
+import type { VettedFix } from '../../speed/reading';
 
 export type Deviation = 'off route' | 'wrong way';
 

@@ -1,7 +1,7 @@
 import { clamp } from '@/lib/math';
 
-import { RADIANS_PER_DEGREE } from '../geo/geo';
-import type { VettedFix } from '../speed/reading';
+import { RADIANS_PER_DEGREE } from '../../geo/geo';
+import type { VettedFix } from '../../speed/reading';
 import type { Projection } from './routeLine';
 
 /** One account of where on the route the car is: a Kalman filter over the distance along it. */

@@ -3,15 +3,15 @@ import { join } from 'node:path';
 
 import fc from 'fast-check';
 
-import { scoreDrive } from '../../../../tools/bench/guidance/guidedDrive';
-import { madeReply, madeRoute, type MadeRoad } from '../../../../tools/bench/guidance/madeRoute';
-import { filesIn, readRoute } from '../../../../tools/bench/guidance/realRoutes';
-import { ROUGH_RECEIVER, simulateRouteDrive } from '../../../../tools/bench/guidance/simulatedDrive';
-import { ROOT } from '../../../../tools/command';
-import { Path } from '../../geo/path';
+import { scoreDrive } from '../../../../../tools/bench/guidance/guidedDrive';
+import { madeReply, madeRoute, type MadeRoad } from '../../../../../tools/simulators/madeRoute';
+import { filesIn, readRoute } from '../../../../../tools/bench/guidance/realRoutes';
+import { ROUGH_RECEIVER, simulateRouteDrive } from '../../../../../tools/simulators/routeDrive';
+import { ROOT } from '../../../../../tools/command';
+import { Path } from '../../../geo/path';
 import { TURN_ANGLES_DEG } from '../route';
 import { parseRouteReply } from '../routeReply';
-import { RoutingFault } from '../routingProvider';
+import { RoutingFault } from '../../routingProvider';
 
 const DATA = join(ROOT, '../shared/data');
 const START: MadeRoad = { headingDeg: 0, metres: 300, step: { name: 'Fabianinkatu' } };

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { RoutingFault } from './routingProvider';
+import { RoutingFault } from '../routingProvider';
 
 const NO_ROUTE = 'No route found';
 

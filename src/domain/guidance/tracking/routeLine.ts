@@ -7,8 +7,8 @@ import {
   RADIANS_PER_DEGREE,
   turnDeg,
   type LatLng,
-} from '../geo/geo';
-import type { Path } from '../geo/path';
+} from '../../geo/geo';
+import type { Path } from '../../geo/path';
 
 /** A straight piece of the line, as seen from a position. */
 export interface Projection {

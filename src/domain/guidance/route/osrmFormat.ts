@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { latitude, longitude } from './routingProvider';
+import { latitude, longitude } from '../routingProvider';
 
 const location = z.tuple([longitude, latitude]).transform(([lng, lat]) => ({ lat, lng }));
 const amount = z.number().nonnegative();

@@ -1,5 +1,5 @@
-import { metresBetween } from '../geo/geo';
-import type { Place } from './routingProvider';
+import { metresBetween } from '../../geo/geo';
+import type { Place } from '../routingProvider';
 
 const MAX_RECENTS = 8;
 const SAME_PLACE_M = 200;

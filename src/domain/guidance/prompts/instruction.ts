@@ -2,8 +2,8 @@
 /// <reference path="./osrm-text-instructions.d.ts" />
 import instructions from 'osrm-text-instructions';
 
-import type { OsrmStep } from './osrmFormat';
-import { TURN_ANGLES_DEG, type Turn } from './route';
+import type { OsrmStep } from '../route/osrmFormat';
+import { TURN_ANGLES_DEG, type Turn } from '../route/route';
 
 const sentences = instructions('v5');
 

@@ -1,7 +1,7 @@
 import { clamp } from '@/lib/math';
 
-import { RADIANS_PER_DEGREE, turnDeg } from '../geo/geo';
-import type { Path } from '../geo/path';
+import { RADIANS_PER_DEGREE, turnDeg } from '../../geo/geo';
+import type { Path } from '../../geo/path';
 
 export const CELL_M = 10;
 /** Drivers brake about this hard, as a share of how hard they corner. */

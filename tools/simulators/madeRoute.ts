@@ -1,8 +1,8 @@
 import { encode } from '@mapbox/polyline';
 
 import { travel, type LatLng } from '@/domain/geo/geo';
-import type { RouteState } from '@/domain/guidance/route';
-import { parseRouteReply } from '@/domain/guidance/routeReply';
+import type { RouteState } from '@/domain/guidance/route/route';
+import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 import { itemAt } from '@/lib/math';
 
 /** A straight stretch of road. With a `maneuver` it starts a step; without, it is a bend in the one before. */

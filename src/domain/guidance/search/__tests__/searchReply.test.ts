@@ -1,8 +1,8 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { filesIn } from '../../../../tools/bench/guidance/realRoutes';
-import { ROOT } from '../../../../tools/command';
+import { filesIn } from '../../../../../tools/bench/guidance/realRoutes';
+import { ROOT } from '../../../../../tools/command';
 import { withRecent } from '../recents';
 import { parseNominatimReply, parsePhotonReply } from '../searchReply';
 

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
-import { checkReply, parseReplyJson } from './replyJson';
-import { latitude, longitude, type Place } from './routingProvider';
+import { checkReply, parseReplyJson } from '../replyJson';
+import { latitude, longitude, type Place } from '../routingProvider';
 
 export const MAX_RESULTS = 8;
 const MAX_LABEL_LENGTH = 160;

@@ -1,6 +1,6 @@
 import { clamp, itemAt } from '@/lib/math';
 
-import type { Path } from '../geo/path';
+import type { Path } from '../../geo/path';
 import { leavesRoundabout, type Maneuver } from './route';
 
 const CLOSE_M = 60;

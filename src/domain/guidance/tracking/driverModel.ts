@@ -1,6 +1,6 @@
 import { approach } from '@/lib/math';
 
-import type { Path } from '../geo/path';
+import type { Path } from '../../geo/path';
 import { Curvature, CELL_M } from './curvature';
 import { MOVING_MPS } from './hypothesis';
 

@@ -5,13 +5,13 @@ import { Panel } from '@/components/ui/Panel';
 import { Row } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import { metresBetween } from '@/domain/geo/geo';
-import { shownDistance } from '@/domain/guidance/distanceWords';
+import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
 import type { Plan } from '@/hooks/useGuidance';
 import { useSetting } from '@/hooks/useSettings';
 import { durationText } from '@/lib/format';
 import { itemAt } from '@/lib/math';
 
-import { RouteOverview } from '../map/RouteOverview';
+import { RouteOverview } from '@/features/map/RouteOverview';
 import { splitLabel } from './PlaceList';
 
 const WORTH_TELLING_M = 150;

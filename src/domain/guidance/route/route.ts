@@ -1,4 +1,4 @@
-import type { LatLng } from '../geo/geo';
+import type { LatLng } from '../../geo/geo';
 
 /** Clockwise from straight ahead. */
 export const TURN_ANGLES_DEG = {

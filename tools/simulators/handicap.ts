@@ -1,0 +1,21 @@
+import type { DriveEvent } from '@/domain/drive/events';
+import { gaussian, seededRandom } from '@/lib/random';
+import { turned, type DriveWithTruth, type Mount } from './sensorDrive';
+
+export interface Handicap {
+  extraDelayMs: number;
+  extraNoiseMps: number;
+  mount: Mount;
+}
+
+/** The same drive as a worse phone, mounted another way, would have recorded it. */
+export function handicapped({ events, truth }: DriveWithTruth, handicap: Handicap): DriveWithTruth {
+  const random = seededRandom(handicap.extraDelayMs);
+  const worsen = (event: DriveEvent): DriveEvent => {
+    if (event.type === 'motion') return { ...event, accel: turned(event.accel, handicap.mount) };
+    if (event.type !== 'fix') return event;
+    const speedMps = event.speedMps && Math.abs(event.speedMps + handicap.extraNoiseMps * gaussian(random));
+    return { ...event, t: event.t + handicap.extraDelayMs, speedMps };
+  };
+  return { events: events.map(worsen).sort((a, b) => a.t - b.t), truth };
+}
