@@ -1,5 +1,5 @@
-const expo = require('eslint-config-expo/flat');
 const { defineConfig } = require('eslint/config');
+const expo = require('eslint-config-expo/flat');
 const typescript = require('typescript-eslint');
 
 // Top to bottom: a layer imports only from those after it.
@@ -27,11 +27,6 @@ const zones = [
     message: 'Imports point down the layers.',
   })),
   {
-    target: folders('navigation', 'screens', 'features', 'components'),
-    from: folders('runtime', 'store', 'services'),
-    message: 'Views reach the drive, the store and devices through hooks.',
-  },
-  {
     target: './src',
     from: ['./tools', './map-page'],
     message: 'The app imports neither tools nor the map page.',
@@ -57,6 +52,18 @@ module.exports = defineConfig([
       'import/no-named-as-default-member': 'off',
     },
   },
+  {
+    rules: {
+      'import/no-duplicates': 'error',
+      'import/order': [
+        'error',
+        {
+          groups: [['builtin', 'external'], 'internal', 'parent', ['sibling', 'index']],
+          alphabetize: { order: 'asc', caseInsensitive: true },
+        },
+      ],
+    },
+  },
   { files: ['**/*.js', '**/*.mjs'], languageOptions: { globals: { __dirname: 'readonly' } } },
   // These rules are about what Metro inlines, and it bundles no config file.
   {
@@ -70,7 +77,33 @@ module.exports = defineConfig([
       ...Object.assign({}, ...typescript.configs.strict.map((config) => config.rules)),
       '@typescript-eslint/explicit-function-return-type': ['error', { allowExpressions: true }],
       'import/no-restricted-paths': ['error', { basePath: __dirname, zones }],
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'ExportNamedDeclaration[source], ExportAllDeclaration',
+          message: 'Import a name from where it is defined.',
+        },
+      ],
       'max-lines': ['error', { max: 300 }],
+    },
+  },
+  {
+    files: ['src/{navigation,screens,features,components}/**'],
+    ignores: [...TESTS, 'src/features/**/use[A-Z]*.ts'],
+    rules: {
+      '@typescript-eslint/no-restricted-imports': [
+        'error',
+        {
+          patterns: [
+            {
+              regex: '^(@|(\\.\\./)*\\.\\.)/(runtime|store|services)/',
+              allowTypeImports: true,
+              message:
+                "Views reach the drive, the store and devices through a hook: their feature's own, or a shared one.",
+            },
+          ],
+        },
+      ],
     },
   },
   {

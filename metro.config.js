@@ -1,6 +1,6 @@
+const { getDefaultConfig } = require('expo/metro-config');
 const { execFileSync } = require('node:child_process');
 const { sep } = require('node:path');
-const { getDefaultConfig } = require('expo/metro-config');
 
 // Every way of bundling the app loads this file, so none can ship stale sounds or a stale map page.
 execFileSync(process.execPath, ['tools/run.mjs', 'tools/assets/main.ts'], {

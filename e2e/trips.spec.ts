@@ -1,7 +1,6 @@
-import { readFileSync } from 'node:fs';
-
 import AxeBuilder from '@axe-core/playwright';
 import type { Locator } from '@playwright/test';
+import { readFileSync } from 'node:fs';
 
 import { storedTrip, storedTripWithRoute } from '../tools/browser/storedTrips';
 import { expect, steady, test, type BrowserApp } from './support/app';

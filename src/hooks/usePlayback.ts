@@ -1,7 +1,20 @@
+import { messageOf } from '@/lib/fault';
+import { endPlayback, playDemo, playDriveFile } from '@/runtime/playback/playback';
+import { showToast } from '@/runtime/toast';
 import type { DriveInput } from '@/store/driveSlice';
-
 import { useStoreValue } from './useStoreValue';
 
-export { endPlayback, playDemo, playDriveFile, pullDemoOver } from '@/runtime/playback/playback';
+function tryDemo(): void {
+  try {
+    playDemo();
+  } catch (error) {
+    showToast(messageOf(error));
+  }
+}
 
-export const useDriveInput = (): DriveInput => useStoreValue((state) => state.drive.input);
+const CONTROLS = { playDemo, tryDemo, playDriveFile, endPlayback };
+
+/** What feeds the drive, and the controls that swap the sensors for a demo or a file. */
+export function usePlayback(): typeof CONTROLS & { input: DriveInput } {
+  return { ...CONTROLS, input: useStoreValue((state) => state.drive.input) };
+}

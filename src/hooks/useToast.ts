@@ -6,8 +6,6 @@ import { duration } from '@/theme/tokens';
 
 import { useStoreValue } from './useStoreValue';
 
-export { showToast } from '@/runtime/toast';
-
 /** The toast's text, until its time is up. */
 export function useToastText(): string | null {
   const toast = useStoreValue((state) => state.toast);

@@ -4,8 +4,8 @@ import type { ReactElement } from 'react';
 
 import { useSetting } from '@/hooks/useSettings';
 import type { StackRoutes } from '@/lib/routes';
-import { GamepadSetupScreen } from '@/screens/GamepadSetupScreen';
 import { EnginePickerScreen } from '@/screens/EnginePickerScreen';
+import { GamepadSetupScreen } from '@/screens/GamepadSetupScreen';
 import { MapRegionsScreen } from '@/screens/MapRegionsScreen';
 import { NavigationScreen } from '@/screens/NavigationScreen';
 import { ObdSetupScreen } from '@/screens/ObdSetupScreen';

@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
-import { Touchable } from '@/components/ui/Touchable';
 import { StyledText } from '@/components/ui/StyledText';
+import { Touchable } from '@/components/ui/Touchable';
 import type { TabRoutes } from '@/lib/routes';
 import { color, corner, gap, size } from '@/theme/tokens';
 

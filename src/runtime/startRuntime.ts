@@ -1,6 +1,6 @@
 import { stopAll, type Stop } from '@/lib/signal';
 
-import { startBilling } from './billing/startBilling';
+import { startBilling } from './billing/purchases';
 import { startDrive } from './drive/drive';
 import { startReadout } from './drive/readout';
 import { startGamepad } from './gamepad/startGamepad';

@@ -4,7 +4,7 @@ import { Page } from '@/components/ui/Page';
 import { StyledText } from '@/components/ui/StyledText';
 import { AddonsPanel } from '@/features/engines/AddonsPanel';
 import { EngineGroups } from '@/features/engines/EngineGroups';
-import { usePreviewEndsOnLeave } from '@/hooks/usePreview';
+import { usePreviewEndsOnLeave } from '@/features/engines/usePreview';
 import { useSetting } from '@/hooks/useSettings';
 
 export function EnginePickerScreen(): ReactElement {

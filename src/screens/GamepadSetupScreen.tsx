@@ -5,7 +5,7 @@ import { Panel } from '@/components/ui/Panel';
 import { Row, SwitchRow } from '@/components/ui/Row';
 import { BindingsPanel } from '@/features/gamepad/BindingsPanel';
 import { NoGamepad } from '@/features/gamepad/NoGamepad';
-import { useGamepad } from '@/hooks/useGamepad';
+import { useGamepad } from '@/features/gamepad/useGamepad';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
 
 export function GamepadSetupScreen(): ReactElement {

@@ -6,14 +6,16 @@ import { Page } from '@/components/ui/Page';
 import { Placeholder } from '@/components/ui/Placeholder';
 import { StyledText } from '@/components/ui/StyledText';
 import { BluetoothOff } from '@/features/bluetooth/BluetoothOff';
+import { useBluetooth } from '@/features/bluetooth/useBluetooth';
 import { AdapterPanel } from '@/features/obd/AdapterPanel';
 import { ScanPanel } from '@/features/obd/ScanPanel';
 import { StandInPanel } from '@/features/obd/StandInPanel';
-import { useBluetooth } from '@/hooks/useBluetooth';
-import { openSystemSettings } from '@/hooks/useLocationAccess';
-import { standIn, useObd } from '@/hooks/useObd';
+import { useObd, useObdControls } from '@/features/obd/useObd';
+import { useSystemSettings } from '@/hooks/useSystemSettings';
 
 export function ObdSetupScreen(): ReactElement {
+  const { standIn } = useObdControls();
+  const openSystemSettings = useSystemSettings();
   const bluetooth = useBluetooth();
   const adapter = useObd('adapter');
   return (

@@ -4,9 +4,10 @@ import { Button } from '@/components/ui/Button';
 import { useOnboarding } from '@/features/onboarding/useOnboarding';
 import { WelcomeFrame } from '@/features/onboarding/WelcomeFrame';
 import { WelcomeNotes } from '@/features/onboarding/WelcomeNotes';
-import { openSystemSettings } from '@/hooks/useLocationAccess';
+import { useSystemSettings } from '@/hooks/useSystemSettings';
 
 export function OnboardingScreen(): ReactElement {
+  const openSystemSettings = useSystemSettings();
   const { blocked, ask, finish, tryDemo } = useOnboarding();
   const demo = <Button kind="night" label="Try a demo drive" onPress={tryDemo} />;
 

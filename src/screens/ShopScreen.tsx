@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
@@ -6,25 +6,15 @@ import { Page } from '@/components/ui/Page';
 import { Panel } from '@/components/ui/Panel';
 import { Placeholder } from '@/components/ui/Placeholder';
 import { StyledText } from '@/components/ui/StyledText';
-import type { Product } from '@/domain/billing/billing';
 import { ProductPanel } from '@/features/billing/ProductPanel';
-import { buyProduct, restorePurchases, TAKES_PAYMENT, useProducts } from '@/hooks/useBilling';
-
-type Transaction = Product | 'restore';
+import { useShop } from '@/features/billing/useShop';
 
 export function ShopScreen(): ReactElement {
-  const [products, reload] = useProducts();
-  const [pending, setPending] = useState<Transaction | null>(null);
-
-  async function run(next: Transaction): Promise<void> {
-    setPending(next);
-    await (next === 'restore' ? restorePurchases() : buyProduct(next));
-    setPending(null);
-  }
+  const { takesPayment, products, reload, pending, run } = useShop();
 
   return (
     <Page title="Store">
-      {!TAKES_PAYMENT && (
+      {!takesPayment && (
         <StyledText look="label" tone="secondary">
           This version charges nothing. Whatever you buy here unlocks at once, on this phone.
         </StyledText>

@@ -7,8 +7,8 @@ import { Statistics } from '@/features/trips/Statistics';
 import { TripActions } from '@/features/trips/TripActions';
 import { allStatistics, startText } from '@/features/trips/tripText';
 import { TripTrack } from '@/features/trips/TripTrack';
+import { useStoredTrip } from '@/features/trips/useTripHistory';
 import { useSetting } from '@/hooks/useSettings';
-import { useStoredTrip } from '@/hooks/useTripHistory';
 import type { StackRoutes } from '@/lib/routes';
 
 type Props = NativeStackScreenProps<StackRoutes, 'TripDetail'>;

@@ -1,6 +1,5 @@
-import { existsSync } from 'node:fs';
-
 import { chromium, type BrowserContextOptions } from '@playwright/test';
+import { existsSync } from 'node:fs';
 
 import { buildWeb, WEB_DIR } from '../start/webBuild';
 import { serveWeb } from '../start/webServer';

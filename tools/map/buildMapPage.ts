@@ -1,8 +1,7 @@
+import { build, type BuildOptions } from 'esbuild';
 import { createHash } from 'node:crypto';
 import { existsSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { dirname, join } from 'node:path';
-
-import { build, type BuildOptions } from 'esbuild';
 
 import { ROOT } from '../command';
 

@@ -1,7 +1,6 @@
-import { gzipSync } from 'node:zlib';
-
 import { fromGeojsonVt } from '@maplibre/vt-pbf';
 import GeoJSONVT, { type LegacyFeature } from 'geojson-vt';
+import { gzipSync } from 'node:zlib';
 import { zxyToTileId } from 'pmtiles';
 
 import { ROADS_LAYER } from '@/domain/map/basemap';

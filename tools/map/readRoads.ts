@@ -1,6 +1,5 @@
-import { statSync } from 'node:fs';
-
 import type { Position } from 'geojson';
+import { statSync } from 'node:fs';
 
 import type { LatLng } from '@/domain/geo/geo';
 import { itemAt } from '@/lib/math';

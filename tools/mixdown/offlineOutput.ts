@@ -1,7 +1,7 @@
 import { FRAME_MS } from '@/domain/drive/frame';
 import { SAMPLE_RATE_HZ, type SoundFile } from '@/domain/engines/profile';
-import { judderCut } from '@/domain/sound/judder';
 import { blendLoops } from '@/domain/sound/blend';
+import { judderCut } from '@/domain/sound/judder';
 import type { Layer, Mix } from '@/domain/sound/mix';
 import { softClip } from '@/domain/sound/softClip';
 

@@ -1,3 +1,4 @@
+import type { Actor, ValhallaConfig } from '@valhallajs/valhallajs';
 import { execFile } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { createReadStream, existsSync } from 'node:fs';
@@ -5,11 +6,9 @@ import { mkdir, mkdtemp, rename, rm, writeFile } from 'node:fs/promises';
 import { dirname, join } from 'node:path';
 import { promisify } from 'node:util';
 
-import type { Actor, ValhallaConfig } from '@valhallajs/valhallajs';
-
+import type { DrivingSide } from '@/domain/guidance/route/route';
 import { ROOT } from '../command';
 import { worldwideBorder } from './country';
-import type { DrivingSide } from '@/domain/guidance/route/route';
 
 const CACHE = join(ROOT, 'dist/routing');
 const PACKAGE = '@valhallajs/valhallajs';

@@ -1,15 +1,14 @@
+import type { Actor, Query } from '@valhallajs/valhallajs';
 import type { IncomingMessage, RequestListener } from 'node:http';
 import { join } from 'node:path';
 import { text } from 'node:stream/consumers';
 
-import type { Actor, Query } from '@valhallajs/valhallajs';
-
 import type { LatLng } from '@/domain/geo/geo';
+import type { DrivingSide } from '@/domain/guidance/route/route';
 import { messageOf } from '@/lib/fault';
 
 import { ROOT } from '../command';
 import { drivingSideAt } from './country';
-import type { DrivingSide } from '@/domain/guidance/route/route';
 import { openGraph } from './graph';
 import { PlaceIndex } from './placeIndex';
 import { readPlaces } from './readPlaces';

@@ -1,9 +1,8 @@
+import type { DriveEvent, Vector3 } from '@/domain/drive/events';
+import { RADIANS_PER_DEGREE, travel, type LatLng } from '@/domain/geo/geo';
 import { approach, clamp, lerp } from '@/lib/math';
 import { gaussian, seededRandom, type Random } from '@/lib/random';
 import { GRAVITY_MPS2 } from '@/lib/units';
-
-import type { DriveEvent, Vector3 } from '@/domain/drive/events';
-import { RADIANS_PER_DEGREE, travel, type LatLng } from '@/domain/geo/geo';
 
 const STEP_MS = 10;
 const STEP_S = STEP_MS / 1000;

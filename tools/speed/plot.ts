@@ -5,9 +5,9 @@ import { FRAME_MS } from '@/domain/drive/frame';
 import { KMH_PER_MPS } from '@/lib/units';
 
 import { ROOT, runCommand } from '../command';
+import { simulateSensors } from '../simulators/sensorDrive';
 import { reportedSpeeds } from './score';
 import { shownSpeeds } from './shownSpeeds';
-import { simulateSensors } from '../simulators/sensorDrive';
 
 const FILE = join(ROOT, 'docs/images/speed.svg');
 const SEED = 3;

@@ -1,8 +1,8 @@
+import { FRAME_MS } from '@/domain/drive/frame';
+import { HOLD_MS } from '@/domain/speed/reading';
 import { firstIndex, itemAt, lerp } from '@/lib/math';
 import { KMH_PER_MPS } from '@/lib/units';
 
-import { FRAME_MS } from '@/domain/drive/frame';
-import { HOLD_MS } from '@/domain/speed/reading';
 import type { DriveWithTruth, TrueSpeed } from '../simulators/sensorDrive';
 
 const LAGS_MS = { from: -1000, to: 4000, step: 20 };

@@ -3,8 +3,8 @@ import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { color, corner, gap, size } from '@/theme/tokens';
 
-import { Touchable, type TouchableProps } from './Touchable';
 import { StyledText } from './StyledText';
+import { Touchable, type TouchableProps } from './Touchable';
 
 const KINDS = {
   main: { fill: color.accent.fill, pressed: color.accent.pressed, ink: color.text.onFill },

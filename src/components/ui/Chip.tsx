@@ -4,8 +4,8 @@ import { StyleSheet } from 'react-native';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import { Icon } from './Icon';
-import { Touchable } from './Touchable';
 import { StyledText } from './StyledText';
+import { Touchable } from './Touchable';
 
 const LOOKS = {
   day: {

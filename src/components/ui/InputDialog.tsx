@@ -4,8 +4,8 @@ import type { TextInputProps } from 'react-native';
 import { explain } from '@/lib/fault';
 
 import { Button } from './Button';
-import { TextField } from './TextField';
 import { Sheet } from './Sheet';
+import { TextField } from './TextField';
 
 interface Props extends Pick<TextInputProps, 'inputMode' | 'maxLength'> {
   title: string;

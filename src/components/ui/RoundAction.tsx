@@ -4,8 +4,8 @@ import { StyleSheet } from 'react-native';
 import { color, corner, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
-import { Touchable } from './Touchable';
 import { StyledText } from './StyledText';
+import { Touchable } from './Touchable';
 
 interface Props {
   icon: IconName;

@@ -4,8 +4,8 @@ import { StyleSheet, Switch, View } from 'react-native';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
-import { Touchable, type TouchableProps } from './Touchable';
 import { StyledText } from './StyledText';
+import { Touchable, type TouchableProps } from './Touchable';
 
 interface RowProps {
   title: string;

@@ -4,8 +4,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { color, corner, gap, size } from '@/theme/tokens';
 
-import { useDoubleTapGuard } from './useDoubleTapGuard';
 import { StyledText } from './StyledText';
+import { useDoubleTapGuard } from './useDoubleTapGuard';
 
 export interface SheetProps {
   title: string;

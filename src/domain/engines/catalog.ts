@@ -1,12 +1,14 @@
 import { itemAt } from '@/lib/math';
 
 import { type AddonDesign, soundAddon } from './addonDesign';
-import { BACKFIRE_RACE } from './addons/backfireRace';
-import { BACKFIRE_SPORT } from './addons/backfireSport';
-import { SUPERCHARGER_ROOTS } from './addons/superchargerRoots';
-import { SUPERCHARGER_SCREW } from './addons/superchargerScrew';
-import { TURBO_BIG } from './addons/turboBig';
-import { TURBO_STREET } from './addons/turboStreet';
+import {
+  BACKFIRE_RACE,
+  BACKFIRE_SPORT,
+  SUPERCHARGER_ROOTS,
+  SUPERCHARGER_SCREW,
+  TURBO_BIG,
+  TURBO_STREET,
+} from './addons';
 import { FLAT4_RALLY } from './designs/flat4Rally';
 import { FLAT6_CLASSIC } from './designs/flat6Classic';
 import { I4_HOT_HATCH } from './designs/i4HotHatch';

@@ -8,8 +8,8 @@ import type { Settings } from '../settings/settings';
 import { Backfire } from './backfire';
 import { LIMITER_JUDDER, LUGGING_JUDDER, NO_JUDDER } from './judder';
 import type { Layer, Mix, Shot } from './mix';
-import { ShotQueue } from './shotQueue';
 import { MixerChannel, type IsReady } from './mixerChannel';
+import { ShotQueue } from './shotQueue';
 import { Turbo } from './turbo';
 
 export interface MixerConfig extends Pick<Settings, 'volume' | 'pitchLow' | 'pitchHigh'> {

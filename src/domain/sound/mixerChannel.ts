@@ -1,7 +1,12 @@
+import { clamp } from '@/lib/math';
 import type { EngineProfile, SoundAddon } from '../engines/profile';
 import { ladderOf, positionOn, type Ladder } from './ladder';
 import type { Layer } from './mix';
-import { slew } from './slew';
+
+/** Moves `value` towards `target` by at most `step`, so that it arrives exactly. */
+function slew(value: number, target: number, step: number): number {
+  return clamp(target, value - step, value + step);
+}
 
 type Sound = EngineProfile | SoundAddon;
 

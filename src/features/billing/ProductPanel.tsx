@@ -6,7 +6,7 @@ import { Row } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import type { Product } from '@/domain/billing/billing';
 import { PRO_PRODUCT_ID } from '@/domain/billing/locks';
-import { useOwns } from '@/hooks/useBilling';
+import { useOwns } from './useLocks';
 
 interface Props {
   product: Product;

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { RoundAction } from '@/components/ui/RoundAction';
 import { TripButton } from '@/features/trips/TripButton';
-import { endPlayback, useDriveInput } from '@/hooks/usePlayback';
+import { usePlayback } from '@/hooks/usePlayback';
 import { useScreens } from '@/hooks/useScreens';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
 import { size } from '@/theme/tokens';
@@ -13,7 +13,7 @@ import { SideAction } from './SideAction';
 
 export function Actions({ onQuickSwitch }: { onQuickSwitch: () => void }): ReactElement {
   const screens = useScreens();
-  const input = useDriveInput();
+  const { input, endPlayback } = usePlayback();
   const isMuted = useSetting('engineMuted');
   return (
     <View style={styles.row}>

@@ -1,19 +1,10 @@
-import { useEffect, type ReactElement } from 'react';
-
-import { setRevving } from '@/hooks/useDrive';
-import { useIsInView, useReadoutInView } from '@/hooks/useInView';
+import type { ReactElement } from 'react';
 
 import { SideAction } from './SideAction';
+import { useRev } from './useRev';
 
-const press = (): void => setRevving(true);
-const release = (): void => setRevving(false);
-
-/** The throttle of a car that stands still, unless the RPM is a real engine's. */
 export function RevButton(): ReactElement {
-  const isInView = useIsInView();
-  const canRev = useReadoutInView(({ speedKmh, gear }) => !speedKmh && gear !== null);
-  // A finger that is still down when the car moves off, or the screen goes, may never report its release.
-  useEffect(() => (canRev && isInView ? release : undefined), [canRev, isInView]);
+  const { canRev, press, release } = useRev();
   return (
     <SideAction
       icon="flame"

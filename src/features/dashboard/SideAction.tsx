@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/Icon';
-import { Touchable, type TouchableProps } from '@/components/ui/Touchable';
 import { StyledText } from '@/components/ui/StyledText';
+import { Touchable, type TouchableProps } from '@/components/ui/Touchable';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 interface Props extends Omit<TouchableProps, 'children'> {

@@ -2,10 +2,10 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { StyledText } from '@/components/ui/StyledText';
-import { useIsStandIn } from '@/hooks/useDashboard';
+import { useObd } from '@/features/obd/useObd';
 import { useAddons, useEngine } from '@/hooks/useEngine';
-import { useReadoutInView } from '@/hooks/useInView';
-import { useDriveInput } from '@/hooks/usePlayback';
+import { usePlayback } from '@/hooks/usePlayback';
+import { useReadoutInView } from '@/hooks/useReadout';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import { FONT_LIMIT } from './fontLimit';
@@ -23,7 +23,7 @@ export function StatusLine(): ReactElement {
   const source = useReadoutInView((readout) => readout.source);
   const signal = GPS_SIGNAL[useReadoutInView((readout) => readout.gpsQuality)];
   const isOverLimit = useReadoutInView((readout) => readout.overLimit);
-  const simulation = simulationLabel(useDriveInput(), useIsStandIn());
+  const simulation = simulationLabel(usePlayback().input, useObd('standIn'));
   const engine = engineLabel(useEngine().name, useAddons());
   return (
     <View style={styles.line}>

@@ -5,8 +5,8 @@ import { Panel } from '@/components/ui/Panel';
 import { SwitchRow } from '@/components/ui/Row';
 import { ADDONS } from '@/domain/engines/catalog';
 import type { AddonKind } from '@/domain/engines/profile';
+import { useLocks } from '@/features/billing/useLocks';
 import { useAddons, useEngine } from '@/hooks/useEngine';
-import { useLocks } from '@/hooks/useLocks';
 import { changeSettings } from '@/hooks/useSettings';
 
 import { SoundOption } from './SoundOption';

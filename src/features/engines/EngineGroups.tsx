@@ -3,8 +3,8 @@ import { View } from 'react-native';
 
 import { Panel } from '@/components/ui/Panel';
 import { ENGINES } from '@/domain/engines/catalog';
+import { useLocks } from '@/features/billing/useLocks';
 import { useEngine } from '@/hooks/useEngine';
-import { useLocks } from '@/hooks/useLocks';
 import { changeSettings } from '@/hooks/useSettings';
 
 import { SoundOption } from './SoundOption';

@@ -3,11 +3,12 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
 import { IconButton } from '@/components/ui/IconButton';
-import { Touchable } from '@/components/ui/Touchable';
 import { StyledText } from '@/components/ui/StyledText';
-import { playPreview, useIsPreviewing, type Preview } from '@/hooks/usePreview';
+import { Touchable } from '@/components/ui/Touchable';
 import { useScreens } from '@/hooks/useScreens';
+import type { Preview } from '@/store/soundSlice';
 import { color, corner, gap, size } from '@/theme/tokens';
+import { playPreview, useIsPreviewing } from './usePreview';
 
 interface Props {
   sound: { name: string; character: string };

@@ -6,7 +6,7 @@ import { Panel } from '@/components/ui/Panel';
 import { Row } from '@/components/ui/Row';
 import { ACTION_NAME, type GamepadAction } from '@/domain/gamepad/bindings';
 import { buttonName } from '@/domain/gamepad/buttons';
-import { captureButton, clearBindings, useGamepad } from '@/hooks/useGamepad';
+import { captureButton, clearBindings, useGamepad } from './useGamepad';
 
 const ACTIONS = Object.keys(ACTION_NAME) as GamepadAction[];
 

@@ -2,9 +2,8 @@ import type { ReactElement } from 'react';
 
 import { Panel } from '@/components/ui/Panel';
 import { Row } from '@/components/ui/Row';
-import { useBluetooth } from '@/hooks/useBluetooth';
-
 import { BluetoothOff } from '@/features/bluetooth/BluetoothOff';
+import { useBluetooth } from '@/features/bluetooth/useBluetooth';
 
 /** Only here is Bluetooth looked at, so a driver whose controller works is never asked for the permission. */
 export function NoGamepad(): ReactElement {

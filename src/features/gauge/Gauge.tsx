@@ -4,7 +4,6 @@ import { StyleSheet, View } from 'react-native';
 import type { DriveFrame } from '@/domain/drive/frame';
 import { MiniMap } from '@/features/map/MiniMap';
 import { useEngine } from '@/hooks/useEngine';
-import { useNeedle } from '@/hooks/useNeedle';
 import { useSetting } from '@/hooks/useSettings';
 import { SPEED_LABEL } from '@/lib/units';
 
@@ -13,6 +12,7 @@ import type { GaugeTheme } from './gaugeTheme';
 import { MapCredit } from './MapCredit';
 import { placed, Zoom } from './parts/zoom';
 import { RPM_PER_NUMERAL, rpmScale, speedScale } from './scale';
+import { useNeedle } from './useNeedle';
 import { WarningFlash } from './WarningFlash';
 
 const readSpeed = (frame: DriveFrame): number => frame.speed.speedKmh ?? 0;

@@ -4,8 +4,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
-import { Touchable } from '@/components/ui/Touchable';
 import { StyledText } from '@/components/ui/StyledText';
+import { Touchable } from '@/components/ui/Touchable';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import type { GaugeTheme } from './gaugeTheme';

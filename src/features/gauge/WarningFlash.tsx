@@ -10,7 +10,8 @@ import Animated, {
 } from 'react-native-reanimated';
 import { Path } from 'react-native-svg';
 
-import { useIsInView, useReadoutInView } from '@/hooks/useInView';
+import { useIsInView } from '@/hooks/useInView';
+import { useReadoutInView } from '@/hooks/useReadout';
 import { color } from '@/theme/tokens';
 
 import { Art } from './parts/Art';

@@ -1,4 +1,4 @@
-import { useReadoutInView } from '@/hooks/useInView';
+import { useReadoutInView } from '@/hooks/useReadout';
 import { useSetting } from '@/hooks/useSettings';
 
 import { shownSpeed } from './scale';

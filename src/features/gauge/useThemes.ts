@@ -1,4 +1,4 @@
-import { useLocks } from '@/hooks/useLocks';
+import { useLocks } from '@/features/billing/useLocks';
 import { useScreens } from '@/hooks/useScreens';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
 

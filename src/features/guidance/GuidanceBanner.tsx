@@ -2,17 +2,33 @@ import { memo, useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
+import { IconButton } from '@/components/ui/IconButton';
 import { StyledText } from '@/components/ui/StyledText';
 import type { Maneuver } from '@/domain/guidance/route/route';
-import { useGuidance } from '@/hooks/useGuidance';
-import { useSetting } from '@/hooks/useSettings';
+import { useSetting, useSettingControl } from '@/hooks/useSettings';
 import { color, corner, gap, size, textStyle } from '@/theme/tokens';
 
-import { BannerButtons } from './BannerButtons';
 import { bannerView } from './bannerView';
 import { LaneStrip } from './LaneStrip';
 import { maneuverShape } from './maneuverShape';
 import { ShapeIcon } from './ShapeIcon';
+import { useGuidance, useGuidanceControls } from './useGuidance';
+
+const BannerButtons = memo(function BannerButtons(): ReactElement {
+  const { endGuidance } = useGuidanceControls();
+  const { value: isMuted, onChange: setMuted } = useSettingControl('voiceMuted');
+  return (
+    <>
+      <IconButton
+        night
+        icon={isMuted ? 'volume-mute-outline' : 'chatbubble-ellipses-outline'}
+        label={isMuted ? 'Unmute voice' : 'Mute voice'}
+        onPress={() => setMuted(!isMuted)}
+      />
+      <IconButton night icon="close" label="End guidance" onPress={endGuidance} />
+    </>
+  );
+});
 
 const ROOMY_WIDTH = 330;
 const FEW_LANES = 3;

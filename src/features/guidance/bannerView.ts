@@ -1,9 +1,9 @@
 import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
 import type { Maneuver } from '@/domain/guidance/route/route';
-import type { GuidanceState } from '@/hooks/useGuidance';
 import { durationText } from '@/lib/format';
 import { itemAt } from '@/lib/math';
 import type { SpeedUnit } from '@/lib/units';
+import type { GuidanceState } from '@/store/guidanceSlice';
 
 /** Flat and already rounded, so that the banner renders only when something that it shows has changed. */
 export interface BannerView {

@@ -1,13 +1,15 @@
 import type { ComponentProps, ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
-import { askForLocation, openSystemSettings, useLocationAccess } from '@/hooks/useLocationAccess';
+import { useSystemSettings } from '@/hooks/useSystemSettings';
+import { useLocationAccess } from './useLocationAccess';
 
 /** The next step towards location, while there is one. */
 export function LocationButton(
   look: Pick<ComponentProps<typeof Button>, 'kind' | 'style'>,
 ): ReactElement | null {
-  const access = useLocationAccess();
+  const { access, askForLocation } = useLocationAccess();
+  const openSystemSettings = useSystemSettings();
   if (access === 'granted') return null;
   return access === 'unasked' ? (
     <Button {...look} label="Allow location" onPress={askForLocation} />

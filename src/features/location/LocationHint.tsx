@@ -2,18 +2,18 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { StyledText } from '@/components/ui/StyledText';
-import { useReadout } from '@/hooks/useDrive';
-import { useLocationAccess } from '@/hooks/useLocationAccess';
-import { useDriveInput } from '@/hooks/usePlayback';
+import { usePlayback } from '@/hooks/usePlayback';
+import { useReadout } from '@/hooks/useReadout';
 import { color, corner, gap } from '@/theme/tokens';
 
 import { ACCESS_ADVICE } from './accessAdvice';
 import { LocationButton } from './LocationButton';
+import { useLocationAccess } from './useLocationAccess';
 
 /** On the dashboard, while location is what keeps the speed from showing. */
 export function LocationHint(): ReactElement | null {
-  const access = useLocationAccess();
-  const input = useDriveInput();
+  const { access } = useLocationAccess();
+  const { input } = usePlayback();
   const source = useReadout((readout) => readout.source);
   if (access === 'granted' || input !== 'sensors' || source === 'obd') return null;
   return (

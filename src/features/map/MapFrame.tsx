@@ -2,7 +2,7 @@ import { useImperativeHandle, useMemo, useRef, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { WebView } from 'react-native-webview';
 
-import type { MapFrameProps } from '@/hooks/useMapPage';
+import type { MapFrameProps } from './useMapPage';
 
 // The WebView hands any address outside this list to the phone's browser, so all go to `isPageItself`.
 const EVERY_ORIGIN = ['*'];

@@ -1,6 +1,6 @@
 import { useEffect, useImperativeHandle, useRef, type ReactElement } from 'react';
 
-import type { MapFrameProps } from '@/hooks/useMapPage';
+import type { MapFrameProps } from './useMapPage';
 
 const FILL = { width: '100%', height: '100%', border: 0, pointerEvents: 'none' } as const;
 

@@ -3,9 +3,8 @@ import { StyleSheet, View } from 'react-native';
 
 import { StyledText } from '@/components/ui/StyledText';
 import type { MapPalette } from '@/domain/map/palette';
-import type { MapPage } from '@/hooks/useMapPage';
-
 import { MapFrame } from './MapFrame';
+import type { MapPage } from './useMapPage';
 
 interface Props {
   title: string;

@@ -1,17 +1,17 @@
 import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import { IconButton } from '@/components/ui/IconButton';
 import { Panel } from '@/components/ui/Panel';
-import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import { Row } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import { sizeText, type Region } from '@/domain/map/region';
-import { addRegion, removeRegion, useMapRegions } from '@/hooks/useMapRegions';
 import { explain } from '@/lib/fault';
+import { useMapRegions } from './useMapRegions';
 
 export function RegionList(): ReactElement {
-  const { bundled, added } = useMapRegions();
+  const { bundled, added, addRegion, removeRegion } = useMapRegions();
   const [isAdding, setAdding] = useState(false);
   const [problem, setProblem] = useState<string | null>(null);
   const [doomed, setDoomed] = useState<Region | null>(null);

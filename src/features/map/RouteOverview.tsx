@@ -4,11 +4,11 @@ import { StyleSheet, View } from 'react-native';
 import { StyledText } from '@/components/ui/StyledText';
 import type { LatLng } from '@/domain/geo/geo';
 import { thinLine } from '@/domain/map/thinLine';
-import { useMapPage } from '@/hooks/useMapPage';
-import { OVERVIEW_HEIGHT, OVERVIEW_PALETTE } from '@/theme/mapTokens';
 import { color, corner, gap, size } from '@/theme/tokens';
 
 import { MapSurface } from './MapSurface';
+import { OVERVIEW_HEIGHT, OVERVIEW_PALETTE } from './overviewLook';
+import { useMapPage } from './useMapPage';
 
 /** A whole route or trip, north up, at a height of its own. */
 export function RouteOverview({ line }: { line: readonly LatLng[] }): ReactElement {

@@ -4,10 +4,9 @@ import { Button } from '@/components/ui/Button';
 import { Panel } from '@/components/ui/Panel';
 import { StyledText } from '@/components/ui/StyledText';
 import { NOT_RESPONDING, type Adapter, type LinkStatus } from '@/domain/obd/adapter';
-import { openSystemSettings } from '@/hooks/useLocationAccess';
-import { connectAdapter, forgetAdapter, useObd } from '@/hooks/useObd';
-
+import { useSystemSettings } from '@/hooks/useSystemSettings';
 import { LiveValues } from './LiveValues';
+import { useObd, useObdControls } from './useObd';
 
 /** A status with advice is a problem. */
 const WORDING: Record<LinkStatus | 'waiting', { title: string; advice?: string }> = {
@@ -26,6 +25,8 @@ interface Props {
 }
 
 export function AdapterPanel({ adapter, hasBluetooth }: Props): ReactElement {
+  const { connectAdapter, forgetAdapter } = useObdControls();
+  const openSystemSettings = useSystemSettings();
   const linkStatus = useObd('status');
   const isRemembered = useObd('remembered') !== null;
   const status = hasBluetooth ? linkStatus : 'waiting';

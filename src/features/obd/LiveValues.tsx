@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 
 import { Row } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
-import { useObd } from '@/hooks/useObd';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
+import { useObd } from './useObd';
 
 export function LiveValues(): ReactElement {
   const reading = useObd('reading');

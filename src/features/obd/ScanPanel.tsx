@@ -4,10 +4,13 @@ import { Button } from '@/components/ui/Button';
 import { Panel } from '@/components/ui/Panel';
 import { LinkRow } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
-import { openSystemSettings } from '@/hooks/useLocationAccess';
-import { connectAdapter, useAdapterScan } from '@/hooks/useObd';
+import { useSystemSettings } from '@/hooks/useSystemSettings';
+import { useAdapterScan } from './useAdapterScan';
+import { useObdControls } from './useObd';
 
 export function ScanPanel(): ReactElement {
+  const { connectAdapter } = useObdControls();
+  const openSystemSettings = useSystemSettings();
   const { stage, found, problem, start } = useAdapterScan();
   const foundNothing = stage === 'done' && found.length === 0 && problem === null;
   return (

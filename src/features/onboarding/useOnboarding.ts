@@ -1,8 +1,8 @@
 import { useEffect, useState } from 'react';
 
-import { askForLocation, useLocationAccess } from '@/hooks/useLocationAccess';
-import { playDemo } from '@/hooks/usePlayback';
+import { useLocationAccess } from '@/features/location/useLocationAccess';
 import { changeSettings } from '@/hooks/useSettings';
+import { playDemo } from '@/runtime/playback/playback';
 
 import { ACCESS_ADVICE } from '../location/accessAdvice';
 
@@ -17,7 +17,7 @@ interface Onboarding {
 const finish = (): void => changeSettings({ onboarded: true });
 
 export function useOnboarding(): Onboarding {
-  const access = useLocationAccess();
+  const { access, askForLocation } = useLocationAccess();
   const [hasAsked, setAsked] = useState(false);
 
   // Also covers coming back from the system's settings.

@@ -5,8 +5,10 @@ import { ScrollView, StyleSheet, View, type LayoutChangeEvent } from 'react-nati
 import { Chip } from '@/components/ui/Chip';
 import { IconButton } from '@/components/ui/IconButton';
 import { color, gap, size } from '@/theme/tokens';
-
-import { unlockedFirst } from './chipOrder';
+/** What a tap can apply comes first, so that a driver never scrolls past locks to reach it. */
+export function unlockedFirst<Item>(items: readonly Item[], isLocked: (item: Item) => boolean): Item[] {
+  return [...items.filter((item) => !isLocked(item)), ...items.filter(isLocked)];
+}
 
 /** A chip that ends within this many dp is in view on the narrowest phone. */
 const SURELY_SHOWN = 5 * size.target - gap.lg;

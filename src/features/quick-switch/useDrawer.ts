@@ -4,8 +4,16 @@ import { clamp, useSharedValue, withTiming, type SharedValue } from 'react-nativ
 import { scheduleOnRN } from 'react-native-worklets';
 
 import { duration, gap, size } from '@/theme/tokens';
+/** How far ahead a flick is carried, in seconds, before it is judged. */
+const CARRY_S = 0.2;
+const DECIDING_SHARE = 0.25;
 
-import { endsOpen } from './drawerView';
+/** Whether a swipe leaves the drawer open. Up is negative, in dp and dp a second. */
+export function endsOpen(wasOpen: boolean, movedY: number, velocityY: number, height: number): boolean {
+  'worklet';
+  const carried = (movedY + velocityY * CARRY_S) / height;
+  return wasOpen ? carried < DECIDING_SHARE : carried < -DECIDING_SHARE;
+}
 
 export interface Drawer {
   /** True from the start of a swipe until it has slid shut. */

@@ -3,34 +3,23 @@ import type { ReactElement } from 'react';
 import { Button } from '@/components/ui/Button';
 import { Panel } from '@/components/ui/Panel';
 import { Row } from '@/components/ui/Row';
-import { useGuidance } from '@/hooks/useGuidance';
-import { useLocationAccess } from '@/hooks/useLocationAccess';
-import { playDemo, useDriveInput } from '@/hooks/usePlayback';
-import { showToast } from '@/hooks/useToast';
-import { messageOf } from '@/lib/fault';
-
+import { useGuidance } from '@/features/guidance/useGuidance';
 import { ACCESS_ADVICE } from '@/features/location/accessAdvice';
 import { LocationButton } from '@/features/location/LocationButton';
-
-function startDemo(): void {
-  try {
-    playDemo();
-  } catch (error) {
-    showToast(messageOf(error));
-  }
-}
+import { useLocationAccess } from '@/features/location/useLocationAccess';
+import { usePlayback } from '@/hooks/usePlayback';
 
 export function NoPosition(): ReactElement | null {
   const hasPosition = useGuidance((guidance) => guidance.hasPosition);
-  const access = useLocationAccess();
-  const input = useDriveInput();
+  const { access } = useLocationAccess();
+  const { input, tryDemo } = usePlayback();
   if ((hasPosition && access === 'granted') || input !== 'sensors') return null;
   const cause = access === 'granted' ? 'Waiting for GPS' : ACCESS_ADVICE[access].title;
   return (
     <Panel>
       <Row icon="locate-outline" title={cause} detail="A route starts from where the car is." />
       <LocationButton />
-      <Button kind="quiet" label="Try a demo drive" onPress={startDemo} />
+      <Button kind="quiet" label="Try a demo drive" onPress={tryDemo} />
     </Panel>
   );
 }

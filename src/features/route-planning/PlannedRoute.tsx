@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
 import { Placeholder } from '@/components/ui/Placeholder';
-import type { Plan } from '@/hooks/useGuidance';
+import type { Plan } from '@/runtime/guidance/planning';
 
 import { FaultNotice } from './FaultNotice';
 import { RouteSummary } from './RouteSummary';

@@ -1,17 +1,17 @@
 import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
-import { Notice } from '@/components/ui/Notice';
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
+import { Notice } from '@/components/ui/Notice';
 import type { Place } from '@/domain/guidance/routingProvider';
-import { clearRecents, useRecents } from '@/hooks/useGuidance';
-import { useDriveInput } from '@/hooks/usePlayback';
+import { usePlayback } from '@/hooks/usePlayback';
 
 import { PlaceList } from './PlaceList';
+import { useRecents } from './useRecents';
 
 export function RecentPlaces({ onPick }: { onPick: (place: Place) => void }): ReactElement {
-  const recents = useRecents();
-  const isDemo = useDriveInput() === 'demo';
+  const { recents, clearRecents } = useRecents();
+  const isDemo = usePlayback().input === 'demo';
   const [isAsking, setAsking] = useState(false);
 
   if (recents.length === 0) {

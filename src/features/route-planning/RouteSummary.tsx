@@ -6,12 +6,12 @@ import { Row } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import { metresBetween } from '@/domain/geo/geo';
 import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
-import type { Plan } from '@/hooks/useGuidance';
+import { RouteOverview } from '@/features/map/RouteOverview';
 import { useSetting } from '@/hooks/useSettings';
 import { durationText } from '@/lib/format';
 import { itemAt } from '@/lib/math';
+import type { Plan } from '@/runtime/guidance/planning';
 
-import { RouteOverview } from '@/features/map/RouteOverview';
 import { splitLabel } from './PlaceList';
 
 const WORTH_TELLING_M = 150;

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 
 import { TextField } from '@/components/ui/TextField';
-import { useIsFasterThan } from '@/hooks/useDrive';
-import { useDriveInput } from '@/hooks/usePlayback';
+import { usePlayback } from '@/hooks/usePlayback';
+import { useReadout } from '@/hooks/useReadout';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
 
@@ -21,9 +21,9 @@ interface Props {
 }
 
 export function SearchField({ query, onType, onSubmit }: Props): ReactElement {
-  const isMoving = useIsFasterThan(TYPING_LIMIT_KMH);
+  const isMoving = useReadout(({ speedKmh }) => (speedKmh ?? 0) > TYPING_LIMIT_KMH);
   const limit = speedText(TYPING_LIMIT_KMH, useSetting('unit'));
-  const advice = ADVICE[useDriveInput()];
+  const advice = ADVICE[usePlayback().input];
   return (
     <TextField
       label="Destination"

@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from 'react';
 
 import type { Place } from '@/domain/guidance/routingProvider';
-import { searchPlaces } from '@/hooks/useGuidance';
+import { searchPlaces } from '@/runtime/guidance/planning';
 
 import { useRequest, type RequestState } from './useRequest';
 

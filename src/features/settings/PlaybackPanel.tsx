@@ -3,11 +3,12 @@ import { useState, type ReactElement } from 'react';
 import { Panel } from '@/components/ui/Panel';
 import { LinkRow } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
-import { playDemo, playDriveFile } from '@/hooks/usePlayback';
+import { usePlayback } from '@/hooks/usePlayback';
 import { useShowDashboard } from '@/hooks/useScreens';
 import { explain } from '@/lib/fault';
 
 export function PlaybackPanel(): ReactElement {
+  const { playDemo, playDriveFile } = usePlayback();
   const showDashboard = useShowDashboard();
   const [problem, setProblem] = useState<string | null>(null);
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
-import { RadioGroup } from '@/components/ui/RadioGroup';
 import { Panel } from '@/components/ui/Panel';
+import { RadioGroup } from '@/components/ui/RadioGroup';
 import { LinkRow, SwitchRow } from '@/components/ui/Row';
 import { SliderRow } from '@/components/ui/SliderRow';
 import { PITCH_RANGE, VOLUME_RANGE } from '@/domain/settings/settings';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
-import { RadioGroup } from '@/components/ui/RadioGroup';
 import { Panel } from '@/components/ui/Panel';
+import { RadioGroup } from '@/components/ui/RadioGroup';
 import { SwitchRow } from '@/components/ui/Row';
 import { MAX_SPEED_RANGE_KMH, WARN_LIMIT_RANGE_KMH } from '@/domain/settings/settings';
 import { useSettingControl } from '@/hooks/useSettings';

@@ -2,10 +2,9 @@ import type { ReactElement } from 'react';
 
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import type { Trip } from '@/domain/trips/trip';
-import { showToast } from '@/hooks/useToast';
-import { deleteTrip } from '@/hooks/useTripHistory';
 
 import { startText } from './tripText';
+import { useTripActions } from './useTripActions';
 
 interface Props {
   trip: Trip;
@@ -13,17 +12,13 @@ interface Props {
 }
 
 export function DeleteTripDialog({ trip, onClose }: Props): ReactElement {
-  const confirm = (): void =>
-    void deleteTrip(trip.id).then(
-      () => showToast('Trip deleted'),
-      () => showToast("Couldn't delete the trip. Try again."),
-    );
+  const { remove } = useTripActions(trip);
   return (
     <ConfirmDialog
       title="Delete this trip?"
       detail={`${trip.name}, ${startText(trip)}. Its route goes too, and this can't be undone. The odometer stays.`}
       confirmLabel="Delete"
-      onConfirm={confirm}
+      onConfirm={remove}
       onClose={onClose}
     />
   );

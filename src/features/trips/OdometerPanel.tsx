@@ -1,20 +1,20 @@
 import { useState, type ReactElement } from 'react';
 
-import { Panel } from '@/components/ui/Panel';
-import { InputDialog } from '@/components/ui/InputDialog';
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
+import { InputDialog } from '@/components/ui/InputDialog';
+import { Panel } from '@/components/ui/Panel';
 import { LinkRow } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import { useSetting } from '@/hooks/useSettings';
-import { setOdometer } from '@/hooks/useTrip';
 import { distanceText } from '@/lib/format';
 import { DISTANCE_LABEL } from '@/lib/units';
 
 import { editableReading, typedOdometerM } from './odometerReading';
+import { useOdometer } from './useTrip';
 
 export function OdometerPanel(): ReactElement {
   const unit = useSetting('unit');
-  const odoMeters = useSetting('odoMeters');
+  const [odoMeters, setOdometer] = useOdometer();
   /** The reading when the sheet opened; the car may move on while it is open. */
   const [edited, setEdited] = useState<string | null>(null);
   const [isResetting, setResetting] = useState(false);

@@ -2,10 +2,10 @@ import { useState, type ReactElement } from 'react';
 
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import { RoundAction } from '@/components/ui/RoundAction';
-import { startTrip, stopTrip, useIsRecording } from '@/hooks/useTrip';
+import { useTrip } from './useTrip';
 
 export function TripButton(): ReactElement {
-  const isRecording = useIsRecording();
+  const { isRecording, startTrip, stopTrip } = useTrip();
   const [isAsking, setAsking] = useState(false);
   return (
     <>

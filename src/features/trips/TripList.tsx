@@ -8,12 +8,12 @@ import { Placeholder } from '@/components/ui/Placeholder';
 import { StyledText } from '@/components/ui/StyledText';
 import type { Trip } from '@/domain/trips/trip';
 import { useShowDashboard } from '@/hooks/useScreens';
-import { loadHistory, useHistory, useSaveProblem } from '@/hooks/useTripHistory';
 import { gap } from '@/theme/tokens';
 
 import { DeleteTripDialog } from './DeleteTripDialog';
 import { TripRow } from './TripRow';
 import { missingTripNotes } from './tripText';
+import { useHistory, useSaveProblem } from './useTripHistory';
 
 /** Otherwise the list holds its place, and a new trip lands above the top edge. */
 const SHOW_NEW_TRIPS = { disabled: true };
@@ -29,7 +29,7 @@ function NoTrips(): ReactElement {
 }
 
 export function TripList(): ReactElement {
-  const history = useHistory();
+  const [history, retry] = useHistory();
   const saveProblem = useSaveProblem();
   const [toDelete, setToDelete] = useState<Trip | null>(null);
   const renderRow = useCallback(
@@ -46,7 +46,7 @@ export function TripList(): ReactElement {
         title="Couldn't read your trips"
         detail="They are still on the phone."
       >
-        <Button label="Try again" onPress={loadHistory} />
+        <Button label="Try again" onPress={retry} />
       </Notice>
     );
 

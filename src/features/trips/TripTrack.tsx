@@ -5,20 +5,19 @@ import { Notice } from '@/components/ui/Notice';
 import { Placeholder } from '@/components/ui/Placeholder';
 import { StyledText } from '@/components/ui/StyledText';
 import type { TrackPoint, Trip } from '@/domain/trips/trip';
-import { showToast } from '@/hooks/useToast';
-import { shareTrip, useTrack } from '@/hooks/useTripHistory';
 
 import { RouteOverview } from '../map/RouteOverview';
 import { SpeedChart } from './SpeedChart';
+import { useTripActions } from './useTripActions';
+import { useTrack } from './useTripHistory';
 
 function ShareButton({ trip, points }: { trip: Trip; points: readonly TrackPoint[] }): ReactElement {
+  const actions = useTripActions(trip);
   const [isSharing, setSharing] = useState(false);
 
   async function share(): Promise<void> {
     setSharing(true);
-    await shareTrip(trip, points).catch(() =>
-      showToast("Couldn't share the trip. Check the phone's free storage, and try again."),
-    );
+    await actions.share(points);
     setSharing(false);
   }
 

@@ -1,9 +1,13 @@
 import type { Product } from '@/domain/billing/billing';
+import { entitlementsSchema } from '@/domain/billing/entitlements';
 import { explain } from '@/lib/fault';
+import type { Stop } from '@/lib/signal';
 import { billing } from '@/services/billing/billing';
+import { StoredRecord } from '@/services/storage/storedRecord';
 import { entitlementsReceived } from '@/store/billingSlice';
 import { store } from '@/store/store';
 
+import { keepStored } from '../keepStored';
 import { showToast } from '../toast';
 
 export async function buyProduct({ id, title }: Product): Promise<void> {
@@ -27,4 +31,10 @@ export async function restorePurchases(): Promise<void> {
   } catch (error) {
     showToast(explain(error, "Couldn't restore purchases. Check your connection and try again."));
   }
+}
+
+/** Locks are decided from this cache alone, so they need no connection. */
+export function startBilling(): Promise<Stop> {
+  const record = new StoredRecord('entitlements', entitlementsSchema);
+  return keepStored(record, (state) => state.billing.entitlements, entitlementsReceived);
 }

@@ -1,7 +1,7 @@
 import type { DriveFrame } from '@/domain/drive/frame';
 import { Guide, type GuidanceEffect } from '@/domain/guidance/guide';
-import { ReroutePolicy } from '@/domain/guidance/tracking/reroutePolicy';
 import { TIMEOUT_MS, type Place } from '@/domain/guidance/routingProvider';
+import { ReroutePolicy } from '@/domain/guidance/tracking/reroutePolicy';
 import { now } from '@/services/clock';
 import { guidanceChanged, type GuidanceState } from '@/store/guidanceSlice';
 import { store } from '@/store/store';

@@ -1,5 +1,5 @@
-import { headingOf } from '@/domain/guidance/tracking/hypothesis';
 import { RoutingFault, type Origin } from '@/domain/guidance/routingProvider';
+import { headingOf } from '@/domain/guidance/tracking/hypothesis';
 import type { VettedFix } from '@/domain/speed/reading';
 import { stopAll, type Stop } from '@/lib/signal';
 import { guidanceChanged } from '@/store/guidanceSlice';

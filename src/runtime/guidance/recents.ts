@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
-import { withRecent } from '@/domain/guidance/search/recents';
 import { placeSchema, type Place } from '@/domain/guidance/routingProvider';
+import { withRecent } from '@/domain/guidance/search/recents';
 import type { Stop } from '@/lib/signal';
 import { StoredRecord } from '@/services/storage/storedRecord';
 import { guidanceChanged } from '@/store/guidanceSlice';

@@ -1,16 +1,32 @@
+import { createSelector } from '@reduxjs/toolkit';
 import type { DriveFrame } from '@/domain/drive/frame';
+import { ADDONS, ENGINES } from '@/domain/engines/catalog';
+import type { MixerConfig } from '@/domain/sound/mixer';
 import { ParkedFade } from '@/domain/sound/parkedFade';
 import { PREVIEW_MS, previewFrame } from '@/domain/sound/preview';
 import { stopAll, type Stop } from '@/lib/signal';
 import { isInCall } from '@/services/audio/calls';
 import { now } from '@/services/clock';
+import { selectAddons, selectEngine } from '@/store/selectors';
 import { soundChanged } from '@/store/soundSlice';
 import { runWhile, store, watch } from '@/store/store';
 
+import type { State } from '@/store/store';
 import { onFrame, startEngine } from '../drive/drive';
 import { BackgroundClock } from './backgroundClock';
-import { selectMixerConfig } from './mixerConfig';
 import { Speaker } from './speaker';
+
+/** A preview plays just what is being tried out, locked or not. */
+const selectMixerConfig = createSelector(
+  [(state: State) => state.settings, selectEngine, selectAddons, (state: State) => state.sound.preview],
+  ({ volume, pitchLow, pitchHigh }, engine, addons, preview): MixerConfig => ({
+    volume,
+    pitchLow,
+    pitchHigh,
+    engine: ENGINES.find(({ id }) => id === preview?.engineId) ?? engine,
+    addons: preview ? ADDONS.filter(({ id }) => id === preview.addonId) : addons,
+  }),
+);
 
 const UNDER_A_VOICE = 0.3;
 const CALL_CHECK_MS = 500;

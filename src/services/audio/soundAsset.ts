@@ -1,6 +1,5 @@
-import { SOUND_ASSETS } from '@assets/generated/sounds';
-
 import type { SoundFile } from '@/domain/engines/profile';
+import { SOUND_ASSETS } from '@assets/generated/sounds';
 
 export function soundAsset(file: SoundFile): number {
   const asset = SOUND_ASSETS[file];

@@ -1,7 +1,6 @@
-import { gamepadModule } from '@modules/gamepad';
-
 import type { GamepadListener } from '@/domain/gamepad/pressDetector';
 import type { Stop } from '@/lib/signal';
+import { gamepadModule } from '@modules/gamepad';
 
 export function watchGamepads(listener: GamepadListener): Stop {
   const subscriptions = [

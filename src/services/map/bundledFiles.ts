@@ -1,9 +1,9 @@
-import page from '@assets/generated/map/page.html';
-import region from '@assets/maps/bundled.pmtiles';
 import { Asset } from 'expo-asset';
 import { File } from 'expo-file-system';
 
 import type { RangeFile } from '@/domain/map/region';
+import page from '@assets/generated/map/page.html';
+import region from '@assets/maps/bundled.pmtiles';
 
 import { rangeFileOf } from './rangeFile';
 

@@ -1,8 +1,7 @@
+import { Asset } from 'expo-asset';
+import type { RangeFile } from '@/domain/map/region';
 import page from '@assets/generated/map/page.html';
 import region from '@assets/maps/bundled.pmtiles';
-import { Asset } from 'expo-asset';
-
-import type { RangeFile } from '@/domain/map/region';
 
 import { blobFileOf } from './blobFile';
 

@@ -12,9 +12,14 @@ function brokenRules(file, source) {
 
 test.each([
   ['src/services/clock.ts', '@/store/store', ['import/no-restricted-paths']],
-  ['src/screens/SettingsScreen.tsx', '@/services/clock', ['import/no-restricted-paths']],
+  ['src/screens/SettingsScreen.tsx', '@/services/clock', ['@typescript-eslint/no-restricted-imports']],
+  ['src/features/trips/TripList.tsx', '../../store/store', ['@typescript-eslint/no-restricted-imports']],
+  ['src/features/trips/useTrip.ts', '@/store/store', []],
+  ['src/features/trips/useTrip.ts', '@/screens/ShopScreen', ['import/no-restricted-paths']],
   ['src/domain/geo/geo.ts', 'expo-location', ['no-restricted-imports']],
   ['src/store/store.ts', '@/services/clock', []],
 ])('lint on %s importing %s reports %j', (file, imported, rules) => {
-  expect(brokenRules(file, `export * from '${imported}';\n`)).toEqual(rules);
+  expect(
+    brokenRules(file, `import * as all from '${imported}';\n\nexport const names = Object.keys(all);\n`),
+  ).toEqual(rules);
 });

@@ -1,9 +1,8 @@
+import plist from '@expo/plist';
 import { execFileSync } from 'node:child_process';
 import { cpSync, existsSync, mkdtempSync, readdirSync, readFileSync, rmSync, symlinkSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-
-import plist from '@expo/plist';
 
 import { ROOT } from '../../command';
 import { EXPO_ENV } from '../../programs';

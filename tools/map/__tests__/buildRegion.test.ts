@@ -1,9 +1,9 @@
+import { VectorTile } from '@mapbox/vector-tile';
+import fc from 'fast-check';
 import { spawnSync } from 'node:child_process';
 import { readFileSync, truncateSync } from 'node:fs';
 import { gzipSync } from 'node:zlib';
 
-import { VectorTile } from '@mapbox/vector-tile';
-import fc from 'fast-check';
 import { PbfReader } from 'pbf';
 import { PMTiles, tileIdToZxy } from 'pmtiles';
 

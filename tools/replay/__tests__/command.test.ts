@@ -7,8 +7,8 @@ import { WaveFile } from 'wavefile';
 
 import { DemoCar } from '@/domain/demo/demoCar';
 
-import { lineOf, madeReply } from '../../simulators/madeRoute';
 import { ROOT } from '../../command';
+import { lineOf, madeReply } from '../../simulators/madeRoute';
 
 const ROADS = [
   { headingDeg: 0, metres: 300 },

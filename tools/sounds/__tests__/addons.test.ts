@@ -1,11 +1,9 @@
-import { SUPERCHARGER_ROOTS } from '@/domain/engines/addons/superchargerRoots';
-import { TURBO_BIG } from '@/domain/engines/addons/turboBig';
-import { TURBO_STREET } from '@/domain/engines/addons/turboStreet';
+import { SUPERCHARGER_ROOTS, TURBO_BIG, TURBO_STREET } from '@/domain/engines/addons';
 import { ADDON_DESIGNS, ADDONS } from '@/domain/engines/catalog';
 import { LOOP_RMS, PEAK, SAMPLE_RATE_HZ } from '@/domain/engines/profile';
 
-import { turboLift } from '../addons/turbo';
 import { superchargerWhine } from '../addons/supercharger';
+import { turboLift } from '../addons/turbo';
 import { checkDesign } from '../checkDesign';
 import { bandPass } from '../dsp/filters';
 import { peak, rms, samplesIn } from '../dsp/wave';

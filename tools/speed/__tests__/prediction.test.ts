@@ -1,7 +1,5 @@
 import { play } from '@/domain/speed/__tests__/feeds';
 
-import { errorRatio } from '../score';
-import { shownSpeeds } from '../shownSpeeds';
 import {
   simulateSensors,
   turned,
@@ -9,6 +7,8 @@ import {
   type Mount,
   type Phone,
 } from '../../simulators/sensorDrive';
+import { errorRatio } from '../score';
+import { shownSpeeds } from '../shownSpeeds';
 
 const ratio = (drive: DriveWithTruth) => errorRatio(drive, shownSpeeds(drive));
 const rms = (errors: number[]) =>

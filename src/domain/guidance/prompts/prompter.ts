@@ -1,13 +1,13 @@
 import { itemAt } from '@/lib/math';
 import type { SpeedUnit } from '@/lib/units';
 
-import { spokenDistance } from './distanceWords';
-import { MOVING_MPS } from '../tracking/hypothesis';
-import { uncapitalized } from './instruction';
 import type { Itinerary } from '../route/itinerary';
-import type { DriverModel } from '../tracking/driverModel';
-import type { DeadReckoning } from '../tracking/deadReckoning';
 import { leavesRoundabout } from '../route/route';
+import type { DeadReckoning } from '../tracking/deadReckoning';
+import type { DriverModel } from '../tracking/driverModel';
+import { MOVING_MPS } from '../tracking/hypothesis';
+import { spokenDistance } from './distanceWords';
+import { uncapitalized } from './instruction';
 
 /** Seconds before a maneuver. The last call is timed by the driver's pace, the notices by the present speed. */
 const LAST_CALL_S = 7.5;

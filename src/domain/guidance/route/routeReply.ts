@@ -4,12 +4,12 @@ import { itemAt } from '@/lib/math';
 
 import { metresBetween, type LatLng } from '../../geo/geo';
 import { Path } from '../../geo/path';
+import { checkReply, parseReplyJson } from '../replyJson';
+import { badReply } from '../routingProvider';
 import { maneuversOf } from './maneuvers';
 import { osrmReply, type OsrmStep } from './osrmFormat';
-import { checkReply, parseReplyJson } from '../replyJson';
 import type { Junction, RouteState } from './route';
 import { noRoute, refusalIn } from './routeRefusal';
-import { badReply } from '../routingProvider';
 
 /** Asked for a place beyond its map, a server routes to the nearest road that it has, however far. */
 const FARTHEST_ROAD_M = 2000;

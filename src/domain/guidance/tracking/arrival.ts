@@ -3,8 +3,8 @@ import { clamp } from '@/lib/math';
 import { bearingDeg, metresBetween, turnDeg, type LatLng } from '../../geo/geo';
 import type { Path } from '../../geo/path';
 import type { VettedFix } from '../../speed/reading';
-import { headingOf, MOVING_MPS, type Hypothesis } from './hypothesis';
 import type { DeadReckoning } from './deadReckoning';
+import { headingOf, MOVING_MPS, type Hypothesis } from './hypothesis';
 
 const ARRIVED_M = 18;
 const TIGHTEST_M = 5;

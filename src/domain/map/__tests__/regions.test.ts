@@ -1,7 +1,6 @@
+import fc from 'fast-check';
 import { readFileSync } from 'node:fs';
 import { gzipSync } from 'node:zlib';
-
-import fc from 'fast-check';
 
 import { Fault } from '@/lib/fault';
 

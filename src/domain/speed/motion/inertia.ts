@@ -3,9 +3,9 @@ import { clamp } from '@/lib/math';
 import type { Vector3 } from '../../drive/events';
 import type { MeasuredSpeed } from '../vetting/fixVetter';
 import { DelayPosterior } from './delayPosterior';
+import { InertialPredictor } from './inertialPredictor';
 import { MotionLog } from './motionLog';
 import { Mounting } from './mounting';
-import { InertialPredictor } from './inertialPredictor';
 import { PredictionWeight } from './predictionWeight';
 import { dot, lengthOf, plus } from './vector';
 

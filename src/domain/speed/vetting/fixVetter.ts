@@ -3,9 +3,9 @@ import { clamp } from '@/lib/math';
 import type { FixEvent } from '../../drive/events';
 import { HOLD_MS, type VettedFix } from '../reading';
 import { PositionGate } from './positionGate';
+import { PositionHistory } from './positionHistory';
 import { sightingOf, type Sighting } from './sighting';
 import { PARKED_MPS, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './speedGate';
-import { PositionHistory } from './positionHistory';
 
 /** A speed for the estimate to learn from. */
 export interface MeasuredSpeed {

@@ -1,6 +1,6 @@
-import preview from '@assets/themes/analog.png';
 import type { ReactElement } from 'react';
 import { Circle, Defs, G, LinearGradient, Path, RadialGradient, Stop } from 'react-native-svg';
+import preview from '@assets/themes/analog.png';
 
 import type { FaceProps, GaugeTheme } from '../gaugeTheme';
 import { arcPath, boxAround, circlePath, roundScalePath, type Dial, type Point } from '../geometry';

@@ -1,8 +1,8 @@
-import preview from '@assets/themes/apex.png';
 import type { ReactElement } from 'react';
 import { Defs, G, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
 
 import { lerp } from '@/lib/math';
+import preview from '@assets/themes/apex.png';
 
 import type { FaceProps, GaugeTheme, Meter } from '../gaugeTheme';
 import { CANVAS, polygonPath, type Box, type Point, type ScalePath } from '../geometry';

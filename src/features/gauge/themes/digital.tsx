@@ -1,6 +1,6 @@
-import preview from '@assets/themes/digital.png';
 import type { ReactElement } from 'react';
 import { G, Path, Rect } from 'react-native-svg';
+import preview from '@assets/themes/digital.png';
 
 import type { FaceProps, GaugeTheme } from '../gaugeTheme';
 import type { Box, ScalePath } from '../geometry';

@@ -1,7 +1,7 @@
-import preview from '@assets/themes/neon.png';
 import { LinearGradient } from 'expo-linear-gradient';
 import type { ReactElement } from 'react';
 import { Circle, Defs, G, LinearGradient as Blend, Path, RadialGradient, Rect, Stop } from 'react-native-svg';
+import preview from '@assets/themes/neon.png';
 
 import type { FaceProps, GaugeTheme } from '../gaugeTheme';
 import { arcPath, boxAround, circlePath, roundScalePath, type Dial } from '../geometry';

@@ -1,6 +1,6 @@
+import { act, render, screen } from '@testing-library/react-native';
 import { readFileSync } from 'node:fs';
 
-import { act, render, screen } from '@testing-library/react-native';
 import { Provider } from 'react-redux';
 
 import { fakeDisk } from '@/__tests__/support/fileSystem';
@@ -16,9 +16,8 @@ import { guidanceChanged } from '@/store/guidanceSlice';
 import { mapChanged } from '@/store/mapSlice';
 import { store } from '@/store/store';
 import { toastHidden, toastShown } from '@/store/toastSlice';
-import { OVERVIEW_PALETTE } from '@/theme/mapTokens';
-
 import { MiniMap } from '../MiniMap';
+import { OVERVIEW_PALETTE } from '../overviewLook';
 
 let mockIsFocused = true;
 jest.mock('@react-navigation/native', () => ({ useIsFocused: () => mockIsFocused }));

@@ -1,5 +1,5 @@
-import { unlockedFirst } from '../chipOrder';
-import { endsOpen } from '../drawerView';
+import { unlockedFirst } from '../ChipRow';
+import { endsOpen } from '../useDrawer';
 
 test.each([
   ['a long pull up opens it', false, -80, 0, true],

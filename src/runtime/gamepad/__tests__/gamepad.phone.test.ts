@@ -3,7 +3,7 @@ import { Platform } from 'react-native';
 
 import { gamepad } from '@/__tests__/support/gamepadModule';
 import type { GamepadAction } from '@/domain/gamepad/bindings';
-import { captureButton, clearBindings } from '@/hooks/useGamepad';
+import { captureButton, clearBindings } from '@/features/gamepad/useGamepad';
 import type { Stop } from '@/lib/signal';
 import { store } from '@/store/store';
 

@@ -1,17 +1,16 @@
+import fc from 'fast-check';
 import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 
-import fc from 'fast-check';
-
 import { scoreDrive } from '../../../../../tools/bench/guidance/guidedDrive';
-import { madeReply, madeRoute, type MadeRoad } from '../../../../../tools/simulators/madeRoute';
 import { filesIn, readRoute } from '../../../../../tools/bench/guidance/realRoutes';
-import { ROUGH_RECEIVER, simulateRouteDrive } from '../../../../../tools/simulators/routeDrive';
 import { ROOT } from '../../../../../tools/command';
+import { madeReply, madeRoute, type MadeRoad } from '../../../../../tools/simulators/madeRoute';
+import { ROUGH_RECEIVER, simulateRouteDrive } from '../../../../../tools/simulators/routeDrive';
 import { Path } from '../../../geo/path';
+import { RoutingFault } from '../../routingProvider';
 import { TURN_ANGLES_DEG } from '../route';
 import { parseRouteReply } from '../routeReply';
-import { RoutingFault } from '../../routingProvider';
 
 const DATA = join(ROOT, '../shared/data');
 const START: MadeRoad = { headingDeg: 0, metres: 300, step: { name: 'Fabianinkatu' } };

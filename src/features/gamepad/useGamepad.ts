@@ -1,8 +1,7 @@
 import type { GamepadAction } from '@/domain/gamepad/bindings';
+import { useStoreValue } from '@/hooks/useStoreValue';
 import { gamepadChanged } from '@/store/gamepadSlice';
 import { store, type State } from '@/store/store';
-
-import { useStoreValue } from './useStoreValue';
 
 export const useGamepad = (): State['gamepad'] => useStoreValue((state) => state.gamepad);
 

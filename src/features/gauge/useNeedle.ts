@@ -2,11 +2,10 @@ import { useCallback, useEffect } from 'react';
 import { useFrameCallback, useSharedValue, type FrameInfo, type SharedValue } from 'react-native-reanimated';
 
 import type { DriveFrame } from '@/domain/drive/frame';
-import { advanceRamp, type NeedleRamp } from '@/lib/needleRamp';
+import { useIsInView } from '@/hooks/useInView';
 import { clamp } from '@/lib/math';
 import { onFrame } from '@/runtime/drive/drive';
-
-import { useIsInView } from './useInView';
+import { advanceRamp, type NeedleRamp } from './needleRamp';
 
 /** Under half a pixel along the longest scale. */
 const UNSEEN_SHARE = 0.0002;

@@ -3,16 +3,6 @@ import { useEffect, useRef, useState } from 'react';
 import { withSighting, type Adapter } from '@/domain/obd/adapter';
 import { explain, Fault } from '@/lib/fault';
 import { scanForAdapters } from '@/services/obd/scan';
-import type { State } from '@/store/store';
-
-import { useStoreValue } from './useStoreValue';
-
-export { connectAdapter, forgetAdapter } from '@/runtime/obd/chooseAdapter';
-export { standIn } from '@/services/obd/standIn';
-
-export function useObd<Field extends keyof State['obd']>(field: Field): State['obd'][Field] {
-  return useStoreValue((state) => state.obd[field]);
-}
 
 interface Scan {
   stage: 'idle' | 'running' | 'done';

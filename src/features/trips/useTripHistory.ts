@@ -1,18 +1,15 @@
 import { useCallback, useEffect } from 'react';
 
 import type { Trip } from '@/domain/trips/trip';
+import { useLoaded, type Loaded } from '@/hooks/useLoaded';
+import { useStoreValue } from '@/hooks/useStoreValue';
 import { loadHistory } from '@/runtime/trips/history';
 import { readTrack, type Track } from '@/services/trips/tracks';
 import type { History } from '@/store/tripsSlice';
 
-import { useLoaded, type Loaded } from './useLoaded';
-import { useStoreValue } from './useStoreValue';
-
-export { deleteTrip, loadHistory, renameTrip, shareTrip } from '@/runtime/trips/history';
-
-export function useHistory(): History {
+export function useHistory(): [History, retry: () => void] {
   useEffect(() => void loadHistory(), []);
-  return useStoreValue((state) => state.trips.history);
+  return [useStoreValue((state) => state.trips.history), loadHistory];
 }
 
 /** A trip that the list has shown; undefined once it is deleted. */

@@ -1,11 +1,12 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState, type RefObject } from 'react';
 
 import { parseReport } from '@/domain/map/protocol';
+
+import { useStoreValue } from '@/hooks/useStoreValue';
+
+import { showCar, showRoute } from '@/runtime/map/liveMap';
 import { loadMapPage, PageLink } from '@/runtime/map/pageLink';
-
-import { useStoreValue } from './useStoreValue';
-
-export { showCar, showRoute } from '@/runtime/map/liveMap';
 
 /** Keeps a page that dies at once, or can't be read, from being loaded in a tight loop. */
 const RELOAD_MS = 2000;
@@ -30,8 +31,6 @@ export interface MapPage {
   link: PageLink | null;
   lacksWebGl: boolean;
 }
-
-export const useIsLocated = (): boolean => useStoreValue((state) => state.map.isLocated);
 
 /** The life of one map page: loaded when first wanted, and again after the system kills it. */
 export function useMapPage(isWanted: boolean): MapPage {
@@ -72,4 +71,15 @@ export function useMapPage(isWanted: boolean): MapPage {
   }
 
   return { frame: html === null || lacksWebGl ? null : { ref, html, onMessage, onKilled }, link, lacksWebGl };
+}
+
+/** A page that follows the car and its route. It is mounted only once there is a position to show. */
+export function useLiveMapPage(): MapPage {
+  const isFocused = useIsFocused();
+  const isLocated = useStoreValue((state) => state.map.isLocated);
+  const page = useMapPage(isFocused);
+  const { link } = page;
+  useEffect(() => (link ? showRoute(link) : undefined), [link]);
+  useEffect(() => (link && isFocused ? showCar(link) : undefined), [link, isFocused]);
+  return isLocated ? page : { ...page, frame: null };
 }

@@ -1,11 +1,8 @@
 import { useEffect } from 'react';
 
+import { useStoreValue } from '@/hooks/useStoreValue';
 import { soundChanged, type Preview } from '@/store/soundSlice';
 import { store } from '@/store/store';
-
-import { useStoreValue } from './useStoreValue';
-
-export type { Preview };
 
 /** Plays for three seconds, even while the engine is muted. Null ends it early. */
 export function playPreview(preview: Preview | null): void {

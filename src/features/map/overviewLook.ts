@@ -1,4 +1,4 @@
-import { color } from './tokens';
+import { color } from '@/theme/tokens';
 
 export const OVERVIEW_HEIGHT = 220;
 
