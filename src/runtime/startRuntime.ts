@@ -1,3 +1,4 @@
+import { logError } from '@/lib/log';
 import { stopAll, type Stop } from '@/lib/signal';
 
 import { startBilling } from './billing/purchases';
@@ -17,7 +18,17 @@ import { startTrips } from './trips/startTrips';
 /** The first screen waits for every part, so a part may await a few stored records and nothing slower. */
 type Starter = () => Stop | Promise<Stop>;
 
-const startEach = (parts: Starter[]): Promise<Stop[]> => Promise.all(parts.map(async (start) => start()));
+/** A part that fails to start leaves the others running. */
+async function startAlone(start: Starter): Promise<Stop> {
+  try {
+    return await start();
+  } catch (error) {
+    logError(`${start.name} failed`, error);
+    return stopAll();
+  }
+}
+
+const startEach = (starters: Starter[]): Promise<Stop[]> => Promise.all(starters.map(startAlone));
 
 export async function startRuntime(): Promise<Stop> {
   const stored = await startEach([startSettings, startBilling]);

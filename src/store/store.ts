@@ -1,6 +1,6 @@
 import { combineSlices, configureStore } from '@reduxjs/toolkit';
 
-import type { Stop } from '@/lib/signal';
+import { callIsolated, type Stop } from '@/lib/signal';
 
 import { billingSlice } from './billingSlice';
 import { driveSlice } from './driveSlice';
@@ -37,13 +37,14 @@ export type State = ReturnType<typeof reducer>;
 /** Calls `listener` with the selected value now, and again whenever it changes. */
 export function watch<T>(select: (state: State) => T, listener: (value: T) => void): Stop {
   let last = select(store.getState());
-  const stop = store.subscribe(() => {
+  const check = (): void => {
     const value = select(store.getState());
     if (Object.is(value, last)) return;
     last = value;
     listener(value);
-  });
-  listener(last);
+  };
+  const stop = store.subscribe(() => callIsolated(check, undefined));
+  callIsolated(listener, last);
   return stop;
 }
 
@@ -52,7 +53,8 @@ export function runWhile(isWanted: (state: State) => boolean, start: () => Stop)
   let stop: Stop | null = null;
   const stopWatching = watch(isWanted, (wanted) => {
     stop?.();
-    stop = wanted ? start() : null;
+    stop = null;
+    if (wanted) stop = start();
   });
   return () => {
     stopWatching();

@@ -8,10 +8,13 @@ import { store, watch } from '@/store/store';
 
 const frames = new Signal<DriveFrame>();
 const restarts = new Signal();
+const events = new Signal<DriveEvent>();
 let core = new DriveCore(selectDriveConfig(store.getState()));
 let lastFrameT = 0;
 
 export const onFrame = frames.subscribe;
+/** Each event, before the core has it. */
+export const onEvent = events.subscribe;
 
 /** Fires when the car is swapped for another (sensors, demo, file): forget where it was and how fast. */
 export const onRestart = restarts.subscribe;
@@ -23,6 +26,7 @@ function emitFrame(t: number): void {
 
 /** Events also drive the clock, since Android pauses timers in the background. */
 export function feed(event: DriveEvent): void {
+  events.emit(event);
   core.handle(event);
   if (event.type !== 'motion' || event.t - lastFrameT > 1.5 * FRAME_MS) emitFrame(event.t);
 }
