@@ -1,9 +1,4 @@
-import {
-  DEFAULT_SETTINGS,
-  salvageSettings,
-  settingsSchema,
-  unitForCountry,
-} from '@/domain/settings/settings';
+import { DEFAULT_SETTINGS, settingsFormat, unitForCountry } from '@/domain/settings/settings';
 import type { Stop } from '@/lib/signal';
 import { phoneCountry } from '@/services/locale';
 import { StoredRecord } from '@/services/storage/storedRecord';
@@ -15,8 +10,6 @@ import { keepStored } from './keepStored';
 export function startSettings(): Promise<Stop> {
   const defaults = { ...DEFAULT_SETTINGS, unit: unitForCountry(phoneCountry()) };
   store.dispatch(settingsChanged(defaults));
-  const record = new StoredRecord('settings', settingsSchema, (damaged) =>
-    salvageSettings(damaged, defaults),
-  );
+  const record = new StoredRecord('settings', settingsFormat(defaults));
   return keepStored(record, (state) => state.settings, settingsChanged);
 }

@@ -12,6 +12,9 @@ export interface Line {
   source: string;
   rpm: number;
   gear: number | null;
+  pedal: number;
+  overLimit: boolean;
+  limitKmh?: number | null;
   tripM?: number;
   topKmh?: number;
   alongM?: number;

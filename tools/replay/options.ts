@@ -15,7 +15,8 @@ import { followTrip } from './tripFollower';
 
 const USAGE =
   'Usage: npm run -s replay -- DRIVE.jsonl [--sensitivity low|med|high] [--engine ID] [--manual] ' +
-  '[--addons turbo,supercharger,backfire] [--warn KMH] [--route REPLY.json] [--wav OUT.wav]';
+  '[--addons turbo,supercharger,backfire] [--warn KMH] [--route REPLY.json] [--wav OUT.wav] ' +
+  '[--shifts sport|comfort] [--language CODE]';
 const ADDON_KINDS: AddonKind[] = ['turbo', 'supercharger', 'backfire'];
 
 function choose<T>(
@@ -53,6 +54,8 @@ export function readOptions(args: string[]): {
       addons: { type: 'string', default: '' },
       warn: { type: 'string' },
       route: { type: 'string' },
+      shifts: { type: 'string', default: DEFAULT_SETTINGS.shiftStyle },
+      language: { type: 'string' },
       wav: { type: 'string' },
     },
   });
@@ -67,7 +70,13 @@ export function readOptions(args: string[]): {
   const addons = [...new Set(kinds)].flatMap((kind) => ADDONS.find((addon) => addon.kind === kind) ?? []);
   const settings: Settings = {
     ...DEFAULT_SETTINGS,
-    gpsSensitivity: choose('sensitivity', values.sensitivity, settingsSchema.shape.gpsSensitivity.options),
+    gpsSensitivity: choose(
+      'sensitivity',
+      values.sensitivity,
+      settingsSchema.shape.gpsSensitivity.unwrap().options,
+    ),
+    shiftStyle: choose('shifts', values.shifts, settingsSchema.shape.shiftStyle.unwrap().options),
+    language: values.language ?? null,
     ...(values.manual && { transmission: 'manual' }),
     ...(values.warn !== undefined && warningAt(values.warn)),
   };

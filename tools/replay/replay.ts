@@ -12,13 +12,15 @@ export function* replayLines(
   followers: Follower[] = [],
 ): Generator<Line> {
   for (const frame of playFrames(recordedSource(drive), config)) {
-    const { t, speed, engine } = frame;
+    const { t, speed, engine, overLimit } = frame;
     const line: Line = {
       t,
       speedKmh: speed.speedKmh,
       source: speed.source,
       rpm: engine.rpm,
       gear: engine.gear,
+      pedal: engine.pedal,
+      overLimit,
     };
     const allEvents: LineEvent[] = [...frame.effects];
     for (const follower of followers) {

@@ -4,7 +4,7 @@ import { act, fireEvent, render, screen } from '@testing-library/react-native';
 
 import { phone } from '@/__tests__/support/sensors';
 import { Path } from '@/domain/geo/path';
-import { DEFAULT_SETTINGS } from '@/domain/settings/settings';
+import { DEFAULT_SETTINGS, settingsFormat } from '@/domain/settings/settings';
 import { serialize } from '@/services/storage/envelope';
 
 import { lineOf, madeReply } from '../../../tools/simulators/madeRoute';
@@ -53,7 +53,10 @@ export async function launch(settings?: object) {
   await AsyncStorage.clear();
   if (settings) {
     phone.status = 'granted';
-    await AsyncStorage.setItem('settings', serialize({ ...DEFAULT_SETTINGS, onboarded: true, ...settings }));
+    await AsyncStorage.setItem(
+      'settings',
+      serialize({ ...DEFAULT_SETTINGS, onboarded: true, ...settings }, settingsFormat(DEFAULT_SETTINGS)),
+    );
   }
   render(<App />);
   await pass(500);

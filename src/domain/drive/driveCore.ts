@@ -1,7 +1,6 @@
 import { KMH_PER_MPS } from '@/lib/units';
 
-import { Drivetrain } from '../drivetrain/drivetrain';
-import type { EngineProfile } from '../engines/profile';
+import { Drivetrain, type DrivetrainConfig } from '../drivetrain/drivetrain';
 import type { Settings } from '../settings/settings';
 import type { VettedFix } from '../speed/reading';
 import { Speedometer } from '../speed/speedometer';
@@ -9,12 +8,8 @@ import { SpeedWarning } from '../speed/speedWarning';
 import type { DriveEvent, ObdEvent } from './events';
 import type { DriveEffect, DriveFrame } from './frame';
 
-export interface DriveConfig extends Pick<
-  Settings,
-  'gpsSensitivity' | 'transmission' | 'warnEnabled' | 'warnLimitKmh'
-> {
-  engine: EngineProfile;
-}
+export type DriveConfig = DrivetrainConfig &
+  Pick<Settings, 'gpsSensitivity' | 'warnEnabled' | 'warnLimitKmh'>;
 
 /** Turns timestamped events into frames. It has no clock: the same events always give the same frames. */
 export class DriveCore {

@@ -1,62 +1,70 @@
 import { z } from 'zod';
 
+import type { RecordFormat } from '@/lib/recordFormat';
 import type { SpeedUnit } from '@/lib/units';
-
 import { DEFAULT_ENGINE } from '../engines/catalog';
 
 export const MAX_SPEED_RANGE_KMH = { min: 60, max: 400 } as const;
 export const WARN_LIMIT_RANGE_KMH = { min: 10, max: 400 } as const;
+export const WARN_MARGIN_RANGE_KMH = { min: 0, max: 30 } as const;
 export const PITCH_RANGE = { min: 0.5, max: 2 } as const;
 export const VOLUME_RANGE = { min: 0, max: 1 } as const;
 
 const within = ({ min, max }: { min: number; max: number }): z.ZodNumber => z.number().min(min).max(max);
+const off = z.boolean().default(false);
+const addonId = z.string().optional();
 
+/** A setting that an older version never stored takes its default. */
 export const settingsSchema = z.object({
-  unit: z.enum(['kmh', 'mph']),
-  maxSpeedKmh: within(MAX_SPEED_RANGE_KMH),
-  warnEnabled: z.boolean(),
-  warnLimitKmh: within(WARN_LIMIT_RANGE_KMH),
-  gpsSensitivity: z.enum(['low', 'med', 'high']),
-  pitchLow: within(PITCH_RANGE),
-  pitchHigh: within(PITCH_RANGE),
-  transmission: z.enum(['auto', 'manual']),
-  volume: within(VOLUME_RANGE),
-  themeId: z.string(),
-  engineId: z.string(),
-  superchargerId: z.string().optional(),
-  turboId: z.string().optional(),
-  backfireId: z.string().optional(),
-  odoMeters: z.number().min(0),
-  engineMuted: z.boolean(),
-  voiceMuted: z.boolean(),
-  lowLatencySound: z.boolean(),
+  unit: z.enum(['kmh', 'mph']).default('kmh'),
+  maxSpeedKmh: within(MAX_SPEED_RANGE_KMH).default(240),
+  warnEnabled: off,
+  warnLimitKmh: within(WARN_LIMIT_RANGE_KMH).default(120),
+  /** Where the road's limit is known, the warning sounds at that plus the margin. */
+  warnByRoadLimit: off,
+  warnMarginKmh: within(WARN_MARGIN_RANGE_KMH).default(5),
+  gpsSensitivity: z.enum(['low', 'med', 'high']).default('high'),
+
+  engineId: z.string().default(DEFAULT_ENGINE.id),
+  superchargerId: addonId,
+  turboId: addonId,
+  backfireId: addonId,
+  /** The variant that each kind returns to when it is switched on again. */
+  lastAddonIds: z.object({ supercharger: addonId, turbo: addonId, backfire: addonId }).default({}),
+  transmission: z.enum(['auto', 'manual']).default('auto'),
+  shiftStyle: z.enum(['sport', 'comfort']).default('sport'),
+  pitchLow: within(PITCH_RANGE).default(1),
+  pitchHigh: within(PITCH_RANGE).default(1),
+  volume: within(VOLUME_RANGE).default(0.8),
+  chimeVolume: within(VOLUME_RANGE).default(0.8),
+  engineMuted: off,
+  lowLatencySound: off,
+
+  voiceMuted: off,
+  /** The language of guidance, such as "de"; null follows the phone. */
+  language: z.string().nullable().default(null),
+  avoidTolls: off,
+  avoidMotorways: off,
+  avoidFerries: off,
+
+  themeId: z.string().default('neon'),
+  /** The Analog theme's face for bright sun. */
+  lightFace: off,
+  appearance: z.enum(['system', 'light', 'dark']).default('system'),
+  fullScreen: off,
+  knowsFullScreen: off,
   /** Flips the dashboard, for reading its reflection in the windscreen. */
-  mirrored: z.boolean(),
-  onboarded: z.boolean(),
+  mirrored: off,
+
+  onboarded: off,
+  /** No default: a record without it is damaged. */
+  odoMeters: z.number().min(0),
 });
 
 export type Settings = z.infer<typeof settingsSchema>;
 export type Sensitivity = Settings['gpsSensitivity'];
 
-export const DEFAULT_SETTINGS: Settings = {
-  unit: 'kmh',
-  maxSpeedKmh: 240,
-  warnEnabled: false,
-  warnLimitKmh: 120,
-  gpsSensitivity: 'high',
-  pitchLow: 1,
-  pitchHigh: 1,
-  transmission: 'auto',
-  volume: 0.8,
-  themeId: 'neon',
-  engineId: DEFAULT_ENGINE.id,
-  odoMeters: 0,
-  engineMuted: false,
-  voiceMuted: false,
-  lowLatencySound: false,
-  mirrored: false,
-  onboarded: false,
-};
+export const DEFAULT_SETTINGS: Settings = settingsSchema.parse({ odoMeters: 0 });
 
 /** Where road signs are in miles: the US and the UK, with most of their territories, and a few more. */
 const MPH_COUNTRIES = new Set(
@@ -67,11 +75,23 @@ export function unitForCountry(countryCode: string | null): SpeedUnit {
   return countryCode !== null && MPH_COUNTRIES.has(countryCode) ? 'mph' : 'kmh';
 }
 
-/** Keeps each valid field of damaged settings, so that one bad value doesn't cost the odometer. */
-export function salvageSettings(damaged: unknown, defaults: Settings): Settings {
-  const stored = z.record(z.string(), z.unknown()).safeParse(damaged).data ?? {};
-  const valid = Object.entries(settingsSchema.shape)
-    .filter(([field, schema]) => schema.safeParse(stored[field]).success)
-    .map(([field]) => [field, stored[field]]);
-  return settingsSchema.parse({ ...defaults, ...Object.fromEntries(valid) });
+const fieldsOf = (data: unknown): Record<string, unknown> =>
+  z.record(z.string(), z.unknown()).safeParse(data).data ?? {};
+
+/** In version 1 the chime followed the master volume. It keeps that level, unless that was silence. */
+function separateChime(older: unknown): unknown {
+  const fields = fieldsOf(older);
+  return { chimeVolume: fields.volume || undefined, ...fields };
+}
+
+/** Of damaged settings each valid field is kept, and the rest come from `defaults`. */
+export function settingsFormat(defaults: Settings): RecordFormat<Settings> {
+  function salvage(damaged: unknown): Settings {
+    const stored = fieldsOf(damaged);
+    const valid = Object.entries(settingsSchema.shape)
+      .filter(([field, schema]) => field in stored && schema.safeParse(stored[field]).success)
+      .map(([field]) => [field, stored[field]]);
+    return settingsSchema.parse({ ...defaults, ...Object.fromEntries(valid) });
+  }
+  return { schema: settingsSchema, migrations: [separateChime], salvage };
 }

@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
 
+import type { RecordFormat } from '@/lib/recordFormat';
 import type { LatLng } from '../geo/geo';
 
 /** A shorter trip is discarded when it stops. */
@@ -24,6 +25,9 @@ export const tripSchema = z.object({
 });
 
 export type Trip = z.infer<typeof tripSchema>;
+
+/** The checkpoint holds a trip too, so a migration here needs one there. */
+export const TRIP_FORMAT: RecordFormat<Trip> = { schema: tripSchema };
 
 export interface TrackPoint extends LatLng {
   id: string;

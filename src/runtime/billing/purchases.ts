@@ -35,6 +35,6 @@ export async function restorePurchases(): Promise<void> {
 
 /** Locks are decided from this cache alone, so they need no connection. */
 export function startBilling(): Promise<Stop> {
-  const record = new StoredRecord('entitlements', entitlementsSchema);
+  const record = new StoredRecord('entitlements', { schema: entitlementsSchema });
   return keepStored(record, (state) => state.billing.entitlements, entitlementsReceived);
 }

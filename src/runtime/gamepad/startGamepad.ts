@@ -65,7 +65,7 @@ function limitCaptures(): Stop {
 export async function startGamepad(): Promise<Stop> {
   return stopAll(
     await keepStored(
-      new StoredRecord('gamepadBindings', bindingsSchema),
+      new StoredRecord('gamepadBindings', { schema: bindingsSchema }),
       (state) => state.gamepad.bindings,
       (bindings) => gamepadChanged({ bindings }),
     ),

@@ -25,7 +25,7 @@ export const clearRecents = (): void => setRecents([]);
 
 export function startRecents(): Promise<Stop> {
   return keepStored(
-    new StoredRecord('recentDestinations', z.array(placeSchema)),
+    new StoredRecord('recentDestinations', { schema: z.array(placeSchema) }),
     (state) => state.guidance.recents,
     (recents) => guidanceChanged({ recents }),
   );

@@ -11,12 +11,12 @@ import { trackCar } from './liveMap';
 export async function startMap(): Promise<Stop> {
   const stored = await Promise.all([
     keepStored(
-      new StoredRecord('mapRegions', z.array(regionSchema)),
+      new StoredRecord('mapRegions', { schema: z.array(regionSchema) }),
       (state) => state.map.added,
       (added) => mapChanged({ added }),
     ),
     keepStored(
-      new StoredRecord('toldNoStreets', z.boolean()),
+      new StoredRecord('toldNoStreets', { schema: z.boolean() }),
       (state) => state.map.toldNoStreets,
       (toldNoStreets) => mapChanged({ toldNoStreets }),
     ),

@@ -24,7 +24,7 @@ export async function startObd(): Promise<Stop> {
     expectsReadings = false;
   };
 
-  const record = new StoredRecord('obdDevice', obdDeviceSchema.nullable());
+  const record = new StoredRecord('obdDevice', { schema: obdDeviceSchema.nullable() });
   return stopAll(
     await keepStored(record, (state) => state.obd.remembered, adapterRecalled),
     runWhile(wantsLink, () => {

@@ -36,7 +36,7 @@ function reportProblem(saveProblem: string | null): void {
  * whole; all that follows from it can be redone after a kill. What can't be written waits in memory.
  */
 export class TripSaver {
-  private readonly openTrip = new StoredRecord('openTrip', checkpointSchema.nullable());
+  private readonly openTrip = new StoredRecord('openTrip', { schema: checkpointSchema.nullable() });
   private readonly waiting: Job[] = [];
   private isSaving = false;
 

@@ -2,7 +2,8 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { randomUUID } from 'expo-crypto';
 import { z } from 'zod';
 
-const FORMAT_VERSION = 1;
+import { logError } from '@/lib/log';
+import type { RecordFormat } from '@/lib/recordFormat';
 
 const envelopeSchema = z.object({ v: z.int().min(1), data: z.unknown() });
 
@@ -12,20 +13,24 @@ export type Deserialized<T> =
   /** `data` is whatever could still be read. */
   | { status: 'damaged'; data: unknown };
 
-export function serialize(data: unknown): string {
-  return JSON.stringify({ v: FORMAT_VERSION, data });
+const versionOf = ({ migrations = [] }: RecordFormat<unknown>): number => migrations.length + 1;
+
+export function serialize<T>(data: T, format: RecordFormat<T>): string {
+  return JSON.stringify({ v: versionOf(format), data });
 }
 
-export function deserialize<T>(raw: string, schema: z.ZodType<T>): Deserialized<T> {
-  let envelope: z.infer<typeof envelopeSchema>;
+export function deserialize<T>(raw: string, format: RecordFormat<T>): Deserialized<T> {
+  let data: unknown;
   try {
-    envelope = envelopeSchema.parse(JSON.parse(raw));
-  } catch {
-    return { status: 'damaged', data: undefined };
+    const envelope = envelopeSchema.parse(JSON.parse(raw));
+    if (envelope.v > versionOf(format)) return { status: 'newer' };
+    data = envelope.data;
+    for (const migrate of format.migrations?.slice(envelope.v - 1) ?? []) data = migrate(data);
+    return { status: 'ok', value: format.schema.parse(data) };
+  } catch (error) {
+    logError('A stored record is damaged', error);
+    return { status: 'damaged', data };
   }
-  if (envelope.v > FORMAT_VERSION) return { status: 'newer' };
-  const checked = schema.safeParse(envelope.data);
-  return checked.success ? { status: 'ok', value: checked.data } : { status: 'damaged', data: envelope.data };
 }
 
 /** Keeps a copy of a damaged record under a key that nothing else writes. */

@@ -1,8 +1,9 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { Platform } from 'react-native';
-import type { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
+import { logError } from '@/lib/log';
+import type { RecordFormat } from '@/lib/recordFormat';
 
 import { serialize, setAside, deserialize } from './envelope';
 
@@ -19,19 +20,19 @@ export class StoredRecord<T> {
 
   constructor(
     private readonly key: string,
-    private readonly schema: z.ZodType<T>,
-    private readonly salvage?: (damaged: unknown) => T,
+    private readonly format: RecordFormat<T>,
   ) {}
 
   /** Null where nothing usable is stored. */
   async load(): Promise<T | null> {
     try {
       const raw = await AsyncStorage.getItem(this.key);
-      const opened = raw === null ? null : deserialize(raw, this.schema);
+      const opened = raw === null ? null : deserialize(raw, this.format);
       if (raw !== null && opened?.status === 'damaged') return await this.replaceDamaged(raw, opened.data);
       this.refusal = opened?.status === 'newer' ? FROM_NEWER_APP : null;
       return opened?.status === 'ok' ? opened.value : null;
-    } catch {
+    } catch (error) {
+      logError(`Reading ${this.key} failed`, error);
       this.refusal = UNREADABLE;
       return null;
     }
@@ -40,7 +41,7 @@ export class StoredRecord<T> {
   async save(value: T): Promise<void> {
     if (this.refusal !== null) throw new Fault('storage', this.refusal);
     try {
-      await AsyncStorage.setItem(this.key, serialize(value).padEnd(MIN_LENGTH));
+      await AsyncStorage.setItem(this.key, serialize(value, this.format).padEnd(MIN_LENGTH));
     } catch (cause) {
       throw new Fault('storage', STORAGE_FULL, { cause });
     }
@@ -48,10 +49,10 @@ export class StoredRecord<T> {
 
   private async replaceDamaged(raw: string, data: unknown): Promise<T | null> {
     await setAside(this.key, raw);
-    const salvaged = this.salvage?.(data) ?? null;
+    const salvaged = this.format.salvage?.(data) ?? null;
     await (salvaged === null
       ? AsyncStorage.removeItem(this.key)
-      : AsyncStorage.setItem(this.key, serialize(salvaged)));
+      : AsyncStorage.setItem(this.key, serialize(salvaged, this.format)));
     this.refusal = null;
     return salvaged;
   }

@@ -1,8 +1,8 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import type { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
 
+import type { RecordFormat } from '@/lib/recordFormat';
 import { serialize, setAside, deserialize } from '../storage/envelope';
 import { FROM_NEWER_APP, STORAGE_FULL } from '../storage/storedRecord';
 
@@ -34,12 +34,15 @@ async function moveAside(key: string, raw: string): Promise<boolean> {
 }
 
 /** Reads the valid records among `keys`, in that order. */
-export async function readRecords<T>(keys: readonly string[], schema: z.ZodType<T>): Promise<ReadResult<T>> {
+export async function readRecords<T>(
+  keys: readonly string[],
+  format: RecordFormat<T>,
+): Promise<ReadResult<T>> {
   const found: ReadResult<T> = { values: [], damaged: 0, newer: 0, leftInPlace: 0 };
   for (let from = 0; from < keys.length; from += KEYS_PER_READ) {
     for (const [key, raw] of await AsyncStorage.multiGet(keys.slice(from, from + KEYS_PER_READ))) {
       if (typeof raw !== 'string') continue;
-      const opened = deserialize(raw, schema);
+      const opened = deserialize(raw, format);
       if (opened.status === 'ok') {
         found.values.push(opened.value);
         continue;
@@ -52,15 +55,15 @@ export async function readRecords<T>(keys: readonly string[], schema: z.ZodType<
 }
 
 /** Reads a record that is about to be rewritten, and throws rather than let one that it can't use be lost. */
-export async function readForUpdate<T>(key: string, schema: z.ZodType<T>): Promise<T | undefined> {
-  const { values, newer, leftInPlace } = await readRecords([key], schema);
+export async function readForUpdate<T>(key: string, format: RecordFormat<T>): Promise<T | undefined> {
+  const { values, newer, leftInPlace } = await readRecords([key], format);
   if (leftInPlace > 0) throw new Fault('storage', newer > 0 ? FROM_NEWER_APP : STORAGE_FULL);
   return values[0];
 }
 
-export async function writeRecord(key: string, value: unknown): Promise<void> {
+export async function writeRecord<T>(key: string, value: T, format: RecordFormat<T>): Promise<void> {
   try {
-    await AsyncStorage.setItem(key, serialize(value));
+    await AsyncStorage.setItem(key, serialize(value, format));
   } catch (cause) {
     throw new Fault('storage', STORAGE_FULL, { cause });
   }

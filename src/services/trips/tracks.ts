@@ -7,7 +7,7 @@ import type { TrackPoint } from '@/domain/trips/trip';
 
 import { keysStartingWith, readForUpdate, readRecords, writeRecord } from './records';
 
-const blockSchema = z.array(chunkSchema);
+const BLOCK_FORMAT = { schema: z.array(chunkSchema) };
 
 export interface Track {
   points: TrackPoint[];
@@ -20,14 +20,14 @@ export async function fileChunk(tripId: string, chunkIndex: number, chunk: Chunk
   const [startMs] = chunk;
   if (startMs === undefined) return;
   const key = blockKey(tripId, chunkIndex);
-  const block = (await readForUpdate(key, blockSchema)) ?? [];
-  await writeRecord(key, [...block.filter((filed) => filed[0] !== startMs), chunk]);
+  const block = (await readForUpdate(key, BLOCK_FORMAT)) ?? [];
+  await writeRecord(key, [...block.filter((filed) => filed[0] !== startMs), chunk], BLOCK_FORMAT);
 }
 
 export async function readTrack(tripId: string): Promise<Track> {
   const { values, damaged, newer } = await readRecords(
     await keysStartingWith(pointsPrefix(tripId)),
-    blockSchema,
+    BLOCK_FORMAT,
   );
   return { points: readChunks(tripId, values.flat()), isWhole: damaged + newer === 0 };
 }
