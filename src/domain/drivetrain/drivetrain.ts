@@ -1,6 +1,6 @@
 import { clamp, lerp } from '@/lib/math';
 
-import type { ShiftDirection } from '../drive/events';
+import type { MotionEvent, ObdEvent, ShiftDirection, Vector3 } from '../drive/events';
 import type { EngineProfile } from '../engines/profile';
 import type { Settings } from '../settings/settings';
 import type { SpeedReading } from '../speed/reading';
@@ -11,8 +11,12 @@ import { automaticGear, gearedRpm, revShare } from './gearing';
 import { Pedal } from './pedal';
 import { RealEngine } from './realEngine';
 
-export interface DrivetrainConfig extends Pick<Settings, 'transmission'> {
+export interface DrivetrainConfig extends Pick<Settings, 'transmission' | 'shiftStyle'> {
   engine: EngineProfile;
+  /** An OBD adapter answers, but the car doesn't. */
+  isIgnitionOff?: boolean;
+  /** Manual starts in first gear even where the car is already too fast for it. */
+  startsInFirst?: boolean;
 }
 
 /** Revs are shares of the range from idle to redline. */
@@ -37,6 +41,15 @@ export class Drivetrain {
   private lastT: number | null = null;
   private last: EngineState | null = null;
   private wasMoving = false;
+
+  addMotion(
+    _event: MotionEvent,
+    _mount: { forward: Vector3; sureness: number; delayS: number; isHandled: boolean },
+  ): void {}
+
+  addSpeed(_measured: { atS: number; speedMps: number; overS: number }, _noiseMps: number): void {}
+
+  addObd(_event: ObdEvent): void {}
 
   shift(direction: ShiftDirection): void {
     this.presses.push(direction);
