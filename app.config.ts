@@ -13,6 +13,9 @@ const LOCATION_REASON =
   'Your location gives the speed, the trip log and the directions. It leaves the phone only to find a route.';
 const BLUETOOTH_REASON =
   'Bluetooth reads speed and RPM from your OBD adapter, and checks that it is on for a controller.';
+// App Store Connect refuses an upload without it, since expo-location links the activity manager. It shows no prompt.
+const MOTION_REASON =
+  "The phone's motion sensors let the speed and the engine answer at once, between GPS fixes.";
 
 /** Android's default of 6 MB holds under two days of driving. */
 const STORAGE_MB = 1024;
@@ -33,32 +36,61 @@ const withoutBackgroundFetch: ConfigPlugin = (config) =>
     return plist;
   });
 
-const withAdaptersAndControllers: ConfigPlugin = (config) =>
+/**
+ * Without the flag, Android finds no adapter while location is denied. The Bluetooth plugin's own option for it
+ * would also cap the location permissions at Android 11.
+ */
+const withScanningWithoutLocation: ConfigPlugin = (config) =>
   withAndroidManifest(config, (android) => {
-    // Without the flag, Android finds no adapter while location is denied. The Bluetooth plugin's own
-    // option for it would also cap the location permissions at Android 11.
     const scan = android.modResults.manifest['uses-permission']?.find(({ $ }) =>
       $['android:name'].endsWith('BLUETOOTH_SCAN'),
     );
     Object.assign(scan?.$ ?? {}, { 'android:usesPermissionFlags': 'neverForLocation' });
-
-    // Otherwise Android restarts the activity whenever a controller connects or sleeps.
-    const { $: activity } = AndroidConfig.Manifest.getMainActivityOrThrow(android.modResults);
-    const changes = new Set(activity['android:configChanges']?.split('|')).add('navigation');
-    activity['android:configChanges'] = [...changes].join('|');
     return android;
   });
 
-function endpoint(name: 'ROUTING' | 'SEARCH', kinds: string[]): { kind: string; url: string } | undefined {
+/** Android restarts the activity, which ends the drive, on any change that it doesn't list. These complete Expo's list. */
+const CHANGES_WITHOUT_RESTART = [
+  // Text size, bold text and display size.
+  'fontScale',
+  'fontWeightAdjustment',
+  'density',
+  // Language.
+  'locale',
+  'layoutDirection',
+  'grammaticalGender',
+  // Another mobile network, as at a border.
+  'mcc',
+  'mnc',
+  // A gamepad or a display comes or goes.
+  'navigation',
+  'touchscreen',
+  'colorMode',
+];
+
+const withLastingActivity: ConfigPlugin = (config) =>
+  withAndroidManifest(config, (android) => {
+    const { $: activity } = AndroidConfig.Manifest.getMainActivityOrThrow(android.modResults);
+    const listed = activity['android:configChanges']?.split('|') ?? [];
+    activity['android:configChanges'] = [...new Set([...listed, ...CHANGES_WITHOUT_RESTART])].join('|');
+    return android;
+  });
+
+function server(name: 'ROUTING' | 'SEARCH' | 'MAPS'): { url: string } | undefined {
   const url = process.env[`${name}_URL`]?.trim();
-  const kind = process.env[`${name}_KIND`]?.trim().toLowerCase() ?? '';
   if (!url) return undefined;
-  if (!kinds.includes(kind))
-    throw new Error(`Set ${name}_KIND to ${kinds.join(' or ')}, to go with ${name}_URL.`);
   // A bare path serves the browser build, whose own server can answer it.
   if (!/^(https?:\/\/[^\s/]|\/)/i.test(url))
     throw new Error(`${name}_URL must start with https:// or http://.`);
-  return { kind, url };
+  return { url };
+}
+
+function endpoint(name: 'ROUTING' | 'SEARCH', kinds: string[]): { kind: string; url: string } | undefined {
+  const address = server(name);
+  const kind = process.env[`${name}_KIND`]?.trim().toLowerCase() ?? '';
+  if (address && !kinds.includes(kind))
+    throw new Error(`Set ${name}_KIND to ${kinds.join(' or ')}, to go with ${name}_URL.`);
+  return address && { kind, ...address };
 }
 
 const config: ExpoConfig = {
@@ -66,6 +98,9 @@ const config: ExpoConfig = {
   slug: 'car-dashboard-gps',
   version: '1.0.0',
   orientation: 'default',
+  userInterfaceStyle: 'automatic',
+  // Seen before the first screen and while the phone turns, where white would dazzle at night.
+  backgroundColor: NAVY,
   icon: './assets/icons/icon.png',
   ios: {
     bundleIdentifier: APP_ID,
@@ -80,7 +115,10 @@ const config: ExpoConfig = {
     // Trips are a record of where the driver has been, so they stay out of cloud backups.
     allowBackup: false,
     adaptiveIcon: { backgroundColor: NAVY, foregroundImage: './assets/icons/mark.png' },
+    intentFilters: [{ action: 'VIEW', category: ['DEFAULT', 'BROWSABLE'], data: [{ scheme: 'geo' }] }],
     permissions: [
+      // From Android 13, the drive's notification is hidden without it.
+      'android.permission.POST_NOTIFICATIONS',
       // Without it, Android 12 and later sample the accelerometer at about 5 Hz.
       'android.permission.HIGH_SAMPLING_RATE_SENSORS',
       // expo-task-manager delivers background fixes as persisted jobs, which Android refuses without it.
@@ -101,8 +139,11 @@ const config: ExpoConfig = {
   extra: {
     routing: endpoint('ROUTING', ['valhalla', 'osrm']),
     search: endpoint('SEARCH', ['photon', 'nominatim']),
+    maps: server('MAPS'),
   },
   plugins: [
+    // Built with Xcode 27, an app without the scene life cycle dies at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     ['expo-splash-screen', { image: './assets/icons/mark.png', imageWidth: 220, backgroundColor: NAVY }],
     [
       'expo-location',
@@ -110,11 +151,12 @@ const config: ExpoConfig = {
         locationWhenInUsePermission: LOCATION_REASON,
         locationAlwaysAndWhenInUsePermission: false,
         locationAlwaysPermission: false,
-        motionUsagePermission: false,
+        motionUsagePermission: MOTION_REASON,
         isIosBackgroundLocationEnabled: true,
         isAndroidForegroundServiceEnabled: true,
       },
     ],
+    // It deletes the motion reason, so it must come after expo-location: later plugins run first.
     ['expo-sensors', { motionPermission: false }],
     ['expo-audio', { microphonePermission: false, recordAudioAndroid: false }],
     [
@@ -130,4 +172,6 @@ const config: ExpoConfig = {
   ],
 };
 
-export default withAdaptersAndControllers(withoutBackgroundFetch(withRoomForTrips(config)));
+export default withLastingActivity(
+  withScanningWithoutLocation(withoutBackgroundFetch(withRoomForTrips(config))),
+);

@@ -10,6 +10,16 @@ import { EXPO_ENV } from '../../programs';
 // Prebuild rewrites package.json, so it runs on a copy. It writes text only and needs no phone SDK.
 const copy = mkdtempSync(join(tmpdir(), 'prebuild-'));
 const read = (path) => readFileSync(join(copy, path), 'utf8');
+const readManifest = () => read('android/app/src/main/AndroidManifest.xml');
+
+function readIos(file) {
+  const project = readdirSync(join(copy, 'ios')).find((name) =>
+    existsSync(join(copy, 'ios', name, 'Info.plist')),
+  );
+  return read(`ios/${project}/${file}`);
+}
+
+const readInfo = () => plist.parse(readIos('Info.plist'));
 
 beforeAll(() => {
   for (const path of ['package.json', 'app.config.ts', 'tsconfig.json', 'assets/icons']) {
@@ -33,7 +43,7 @@ function permissionsIn(manifest) {
 }
 
 test('Android asks for what the app uses and nothing more, its libraries included', () => {
-  const own = permissionsIn(read('android/app/src/main/AndroidManifest.xml'));
+  const own = permissionsIn(readManifest());
   const fromLibraries = Object.keys(JSON.parse(read('package.json')).dependencies)
     .map((name) => `node_modules/${name}/android/src/main/AndroidManifest.xml`)
     .filter((path) => existsSync(join(copy, path)))
@@ -55,6 +65,7 @@ test('Android asks for what the app uses and nothing more, its libraries include
     'FOREGROUND_SERVICE_MEDIA_PLAYBACK',
     'HIGH_SAMPLING_RATE_SENSORS',
     'INTERNET',
+    'POST_NOTIFICATIONS',
     'RECEIVE_BOOT_COMPLETED',
   ]);
 });
@@ -63,21 +74,59 @@ test('Android has room for years of trips, and keeps them out of backups', () =>
   expect(
     Number(/AsyncStorage_db_size_in_MB=(\d+)/.exec(read('android/gradle.properties'))[1]),
   ).toBeGreaterThanOrEqual(200);
-  expect(read('android/app/src/main/AndroidManifest.xml')).toContain('android:allowBackup="false"');
+  expect(readManifest()).toContain('android:allowBackup="false"');
 });
 
-test('Android scans for adapters without location, and stays up when a controller connects', () => {
-  const manifest = read('android/app/src/main/AndroidManifest.xml');
+test('Android scans for adapters without location', () => {
+  const manifest = readManifest();
   expect(manifest).toMatch(/BLUETOOTH_SCAN"[^>]*neverForLocation/);
-  expect(manifest).toMatch(/configChanges="[^"]*\|navigation"/);
   expect(manifest).not.toMatch(/LOCATION"[^>]*maxSdkVersion/);
 });
 
-test('iOS gives a plain reason for each permission, and runs only what it needs in the background', () => {
-  const project = readdirSync(join(copy, 'ios')).find((name) =>
-    existsSync(join(copy, 'ios', name, 'Info.plist')),
+test('no change of text size, language, network or gamepad restarts the Android activity', () => {
+  expect(/configChanges="([^"]*)"/.exec(readManifest())[1].split('|')).toEqual(
+    expect.arrayContaining([
+      ...['fontScale', 'fontWeightAdjustment', 'density', 'locale', 'layoutDirection', 'mcc', 'mnc'],
+      ...['navigation', 'keyboard', 'orientation', 'screenSize', 'uiMode'],
+    ]),
   );
-  const info = plist.parse(read(`ios/${project}/Info.plist`));
+});
+
+test('Android offers the app for geo: links', () => {
+  const filter = readManifest()
+    .split('<intent-filter')
+    .find((text) => text.includes('android:scheme="geo"'));
+  for (const name of ['action.VIEW', 'category.DEFAULT', 'category.BROWSABLE'])
+    expect(filter).toContain(`"android.intent.${name}"`);
+});
+
+test("both phones follow the system's dark mode, over a navy window", () => {
+  expect(read('android/app/src/main/res/values/strings.xml')).toMatch(
+    /user_interface_style"[^>]*>automatic</,
+  );
+  expect(read('android/app/src/main/res/values/colors.xml')).toContain('"activityBackground">#172033<');
+  expect(read('android/app/src/main/res/values/styles.xml')).toContain(
+    'windowBackground">@color/activityBackground<',
+  );
+  expect(readInfo()).toMatchObject({
+    UIUserInterfaceStyle: 'Automatic',
+    RCTRootViewBackgroundColor: 0xff172033,
+  });
+});
+
+test('iOS starts the app from its one scene, and not from the app delegate too', () => {
+  expect(readInfo().UIApplicationSceneManifest).toMatchObject({
+    UIApplicationSupportsMultipleScenes: false,
+    UISceneConfigurations: {
+      UIWindowSceneSessionRoleApplication: [{ UISceneDelegateClassName: 'EXExpoAppSceneDelegate' }],
+    },
+  });
+  expect(readIos('AppDelegate.swift')).toContain('ExpoAppDelegate, ExpoReactNativeFactoryProvider');
+  expect(readIos('AppDelegate.swift')).not.toContain('startReactNative');
+});
+
+test('iOS gives a plain reason for each permission, and runs only what it needs in the background', () => {
+  const info = readInfo();
   const reasons = Object.fromEntries(
     Object.entries(info).filter(([key]) => key.endsWith('UsageDescription')),
   );
@@ -85,8 +134,39 @@ test('iOS gives a plain reason for each permission, and runs only what it needs 
   expect(reasons).toEqual({
     NSLocationWhenInUseUsageDescription: expect.stringContaining('gives the speed'),
     NSBluetoothAlwaysUsageDescription: expect.stringContaining('OBD adapter'),
+    NSMotionUsageDescription: expect.stringContaining('motion sensors'),
     // expo-dev-client adds it, and strips it from release builds.
     NSLocalNetworkUsageDescription: expect.stringContaining('development servers'),
   });
   expect(info.UIBackgroundModes.sort()).toEqual(['audio', 'bluetooth-central', 'location']);
+});
+
+describe("the owner's servers", () => {
+  function extraWith(env) {
+    jest.replaceProperty(process, 'env', env);
+    jest.resetModules();
+    return jest.requireActual('../../../app.config').default.extra;
+  }
+
+  afterEach(() => jest.restoreAllMocks());
+
+  test('are none by default', () => {
+    const { routing, search, maps } = extraWith({ MAPS_URL: ' ' });
+    expect([routing, search, maps]).toEqual([undefined, undefined, undefined]);
+  });
+
+  test('come from the environment, as an address or a bare path', () => {
+    expect(extraWith({ MAPS_URL: ' https://maps.example/v1\n' }).maps).toEqual({
+      url: 'https://maps.example/v1',
+    });
+    expect(extraWith({ MAPS_URL: '/maps', ROUTING_URL: '/routing', ROUTING_KIND: 'OSRM' })).toMatchObject({
+      maps: { url: '/maps' },
+      routing: { kind: 'osrm', url: '/routing' },
+    });
+  });
+
+  test('stop the build when one is mistyped', () => {
+    expect(() => extraWith({ MAPS_URL: 'maps.example' })).toThrow('MAPS_URL must start with https://');
+    expect(() => extraWith({ SEARCH_URL: '/search' })).toThrow('Set SEARCH_KIND to photon or nominatim');
+  });
 });
