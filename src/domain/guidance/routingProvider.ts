@@ -11,6 +11,20 @@ export const placeSchema = z.object({ label: z.string().min(1), lat: latitude, l
 
 export type Place = z.infer<typeof placeSchema>;
 
+/** OSRM's names for these classes of road. */
+export const AVOIDABLES = ['toll', 'motorway', 'ferry'] as const;
+export type Avoidable = (typeof AVOIDABLES)[number];
+
+export const journeySchema = z.object({
+  to: placeSchema,
+  /** Those still to visit, in order. */
+  stops: z.array(placeSchema),
+  avoid: z.array(z.enum(AVOIDABLES)),
+});
+
+export type Journey = z.infer<typeof journeySchema>;
+export type RouteOptions = Partial<Omit<Journey, 'to'>>;
+
 export interface Origin extends LatLng {
   /** Keeps a route from starting with a U-turn. Null at rest. */
   headingDeg: number | null;
@@ -18,7 +32,7 @@ export interface Origin extends LatLng {
 
 export interface RoutingProvider {
   search(query: string, nearLatLng: LatLng | null, signal?: AbortSignal): Promise<Place[]>;
-  route(from: Origin, to: Place, signal?: AbortSignal): Promise<RouteState>;
+  route(from: Origin, to: Place, signal?: AbortSignal, options?: RouteOptions): Promise<RouteState>;
 }
 
 export const TIMEOUT_MS = 8000;

@@ -4,8 +4,9 @@ import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 import { RoutingFault, Unavailable, type RoutingProvider } from '@/domain/guidance/routingProvider';
 
 import { isOffline } from './connection';
-import { GEOCODERS, ROUTERS } from './dialects';
 import type { Endpoints } from './endpoint';
+import { GEOCODERS } from './geocoders';
+import { ROUTERS } from './routers';
 import { send, type HttpRequest, type HttpReply } from './transport';
 
 export const OFFLINE = new Unavailable('The speedometer works without one.');
@@ -41,8 +42,9 @@ export function serverProvider({ routing, search }: Endpoints): RoutingProvider 
       return geocoder.parse(await ask(search && geocoder.call(search.url, query, near), signal));
     },
 
-    async route(from, to, signal) {
-      const text = await ask(routing && ROUTERS[routing.kind](routing.url, from, to), signal);
+    async route(from, to, signal, { stops = [], avoid = [] } = {}) {
+      const request = { from, to, stops, avoid, alternatives: 0 };
+      const text = await ask(routing && ROUTERS[routing.kind].call(routing.url, request), signal);
       return parseRouteReply(text, to.label);
     },
   };
