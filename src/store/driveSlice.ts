@@ -3,12 +3,14 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { LocationAccess } from '@/domain/drive/locationAccess';
 import type { GpsQuality, SpeedSource } from '@/domain/speed/reading';
 
-/** The slow copy of the drive that text is drawn from. */
+/** The slow copy of the drive that text is drawn from. `DriveFrame` explains its fields. */
 export interface Readout {
   speedKmh: number | null;
   gear: number | null;
   source: SpeedSource;
   gpsQuality: GpsQuality;
+  possibleKmh: number;
+  warnLimitKmh: number | null;
   overLimit: boolean;
 }
 
@@ -23,7 +25,15 @@ interface DriveState {
 }
 
 const initialState: DriveState = {
-  readout: { speedKmh: null, gear: 1, source: 'gps', gpsQuality: 'none', overLimit: false },
+  readout: {
+    speedKmh: null,
+    gear: 1,
+    source: 'gps',
+    gpsQuality: 'none',
+    possibleKmh: 0,
+    warnLimitKmh: null,
+    overLimit: false,
+  },
   input: 'sensors',
   locationAccess: 'unasked',
   inFront: true,

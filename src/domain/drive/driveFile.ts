@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
 
+import { calibrationSchema } from '../speed/calibration';
 import { knownOrNull, type DriveEvent } from './events';
 
 const MAX_HOURS = 24;
@@ -28,8 +29,9 @@ const EVENTS = {
   motion: z.object({ accel: vector, gyro: vector.nullable().default(null) }),
   obd: z.object({ speedKmh: z.number().min(0), rpm: measured }),
   shift: z.object({ direction: word('up', 'down') }),
+  calibration: z.object({ calibration: calibrationSchema.nullable() }),
 };
-const lineSchema = z.object({ t: time, type: word('fix', 'motion', 'obd', 'shift', 'truth') });
+const lineSchema = z.object({ t: time, type: word('fix', 'motion', 'obd', 'shift', 'calibration', 'truth') });
 
 export interface RecordedDrive {
   /** In time order. True speeds are left out: they are for scoring only. */
@@ -48,6 +50,11 @@ function causeOf(error: unknown, line: string): string {
   const issue = error instanceof z.ZodError ? error.issues[0] : undefined;
   if (issue) return `${issue.path.join('.') || 'the line'}: ${issue.message.replace('Invalid input: ', '')}`;
   return (error as Error).message;
+}
+
+/** An event's line in a drive file that starts at `startT`, with its line break. Empty for a kind that files don't hold. */
+export function driveLine({ t, type, ...fields }: DriveEvent, startT: number): string {
+  return type in EVENTS ? `${JSON.stringify({ t: t - startT, type, ...fields })}\n` : '';
 }
 
 /** Reads a drive in JSON Lines. A fault names the file, the line and the cause. */

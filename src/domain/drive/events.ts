@@ -1,4 +1,5 @@
 import type { LatLng } from '../geo/geo';
+import type { Calibration } from '../speed/calibration';
 
 /** Every `t` is in ms on a clock that never jumps. */
 interface Timed {
@@ -48,7 +49,14 @@ export interface IgnitionEvent extends Timed {
   type: 'ignition';
 }
 
-export type DriveEvent = FixEvent | MotionEvent | ObdEvent | ShiftEvent | RevEvent | IgnitionEvent;
+/** The speedometer starts afresh, and knows nothing but this. */
+export interface CalibrationEvent extends Timed {
+  type: 'calibration';
+  calibration: Calibration | null;
+}
+
+export type DriveEvent =
+  FixEvent | MotionEvent | ObdEvent | ShiftEvent | RevEvent | IgnitionEvent | CalibrationEvent;
 
 /** iOS marks an unknown speed, heading or accuracy with a negative number, and browsers with null or NaN. */
 export function knownOrNull(value: number | null | undefined): number | null {

@@ -14,6 +14,11 @@ export interface DriveFrame {
   t: number;
   speed: SpeedReading;
   engine: EngineState;
+  /** How fast the car may be going: the shown speed, or while that is blank the last sign of movement. */
+  possibleKmh: number;
+  /** The limit in force, whole in the driver's unit; null while the warning is off. */
+  warnLimitKmh: number | null;
+  /** The digits read more than that limit. */
   overLimit: boolean;
   /** What was accepted since the last frame, oldest first. */
   fixes: readonly VettedFix[];

@@ -1,3 +1,4 @@
+import type { Vector3 } from '../drive/events';
 import type { LatLng } from '../geo/geo';
 
 export type GpsQuality = 'good' | 'fair' | 'poor' | 'none';
@@ -23,6 +24,18 @@ export interface VettedFix extends LatLng {
 }
 
 export const timeOf = (fix: VettedFix): number => fix.measuredT ?? fix.t;
+
+/** How the phone sits in the car, as far as that has been learned. */
+export interface MountReading {
+  /** The car's forward axis in the phone's axes, about one unit long once learned. */
+  readonly forward: Vector3;
+  /** How clearly that axis has shown, from 0 to 1. */
+  readonly sureness: number;
+  /** How old the receiver's speeds are, beyond the age that it states. */
+  readonly delayS: number;
+  /** The phone is being moved, or has only just come to rest, so what it feels is not the car. */
+  readonly isHandled: boolean;
+}
 
 export interface SpeedReading {
   /** What the gauge shows, before rounding and its maximum; null for "--". */

@@ -1,32 +1,56 @@
+import { speedInUnit, speedToKmh, type SpeedUnit } from '@/lib/units';
+
+import type { Settings } from '../settings/settings';
+
+/** From the spec. */
 const REARM_BELOW_LIMIT_KMH = 5;
-/** Units pass through m/s, so a speed of exactly the limit can come back a hair above it. */
-const ROUNDING_KMH = 0.01;
 
-/** Fires once above the limit, and again only after the car has clearly slowed. */
+export type WarningSettings = Pick<
+  Settings,
+  'unit' | 'warnEnabled' | 'warnLimitKmh' | 'warnByRoadLimit' | 'warnMarginKmh'
+>;
+
+const digitsOf = (kmh: number, unit: SpeedUnit): number => Math.round(speedInUnit(kmh, unit));
+
+/** The limit in force, as a whole number in the driver's unit: a sign of 30 mph arrives as 48 km/h. */
+export function warningLimitKmh(settings: WarningSettings, roadLimitKmh: number | null): number | null {
+  const { unit, warnEnabled, warnLimitKmh, warnByRoadLimit, warnMarginKmh } = settings;
+  if (!warnEnabled) return null;
+  const digits =
+    warnByRoadLimit && roadLimitKmh !== null
+      ? digitsOf(roadLimitKmh, unit) + digitsOf(warnMarginKmh, unit)
+      : digitsOf(warnLimitKmh, unit);
+  return speedToKmh(digits, unit);
+}
+
+/** Compares what the driver reads, so that the flash and the digits never disagree. */
+export function isOverLimit(speedKmh: number | null, limitKmh: number | null, unit: SpeedUnit): boolean {
+  return speedKmh !== null && limitKmh !== null && digitsOf(speedKmh, unit) > digitsOf(limitKmh, unit);
+}
+
+/** Chimes once above the limit, and again only after the car has clearly slowed or the limit has dropped. */
 export class SpeedWarning {
-  isOver = false;
-  private armed = true;
-  private limitKmh: number | null = null;
+  private isArmed = true;
+  private limitKmh = Infinity;
+  private measuredKmh: number | null = null;
 
-  /** Takes the speeds measured since the last call, and says whether to chime. */
-  observe(measuredKmh: readonly number[], limitKmh: number | null): boolean {
-    if (limitKmh !== this.limitKmh) {
-      this.limitKmh = limitKmh;
-      this.armed = true;
-      this.isOver = false;
-    }
-    if (limitKmh === null) return false;
+  /** Takes the speeds confirmed since the last call. The chime waits until both they and the digits are over. */
+  chimes(
+    shownKmh: number | null,
+    confirmedKmh: readonly number[],
+    limitKmh: number | null,
+    unit: SpeedUnit,
+  ): boolean {
+    const limit = limitKmh ?? Infinity;
+    this.isArmed ||=
+      limit < this.limitKmh - 1 ||
+      confirmedKmh.some((kmh) => Math.round(kmh) <= limit - REARM_BELOW_LIMIT_KMH);
+    this.limitKmh = limit;
+    this.measuredKmh = shownKmh === null ? null : (confirmedKmh.at(-1) ?? this.measuredKmh);
 
-    let fired = false;
-    for (const speedKmh of measuredKmh) {
-      this.isOver = speedKmh > limitKmh + ROUNDING_KMH;
-      if (this.isOver) {
-        fired ||= this.armed;
-        this.armed = false;
-      } else if (speedKmh <= limitKmh - REARM_BELOW_LIMIT_KMH + ROUNDING_KMH) {
-        this.armed = true;
-      }
-    }
-    return fired;
+    const isOver = isOverLimit(shownKmh, limitKmh, unit) && isOverLimit(this.measuredKmh, limitKmh, unit);
+    if (!isOver || !this.isArmed) return false;
+    this.isArmed = false;
+    return true;
   }
 }

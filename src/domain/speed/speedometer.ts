@@ -3,11 +3,12 @@ import { KMH_PER_MPS } from '@/lib/units';
 
 import type { FixEvent, MotionEvent, ObdEvent } from '../drive/events';
 import type { Sensitivity } from '../settings/settings';
+import type { Calibration } from './calibration';
 import { SpeedEstimate } from './estimate/speedEstimate';
 import { Inertia } from './motion/inertia';
 import { ObdFeed } from './obdFeed';
-import { HOLD_MS, type GpsQuality, type SpeedReading, type VettedFix } from './reading';
-import { FixVetter, type Verdict } from './vetting/fixVetter';
+import { HOLD_MS, type GpsQuality, type MountReading, type SpeedReading, type VettedFix } from './reading';
+import { FixVetter, type MeasuredSpeed, type Verdict } from './vetting/fixVetter';
 import { accuracyOf, isStale } from './vetting/sighting';
 
 const SLOWEST_SHOWN_KMH = 2;
@@ -20,7 +21,7 @@ const qualityOf = (accuracyM: number): GpsQuality =>
 /** Turns fixes, motion and OBD readings into the speed to show now. */
 export class Speedometer {
   private readonly vetter = new FixVetter();
-  private readonly inertia = new Inertia();
+  private readonly inertia: Inertia;
   private readonly obd = new ObdFeed();
   private estimate: SpeedEstimate | null = null;
   private usableFixT = -Infinity;
@@ -28,6 +29,22 @@ export class Speedometer {
   private quality: GpsQuality = 'none';
   private readT = -Infinity;
   private accelMps2 = 0;
+
+  constructor(calibration: Calibration | null = null) {
+    this.inertia = new Inertia(calibration);
+  }
+
+  get calibration(): Calibration | null {
+    return this.inertia.calibration;
+  }
+
+  get mount(): MountReading {
+    return this.inertia;
+  }
+
+  get noiseMps(): number {
+    return this.estimate?.noise.mps ?? 0;
+  }
 
   addMotion({ t, accel }: MotionEvent): void {
     this.inertia.add(t / 1000, accel);
@@ -38,15 +55,15 @@ export class Speedometer {
   }
 
   /** Returns the fixes that this one lets through. */
-  addFix(fix: FixEvent, sensitivity: Sensitivity): VettedFix[] {
-    if (isStale(fix)) return [];
+  addFix(fix: FixEvent, sensitivity: Sensitivity): { fixes: VettedFix[]; measured: MeasuredSpeed | null } {
+    if (isStale(fix)) return { fixes: [], measured: null };
     this.anyFixT = fix.t;
     this.quality = qualityOf(accuracyOf(fix));
     const verdict = this.vetter.judge(fix);
-    if (!verdict) return [];
+    if (!verdict) return { fixes: [], measured: null };
     this.estimate = this.estimateAfter(verdict, fix.t, sensitivity);
     this.usableFixT = fix.t;
-    return verdict.fixes;
+    return { fixes: verdict.fixes, measured: verdict.doubt ? null : verdict.speed };
   }
 
   read(t: number): SpeedReading {

@@ -1,6 +1,7 @@
 import { DriveCore } from '@/domain/drive/driveCore';
 import type { DriveEvent, ShiftDirection } from '@/domain/drive/events';
 import { FRAME_MS, type DriveFrame } from '@/domain/drive/frame';
+import type { Calibration } from '@/domain/speed/calibration';
 import { Signal, stopAll, type Stop } from '@/lib/signal';
 import { now } from '@/services/clock';
 import { selectDriveConfig } from '@/store/selectors';
@@ -54,8 +55,21 @@ export function tick(): void {
   if (t - lastFrameT >= 0.8 * FRAME_MS) emitFrame(t);
 }
 
+/** Null where it is unknown. It makes no frame, so a listener to the frames may call it. */
+export function setRoadLimit(limitKmh: number | null): void {
+  core.roadLimitKmh = limitKmh;
+}
+
+/**
+ * Makes the speedometer forget all but its calibration, by an event, so that the events from here on fully
+ * decide the speeds shown. Trips and guidance go on. The gauge is blank until the next fix.
+ */
+export function restartSpeedometer(calibration: Calibration | null = core.calibration): void {
+  feed({ type: 'calibration', t: now(), calibration });
+}
+
 export function restartDrive(): void {
-  core = new DriveCore(core.config);
+  core = new DriveCore(core.config, core.roadLimitKmh);
   restarts.emit();
 }
 

@@ -43,7 +43,7 @@ export function play(events: DriveEvent[], { extraMs = 950, sensitivity = 'high'
   for (let t = 0; t <= events.at(-1)!.t + extraMs; t += 50) {
     for (; next < events.length && events[next]!.t <= t; next++) {
       const event = events[next]!;
-      if (event.type === 'fix') vetted.push(...speedometer.addFix(event, sensitivity));
+      if (event.type === 'fix') vetted.push(...speedometer.addFix(event, sensitivity).fixes);
       if (event.type === 'motion') speedometer.addMotion(event);
       if (event.type === 'obd') speedometer.addObd(event);
     }

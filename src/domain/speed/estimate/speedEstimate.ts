@@ -23,7 +23,7 @@ const COARSE_MEAN_S = 1.5;
 /** The speed now, through one unbroken run of fixes: their trend, blended with what the accelerometer felt. */
 export class SpeedEstimate {
   private readonly trend: TrendFilter;
-  private readonly noise = new FixNoise();
+  readonly noise = new FixNoise();
   private readonly standstill = new Standstill();
   private readonly easing = new CorrectionSmoother();
   private intervalS = 1;

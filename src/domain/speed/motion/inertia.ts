@@ -1,6 +1,8 @@
 import { clamp } from '@/lib/math';
 
 import type { Vector3 } from '../../drive/events';
+import type { Calibration } from '../calibration';
+import type { MountReading } from '../reading';
 import type { MeasuredSpeed } from '../vetting/fixVetter';
 import { DelayPosterior } from './delayPosterior';
 import { InertialPredictor } from './inertialPredictor';
@@ -25,7 +27,7 @@ interface Stream {
 }
 
 /** The accelerometer's part in the estimate. It copes with samples that stop and phones that are moved. */
-export class Inertia {
+export class Inertia implements MountReading {
   private readonly delay = new DelayPosterior();
   private predictor = new InertialPredictor(this.delay);
   private trust = new PredictionWeight();
@@ -33,7 +35,21 @@ export class Inertia {
   private goodAtS = -Infinity;
   private isAnchored = false;
 
-  /** How old the receiver's speeds are, beyond the age that it states. */
+  constructor(public calibration: Calibration | null) {}
+
+  get forward(): Vector3 {
+    return this.predictor.forward;
+  }
+
+  get sureness(): number {
+    return this.predictor.axisSureness;
+  }
+
+  get isHandled(): boolean {
+    const mounting = this.stream?.mounting;
+    return !mounting?.isSettled || mounting.isTilted;
+  }
+
   get delayS(): number {
     return this.delay.meanS;
   }

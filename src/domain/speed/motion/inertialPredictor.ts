@@ -39,7 +39,7 @@ export class InertialPredictor {
   private slopeMps2 = 0;
   private lessons = 0;
   // The blend of all candidates: speed = offset + drift × time + forward · integral.
-  private forward = ZERO;
+  forward = ZERO;
   private offsetMps = 0;
   private driftMps2 = 0;
 

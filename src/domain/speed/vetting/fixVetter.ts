@@ -58,7 +58,7 @@ export class FixVetter {
         lat,
         lng,
         speedMps,
-        headingDeg,
+        headingDeg: speedMps > 0 && (headingDeg !== 0 || this.history.leadsNorth()) ? headingDeg : null,
         accuracyM,
         relocated: relocated && index === 0,
         lateM: index === 0 ? lateM : 0,

@@ -1,6 +1,6 @@
 import { clamp, itemAt, lerp } from '@/lib/math';
 
-import { metresBetween } from '../../geo/geo';
+import { bearingDeg, metresBetween, turnDeg } from '../../geo/geo';
 import type { Sighting } from './sighting';
 
 /** Positions closer in time than this say more about their error than about the car. */
@@ -65,6 +65,12 @@ export class PositionHistory {
 
   clear(): void {
     this.points = [];
+  }
+
+  /** Android gives a heading of 0 for "unknown", so only the positions can tell that it means north. */
+  leadsNorth(): boolean {
+    const [from, to] = this.points.slice(-2);
+    return !!from && !!to && Math.abs(turnDeg(0, bearingDeg(from, to))) < 20;
   }
 
   /** The pace of the newest leg, however noisy; null before there is one. */
