@@ -17,9 +17,9 @@ export const FileMode = { ReadOnly: 'r', ReadWrite: 'rw' };
 const uriOf = (parts: Part[]) => parts.map((part) => (typeof part === 'string' ? part : part.uri)).join('/');
 const parentOf = (uri: string) => uri.slice(0, uri.lastIndexOf('/'));
 
-function put(uri: string, bytes: Uint8Array) {
+function put(uri: string, bytes: Uint8Array, keptBytes = 0) {
   if (!folders.has(parentOf(uri))) throw new Error(`No folder for ${uri}`);
-  fakeDisk.files.set(uri, fakeDisk.isFull ? bytes.subarray(0, 1) : bytes);
+  fakeDisk.files.set(uri, fakeDisk.isFull ? bytes.subarray(0, keptBytes || 1) : bytes);
   if (fakeDisk.isFull) throw new Error('ENOSPC (No space left on device)');
 }
 
@@ -74,12 +74,17 @@ export class File {
     put(this.uri, new Uint8Array());
   }
 
-  write(text: string) {
-    put(this.uri, Buffer.from(text));
+  write(text: string, { append = false } = {}) {
+    const kept = append && this.exists ? this.content : new Uint8Array();
+    put(this.uri, Buffer.concat([kept, Buffer.from(text)]), kept.length);
+  }
+
+  textSync() {
+    return Buffer.from(this.content).toString();
   }
 
   async text() {
-    return Buffer.from(this.content).toString();
+    return this.textSync();
   }
 
   delete() {
