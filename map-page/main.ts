@@ -55,7 +55,7 @@ function start({ frameMs, pixelRatio }: Graphics): void {
         picker.lookAt(
           order.line.filter((_, index, { length }) => index % Math.ceil(length / OVERVIEW_PROBES) === 0),
         );
-        return overview.show(order.line);
+        return overview.show(order);
     }
   }
 

@@ -1,6 +1,6 @@
 import { LngLatBounds } from 'maplibre-gl';
 
-import type { LatLng } from '@/domain/geo/geo';
+import type { PageOrder } from '@/domain/map/protocol';
 
 import type { Painter } from './painter';
 import { partLine, partPoint, positionsOf } from './shapes';
@@ -16,15 +16,24 @@ export class Overview {
     painter.map.on('resize', () => this.fit());
   }
 
-  show(line: LatLng[]): void {
+  show({ line, alternatives, stops }: PageOrder & { type: 'overview' }): void {
     const start = line[0];
     const end = line[line.length - 1];
     if (!start || !end) return;
     document.body.className = 'overview';
-    this.bounds = positionsOf(line).reduce((bounds, position) => bounds.extend(position), new LngLatBounds());
+    this.bounds = positionsOf([line, ...alternatives].flat()).reduce(
+      (bounds, position) => bounds.extend(position),
+      new LngLatBounds(),
+    );
     this.fit();
     this.painter.update({
-      drive: [partLine('overview', line), partPoint('start', start), partPoint('end', end)],
+      drive: [
+        ...alternatives.map((other) => partLine('alternative', other)),
+        ...stops.map((stop) => partPoint('stop', stop)),
+        partLine('overview', line),
+        partPoint('start', start),
+        partPoint('end', end),
+      ],
     });
   }
 

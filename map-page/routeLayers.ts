@@ -19,6 +19,7 @@ export function routeLines({ palette, textPx }: Look): LayerSpecification[] {
     line('trail', 'trail', palette.route, 0.35, 0.55),
     line('route-edge', 'route', palette.background, 0.85),
     line('route', 'route', palette.route, 0.6),
+    line('alternative', 'alternative', palette.label, 0.3, 0.5),
     line('overview', 'overview', palette.route, 0.35),
     line('arrow-edge', 'arrow', palette.background, 0.75),
     line('arrow', 'arrow', palette.car, 0.4),
@@ -38,5 +39,9 @@ export function routeMarks({ palette, textPx }: Look): LayerSpecification[] {
       'circle-stroke-color': ring,
     },
   });
-  return [dot('start', palette.background, palette.route), dot('end', palette.car, palette.route)];
+  return [
+    dot('stop', palette.route, palette.car),
+    dot('start', palette.background, palette.route),
+    dot('end', palette.car, palette.route),
+  ];
 }

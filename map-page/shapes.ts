@@ -3,7 +3,7 @@ import type { Feature, FeatureCollection, Position } from 'geojson';
 import { turnDeg, type LatLng } from '@/domain/geo/geo';
 
 /** What a shape of the `drive` source stands for. */
-export type Part = 'trail' | 'route' | 'overview' | 'arrow' | 'start' | 'end';
+export type Part = 'trail' | 'route' | 'overview' | 'alternative' | 'stop' | 'arrow' | 'start' | 'end';
 
 /** Longitudes run on past ±180°, so that a line across the antimeridian doesn't circle the world. */
 export function positionsOf(line: readonly LatLng[]): [lng: number, lat: number][] {

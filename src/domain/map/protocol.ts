@@ -19,7 +19,7 @@ export type PageOrder =
   | { type: 'turn'; index: number }
   | { type: 'trail'; points: readonly LatLng[] }
   | { type: 'car'; car: Car | null }
-  | { type: 'overview'; line: LatLng[] };
+  | { type: 'overview'; line: LatLng[]; alternatives: LatLng[][]; stops: LatLng[] };
 
 const reportSchema = z.discriminatedUnion('type', [
   z.object({ type: z.literal('ready') }),
