@@ -1,6 +1,7 @@
 import type { Action } from '@reduxjs/toolkit';
 
 import { messageOf } from '@/lib/fault';
+import { logError } from '@/lib/log';
 import type { Stop } from '@/lib/signal';
 import type { StoredRecord } from '@/services/storage/storedRecord';
 import { store, watch, type State } from '@/store/store';
@@ -29,6 +30,7 @@ export async function keepStored<T>(
         await record.save(saved);
         isFailing = false;
       } catch (error) {
+        logError('Saving a record failed', error);
         if (!isFailing) showToast(messageOf(error));
         isFailing = true;
       }

@@ -1,5 +1,6 @@
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 
+import { logAs } from '@/lib/log';
 import type { Stop } from '@/lib/signal';
 
 let holds = 0;
@@ -8,8 +9,7 @@ let holds = 0;
 export function holdScreenAwake(): Stop {
   const tag = `screen-hold-${holds++}`;
   const held = activateKeepAwakeAsync(tag);
-  const ignore = (): void => undefined;
-  held.catch(ignore);
+  held.catch(logAs('Keeping the screen on was refused'));
   // A release that overtook its request would leave the screen on for good.
-  return () => void held.then(() => deactivateKeepAwake(tag)).catch(ignore);
+  return () => void held.then(() => deactivateKeepAwake(tag)).catch(logAs('Letting the screen sleep failed'));
 }

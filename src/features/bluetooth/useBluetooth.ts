@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 
 import type { BluetoothState } from '@/domain/obd/port';
-import { showToast } from '@/runtime/toast';
+import { toastFailure } from '@/runtime/toastFailure';
 import { openBluetoothSettings, watchBluetooth } from '@/services/bluetooth/radio';
 
 /** The first use shows iOS's permission prompt. */
@@ -14,5 +14,5 @@ export function useBluetooth(): BluetoothState {
 /** Opens the phone's Bluetooth settings, or shows `advice`. Null where an app has no way there. */
 export function useBluetoothSettings(advice: string): (() => void) | null {
   const open = openBluetoothSettings;
-  return open && (() => void open().catch(() => showToast(advice)));
+  return open && (() => void open().catch(toastFailure(advice)));
 }

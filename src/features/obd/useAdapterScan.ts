@@ -2,6 +2,7 @@ import { useEffect, useRef, useState } from 'react';
 
 import { withSighting, type Adapter } from '@/domain/obd/adapter';
 import { explain, Fault } from '@/lib/fault';
+import { logError } from '@/lib/log';
 import { scanForAdapters } from '@/services/obd/scan';
 
 interface Scan {
@@ -30,6 +31,7 @@ export function useAdapterScan(): Scan {
         running.current.signal,
       );
     } catch (error) {
+      logError('Scanning failed', error);
       const needsSettings = error instanceof Fault && error.kind === 'permission';
       setProblem({ message: explain(error, "Couldn't scan. Try again."), needsSettings });
     }

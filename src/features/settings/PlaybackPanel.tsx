@@ -6,6 +6,7 @@ import { StyledText } from '@/components/ui/StyledText';
 import { usePlayback } from '@/hooks/usePlayback';
 import { useShowDashboard } from '@/hooks/useScreens';
 import { explain } from '@/lib/fault';
+import { logError } from '@/lib/log';
 
 export function PlaybackPanel(): ReactElement {
   const { playDemo, playDriveFile } = usePlayback();
@@ -17,6 +18,7 @@ export function PlaybackPanel(): ReactElement {
     try {
       if (await play()) showDashboard();
     } catch (error) {
+      logError('Starting playback failed', error);
       setProblem(explain(error, "Couldn't open that file."));
     }
   }

@@ -1,5 +1,6 @@
 import type { TrackPoint, Trip } from '@/domain/trips/trip';
 import { showToast } from '@/runtime/toast';
+import { toastFailure } from '@/runtime/toastFailure';
 import { deleteTrip, renameTrip, shareTrip } from '@/runtime/trips/history';
 
 interface TripCommands {
@@ -15,11 +16,11 @@ export function useTripActions(trip: Trip): TripCommands {
     remove: () =>
       deleteTrip(trip.id).then(
         () => showToast('Trip deleted'),
-        () => showToast("Couldn't delete the trip. Try again."),
+        toastFailure("Couldn't delete the trip. Try again."),
       ),
     share: (points) =>
-      shareTrip(trip, points).catch(() =>
-        showToast("Couldn't share the trip. Check the phone's free storage, and try again."),
+      shareTrip(trip, points).catch(
+        toastFailure("Couldn't share the trip. Check the phone's free storage, and try again."),
       ),
   };
 }

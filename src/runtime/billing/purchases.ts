@@ -1,6 +1,7 @@
 import type { Product } from '@/domain/billing/billing';
 import { entitlementsSchema } from '@/domain/billing/entitlements';
 import { explain } from '@/lib/fault';
+import { logError } from '@/lib/log';
 import type { Stop } from '@/lib/signal';
 import { billing } from '@/services/billing/billing';
 import { StoredRecord } from '@/services/storage/storedRecord';
@@ -19,6 +20,7 @@ export async function buyProduct({ id, title }: Product): Promise<void> {
       entitlement.active ? `${title} is unlocked` : `${title} stays locked until the payment clears.`,
     );
   } catch (error) {
+    logError('A purchase failed', error);
     showToast(`The purchase failed, so ${title} stays locked. ${explain(error, 'Try again.')}`);
   }
 }
@@ -29,6 +31,7 @@ export async function restorePurchases(): Promise<void> {
     store.dispatch(entitlementsReceived(entitlements));
     showToast(entitlements.some(({ active }) => active) ? 'Purchases restored' : 'No purchases to restore');
   } catch (error) {
+    logError('Restoring purchases failed', error);
     showToast(explain(error, "Couldn't restore purchases. Check your connection and try again."));
   }
 }

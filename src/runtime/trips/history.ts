@@ -1,5 +1,6 @@
 import { gpxFileName, gpxText, GPX_TYPE } from '@/domain/trips/gpx';
 import { checkedName, newestFirst, type TrackPoint, type Trip } from '@/domain/trips/trip';
+import { logAs, logError } from '@/lib/log';
 import { removeSharedFile, shareTextFile } from '@/services/files/shareTextFile';
 import { addTrip, finishRemoval, readTrips, removeTrip, saveTripName } from '@/services/trips/archive';
 import { store } from '@/store/store';
@@ -10,14 +11,14 @@ let lastJob: Promise<unknown> = Promise.resolve();
 /** Jobs on the stored trips run one at a time, so that the list in the store never misses a change. */
 function inTurn(job: () => Promise<void>): Promise<void> {
   const done = lastJob.then(job);
-  lastJob = done.catch(() => undefined);
+  lastJob = done.catch(logAs('A job on the stored trips failed'));
   return done;
 }
 
 /** Forgets the list, and finishes a deletion that a kill cut short. If that fails, the next launch tries again. */
 export function startHistory(): void {
   store.dispatch(tripsChanged({ history: { status: 'loading' } }));
-  inTurn(finishRemoval).catch(() => undefined);
+  void inTurn(() => finishRemoval().catch(logAs('Finishing a deletion failed')));
 }
 
 /** Reads the trips, and none of their points, the first time that they are wanted. */
@@ -29,7 +30,8 @@ export function loadHistory(): Promise<void> {
       const { values, damaged, newer } = await readTrips();
       const trips = values.sort(newestFirst);
       store.dispatch(tripsChanged({ history: { status: 'ready', trips, damaged, newer } }));
-    } catch {
+    } catch (error) {
+      logError('Reading the trips failed', error);
       store.dispatch(tripsChanged({ history: { status: 'failed' } }));
     }
   });

@@ -2,6 +2,7 @@ import { isFull } from '@/domain/trips/chunk';
 import { checkpointSchema, type Checkpoint } from '@/domain/trips/runningTrip';
 import { isWorthKeeping, type Trip } from '@/domain/trips/trip';
 import { explain } from '@/lib/fault';
+import { logError } from '@/lib/log';
 import { STORAGE_FULL, StoredRecord } from '@/services/storage/storedRecord';
 import { fileChunk, removeTrack } from '@/services/trips/tracks';
 import { store } from '@/store/store';
@@ -71,6 +72,7 @@ export class TripSaver {
       }
       reportProblem(null);
     } catch (error) {
+      logError('Saving the trip failed', error);
       reportProblem(explain(error, STORAGE_FULL));
       this.odometer.release();
     }

@@ -3,6 +3,7 @@ import type { Characteristic, Subscription } from 'react-native-ble-plx';
 
 import type { Port, PortListener } from '@/domain/obd/port';
 
+import { logAs, logError } from '@/lib/log';
 import { bleManager } from '../bluetooth/manager';
 import { checkMayConnect } from '../bluetooth/permission';
 import { findSerialService } from './serialService';
@@ -30,7 +31,7 @@ class BlePort implements Port {
     const writing = outgoing.isWritableWithoutResponse
       ? outgoing.writeWithoutResponse(value)
       : outgoing.writeWithResponse(value);
-    writing.catch(() => undefined);
+    writing.catch(logAs('Writing to the adapter failed'));
   }
 
   close(): void {
@@ -62,6 +63,7 @@ class BlePort implements Port {
 
   private lose(cause: unknown): void {
     if (this.isClosed) return;
+    logError('The adapter was lost', cause);
     this.close();
     this.listener.onLost(cause);
   }

@@ -3,6 +3,7 @@ import { BleErrorCode, ScanMode, type BleError } from 'react-native-ble-plx';
 import type { Adapter } from '@/domain/obd/adapter';
 import { Fault } from '@/lib/fault';
 
+import { logAs } from '@/lib/log';
 import { bleManager } from '../bluetooth/manager';
 import { askToScan } from '../bluetooth/permission';
 
@@ -42,6 +43,6 @@ export async function scanForAdapters(
     throw faultFrom(error as BleError);
   } finally {
     clearTimeout(timer);
-    await manager.stopDeviceScan().catch(() => undefined);
+    await manager.stopDeviceScan().catch(logAs('Ending a scan failed'));
   }
 }

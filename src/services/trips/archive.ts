@@ -5,6 +5,7 @@ import { TRIP_PREFIX, tripKey } from '@/domain/trips/keys';
 import { TRIP_FORMAT, type Trip } from '@/domain/trips/trip';
 import { Fault } from '@/lib/fault';
 
+import { logAs } from '@/lib/log';
 import { keysStartingWith, readForUpdate, readRecords, writeRecord, type ReadResult } from './records';
 import { removeTrack } from './tracks';
 
@@ -39,7 +40,7 @@ async function erase(tripId: string): Promise<void> {
 /** Notes its intent first, so that the next launch finishes what a kill cuts short. */
 export async function removeTrip(tripId: string): Promise<void> {
   // Deleting is how a full disk is freed, so it must work without the note.
-  await writeRecord(DELETING, tripId, DELETING_FORMAT).catch(() => undefined);
+  await writeRecord(DELETING, tripId, DELETING_FORMAT).catch(logAs('Noting a deletion failed'));
   await erase(tripId);
 }
 

@@ -2,6 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { Fault } from '@/lib/fault';
 
+import { logError } from '@/lib/log';
 import type { RecordFormat } from '@/lib/recordFormat';
 import { serialize, setAside, deserialize } from '../storage/envelope';
 import { FROM_NEWER_APP, STORAGE_FULL } from '../storage/storedRecord';
@@ -28,7 +29,8 @@ async function moveAside(key: string, raw: string): Promise<boolean> {
     await setAside(key, raw);
     await AsyncStorage.removeItem(key);
     return true;
-  } catch {
+  } catch (error) {
+    logError('Setting a record aside failed', error);
     return false;
   }
 }
