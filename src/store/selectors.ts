@@ -32,8 +32,12 @@ export const selectAddons = createSelector(
 );
 
 export const selectDriveConfig = createSelector(
-  [(state: State) => state.settings, selectEngine],
-  (settings, engine): DriveConfig => ({ ...settings, engine }),
+  [
+    (state: State) => state.settings,
+    selectEngine,
+    ({ obd, drive }: State) => obd.status === 'noCar' && drive.input === 'sensors',
+  ],
+  (settings, engine, isIgnitionOff): DriveConfig => ({ ...settings, engine, isIgnitionOff }),
 );
 
 /** True while the speed isn't a real car's, so that it must not reach the trips or the odometer. */

@@ -84,5 +84,5 @@ export function readOptions(args: string[]): {
   const drive = readDrive(file);
   const followers = [followTrip(), followSound({ engine, addons, settings, wavFile: values.wav })];
   if (values.route !== undefined) followers.push(followGuidance(values.route, settings));
-  return { drive, config: { ...settings, engine }, followers };
+  return { drive, config: { ...settings, engine, startsInFirst: true }, followers };
 }
