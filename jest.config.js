@@ -1,3 +1,6 @@
+// Numbers and dates follow the system's locale, and the tests spell them the American way.
+process.env.LC_ALL = 'en_US.UTF-8';
+
 const moduleNameMapper = {
   '^@/(.*)$': '<rootDir>/src/$1',
   '^@assets/(.*)$': '<rootDir>/assets/$1',

@@ -1,24 +1,49 @@
 import { DISTANCE_LABEL, METRES_PER_UNIT, SPEED_LABEL, speedInUnit, type SpeedUnit } from './units';
 
 // Building a formatter is slow on Hermes, so each is built once.
-const whole = new Intl.NumberFormat('en-US', { maximumFractionDigits: 0 });
-const tenths = new Intl.NumberFormat('en-US', { minimumFractionDigits: 1, maximumFractionDigits: 1 });
+const formatters: Intl.NumberFormat[] = [];
+
+/** In the phone's own way: "1,234.5" or "1.234,5". */
+export function numberText(value: number, decimals = 0): string {
+  formatters[decimals] ??= new Intl.NumberFormat(undefined, {
+    minimumFractionDigits: decimals,
+    maximumFractionDigits: decimals,
+  });
+  return formatters[decimals].format(value);
+}
+
+const inUnit = (metres: number, unit: SpeedUnit, decimals: number): string =>
+  `${numberText(metres / METRES_PER_UNIT[unit], decimals)} ${DISTANCE_LABEL[unit]}`;
 
 /** "72 km/h" */
 export function speedText(speedKmh: number, unit: SpeedUnit): string {
-  return `${Math.round(speedInUnit(speedKmh, unit))} ${SPEED_LABEL[unit]}`;
+  return `${numberText(speedInUnit(speedKmh, unit))} ${SPEED_LABEL[unit]}`;
 }
 
-/** "12.4 km", and "8,214 km" once tenths stop mattering. */
+/** "12.4 km", and "1,214 km" once tenths stop mattering. */
 export function distanceText(metres: number, unit: SpeedUnit): string {
-  const distance = metres / METRES_PER_UNIT[unit];
-  const number = distance < 999.95 ? tenths.format(distance) : whole.format(Math.floor(distance + 0.05));
-  return `${number} ${DISTANCE_LABEL[unit]}`;
+  return inUnit(metres, unit, metres / METRES_PER_UNIT[unit] < 999.95 ? 1 : 0);
 }
 
-/** "45 s", "4 min", "2 h 5 min" */
+/** "84,210.6 km" */
+export const odometerText = (metres: number, unit: SpeedUnit): string => inUnit(metres, unit, 1);
+
+/** As `distanceText`, but the shortest trip reads "0.03 mi". */
+export function tripLengthText(metres: number, unit: SpeedUnit): string {
+  return metres / METRES_PER_UNIT[unit] < 0.095 ? inUnit(metres, unit, 2) : distanceText(metres, unit);
+}
+
+/** An estimate, to the minute: "45 s", "4 min", "2 h 5 min". */
 export function durationText(seconds: number): string {
-  if (seconds < 59.5) return `${Math.round(seconds)} s`;
+  if (seconds < 59.5) return `${numberText(seconds)} s`;
   const minutes = Math.round(seconds / 60);
-  return minutes < 60 ? `${minutes} min` : `${Math.floor(minutes / 60)} h ${minutes % 60} min`;
+  const rest = `${numberText(minutes % 60)} min`;
+  return minutes < 60 ? rest : `${numberText(Math.floor(minutes / 60))} h ${rest}`;
+}
+
+/** A measured time. Under an hour it keeps its seconds, so that it agrees with the distance and the average. */
+export function elapsedText(seconds: number): string {
+  const whole = Math.round(seconds);
+  if (whole < 60 || whole >= 3600 || whole % 60 === 0) return durationText(whole);
+  return `${durationText(whole - (whole % 60))} ${durationText(whole % 60)}`;
 }

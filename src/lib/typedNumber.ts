@@ -1,16 +1,30 @@
 import { Fault } from './fault';
+import { numberText } from './format';
 
-const GROUPED = /^[1-9]\d{0,2}([., '])\d{3}(\1\d{3})*$/;
+const GROUPED = /^[1-9]\d{0,2}(?:([., '])\d{3}(?:\1\d{3})*|\d?(?:,\d\d)+,\d{3})$/;
+
+/** The phone's own digits become ASCII, and its rarer marks the common ones. */
+function plainText(typed: string): string {
+  const digits = Array.from({ length: 10 }, (_, digit) => numberText(digit));
+  return Array.from(typed.trim(), (sign) => (digits.includes(sign) ? digits.indexOf(sign) : sign))
+    .join('')
+    .replace(/[\s\u066c]/g, ' ')
+    .replace(/\u2019/g, "'")
+    .replace(/\u066b/g, '.');
+}
 
 /**
- * Reads a number as people type it: "12,5", "8 214", "123,456.7". Three digits after a lone mark are
- * thousands, since no field of the app takes three decimals.
+ * Reads a number as people type it: "12,5", "8 214", "123,456.7". Either mark may stand before decimals, since
+ * keypads differ. Only before exactly three digits is that in doubt, and there the phone's own way decides.
  */
 export function parseTypedNumber(typed: string): number {
-  const text = typed.trim().replace(/\s/g, ' ');
-  const [, integer = text, mark, fraction = ''] = /^(.*)([.,])(\d{0,2})$/.exec(text) ?? [];
+  const text = plainText(typed);
+  const ownMark = plainText(numberText(0.5, 1)).charAt(1);
+  const [, before = '', mark = '', after = ''] = /^(.*)([.,])(\d*)$/.exec(text) ?? [];
+  const hasDecimals = mark !== '' && !before.includes(mark) && (mark === ownMark || after.length !== 3);
+  const [integer, fraction] = hasDecimals ? [before, after] : [text, ''];
   const isPlain = /^\d*$/.test(integer) && integer + fraction !== '';
-  const isGrouped = GROUPED.test(integer) && !(mark && integer.includes(mark));
-  if (!isPlain && !isGrouped) throw new Fault('input', 'Enter a number, such as 120 or 120.5.');
+  if (!isPlain && !GROUPED.test(integer))
+    throw new Fault('input', `Enter a number, such as ${numberText(120)} or ${numberText(120.5, 1)}.`);
   return Number(`0${integer.replace(/\D/g, '')}.${fraction}`);
 }

@@ -6,7 +6,7 @@ import { Panel } from '@/components/ui/Panel';
 import { LinkRow } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import { useSetting } from '@/hooks/useSettings';
-import { distanceText } from '@/lib/format';
+import { odometerText } from '@/lib/format';
 import { DISTANCE_LABEL } from '@/lib/units';
 
 import { editableReading, typedOdometerM } from './odometerReading';
@@ -32,7 +32,7 @@ export function OdometerPanel(): ReactElement {
         onPress={() => setEdited(editableReading(odoMeters, unit))}
       >
         <StyledText look="action" tone="accent">
-          {distanceText(odoMeters, unit)}
+          {odometerText(odoMeters, unit)}
         </StyledText>
       </LinkRow>
       <LinkRow title="Reset odometer" onPress={() => setResetting(true)} />
@@ -49,7 +49,7 @@ export function OdometerPanel(): ReactElement {
       {isResetting && (
         <ConfirmDialog
           title="Reset the odometer?"
-          detail={`It goes from ${distanceText(odoMeters, unit)} to zero. Your trips stay.`}
+          detail={`It goes from ${odometerText(odoMeters, unit)} to zero. Your trips stay.`}
           confirmLabel="Reset to zero"
           onConfirm={() => setOdometer(0)}
           onClose={() => setResetting(false)}

@@ -1,4 +1,5 @@
 import { Fault } from '@/lib/fault';
+import { numberText } from '@/lib/format';
 import { parseTypedNumber } from '@/lib/typedNumber';
 import { METRES_PER_UNIT, type SpeedUnit } from '@/lib/units';
 
@@ -12,4 +13,4 @@ export function typedOdometerM(typed: string, unit: SpeedUnit): number {
 }
 
 export const editableReading = (metres: number, unit: SpeedUnit): string =>
-  String(Number((metres / METRES_PER_UNIT[unit]).toFixed(1)));
+  numberText(metres / METRES_PER_UNIT[unit], 1);

@@ -1,5 +1,5 @@
 import { durationS, type Trip } from '@/domain/trips/trip';
-import { distanceText, durationText, speedText } from '@/lib/format';
+import { elapsedText, odometerText, speedText, tripLengthText } from '@/lib/format';
 import type { SpeedUnit } from '@/lib/units';
 
 const dateAndTime = new Intl.DateTimeFormat(undefined, {
@@ -20,8 +20,8 @@ export interface Statistic {
 /** What the list shows of a trip. */
 export function mainStatistics(trip: Trip, unit: SpeedUnit): Statistic[] {
   return [
-    { label: 'Distance', value: distanceText(trip.distanceM, unit) },
-    { label: 'Duration', value: durationText(durationS(trip)) },
+    { label: 'Distance', value: tripLengthText(trip.distanceM, unit) },
+    { label: 'Duration', value: elapsedText(durationS(trip)) },
     { label: 'Top speed', value: speedText(trip.maxSpeedKmh, unit) },
   ];
 }
@@ -30,9 +30,9 @@ export function allStatistics(trip: Trip, odoMeters: number, unit: SpeedUnit): S
   return [
     ...mainStatistics(trip, unit),
     { label: 'Average speed', value: speedText(trip.avgSpeedKmh, unit) },
-    { label: 'Moving time', value: durationText(trip.movingSeconds) },
+    { label: 'Moving time', value: elapsedText(trip.movingSeconds) },
     { label: 'Measured by', value: trip.source.toUpperCase() },
-    { label: 'Odometer now', value: distanceText(odoMeters, unit) },
+    { label: 'Odometer now', value: odometerText(odoMeters, unit) },
   ];
 }
 

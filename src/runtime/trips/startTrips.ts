@@ -1,5 +1,5 @@
 import { isWorthKeeping, SHORTEST_TRIP_M, type Trip } from '@/domain/trips/trip';
-import { distanceText } from '@/lib/format';
+import { tripLengthText } from '@/lib/format';
 import { stopAll, type Stop } from '@/lib/signal';
 import { METRES_PER_FOOT } from '@/lib/units';
 import { now } from '@/services/clock';
@@ -13,7 +13,7 @@ import { Recorder } from './recorder';
 
 let recorder: Recorder | null = null;
 
-const lengthText = (trip: Trip): string => distanceText(trip.distanceM, store.getState().settings.unit);
+const lengthText = (trip: Trip): string => tripLengthText(trip.distanceM, store.getState().settings.unit);
 
 function announceStop(trip: Trip): void {
   const isMetric = store.getState().settings.unit === 'kmh';

@@ -15,7 +15,7 @@ test("the chart of a ten-hour trip is small, and keeps a second's peak and a sec
 
 test("an odometer reading is typed in the driver's unit", () => {
   expect(typedOdometerM('182 450,5', 'kmh')).toBe(182_450_500);
-  expect(editableReading(typedOdometerM('99,120', 'mph'), 'mph')).toBe('99120');
+  expect(editableReading(typedOdometerM('99,120', 'mph'), 'mph')).toBe('99,120.0');
   expect(() => typedOdometerM('12345678', 'kmh')).toThrow('seven digits');
   expect(() => typedOdometerM('-5', 'kmh')).toThrow('Enter a number');
 });
