@@ -18,10 +18,11 @@ test('a purchase unlocks an engine and survives a reload offline', async ({ app,
   await openQuickSwitch(app);
   await chip(app, `${PREMIUM.name}, locked`).click();
   await expect(page.getByText('This version charges nothing')).toBeVisible();
+  await expect(page.getByText(`${PREMIUM.name} comes with Engine pack, or with Pro.`)).toBeVisible();
   await app.button('Buy Engine pack').click();
   await expect(page.getByText('Owned')).toBeVisible();
   await app.button('Back').click();
-  await chip(app, PREMIUM.name).click();
+  await expect(chip(app, PREMIUM.name)).toBeChecked();
   await expect.poll(() => app.storedSettings()).toMatchObject({ engineId: PREMIUM.id });
 
   // A phone has the app's own files installed; the browser is handed them from outside.
@@ -39,7 +40,7 @@ test('a purchase unlocks an engine and survives a reload offline', async ({ app,
 });
 
 test('locks hold for stored settings, until Restore finds Pro', async ({ app, page }) => {
-  await app.open({ settings: STORED_PREMIUM, stored: { receipts: [PRO] } });
+  await app.open({ settings: STORED_PREMIUM });
   await expect(page.getByText(DEFAULT_ENGINE.name, { exact: true })).toBeVisible();
   await expect(page.getByTestId('ad-slot')).toBeVisible();
   await openQuickSwitch(app);
@@ -47,6 +48,7 @@ test('locks hold for stored settings, until Restore finds Pro', async ({ app, pa
   await app.button('Close').click();
 
   await openStore(app);
+  await page.evaluate((data) => localStorage.setItem('receipts', JSON.stringify({ v: 1, data })), [PRO]);
   await app.button('Restore purchases').click();
   await expect(page.getByText('In Pro')).toHaveCount(3);
   await app.button('Back').click();
@@ -55,6 +57,11 @@ test('locks hold for stored settings, until Restore finds Pro', async ({ app, pa
   await expect(page.getByTestId('ad-slot')).toHaveCount(0);
   await openQuickSwitch(app);
   await expect(chip(app, 'Apex')).toBeChecked();
+});
+
+test('a purchase whose receipt alone was saved is unlocked at the next launch', async ({ app, page }) => {
+  await app.open({ settings: STORED_PREMIUM, stored: { receipts: [PRO] } });
+  await expect(page.getByTestId('gauge-apex')).toBeVisible();
 });
 
 test('a failed purchase leaves the item locked, and says so', async ({ app, page }) => {

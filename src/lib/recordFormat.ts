@@ -10,4 +10,6 @@ export interface RecordFormat<T> {
   migrations?: readonly ((older: unknown) => unknown)[];
   /** Makes the best of data that fails the schema. */
   salvage?: (damaged: unknown) => T;
+  /** What the driver is told when the record is found damaged. Without it, the loss is one that nobody misses. */
+  lossNote?: string;
 }

@@ -1,3 +1,4 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
@@ -8,12 +9,21 @@ import { Placeholder } from '@/components/ui/Placeholder';
 import { StyledText } from '@/components/ui/StyledText';
 import { ProductPanel } from '@/features/billing/ProductPanel';
 import { useShop } from '@/features/billing/useShop';
+import type { StackRoutes } from '@/lib/routes';
 
-export function ShopScreen(): ReactElement {
-  const { takesPayment, products, reload, pending, run } = useShop();
+export function ShopScreen({ route }: NativeStackScreenProps<StackRoutes, 'Shop'>): ReactElement {
+  const wanted = route.params?.wanted;
+  const { takesPayment, products, reload, pending, run, wantedPack, isWantedUnlocked } = useShop(wanted);
 
   return (
     <Page title="Store">
+      {wanted && wantedPack && (
+        <StyledText look="heading" role="status">
+          {isWantedUnlocked
+            ? `${wanted.name} is unlocked and chosen.`
+            : `${wanted.name} comes with ${wantedPack.title}, or with Pro.`}
+        </StyledText>
+      )}
       {!takesPayment && (
         <StyledText look="label" tone="secondary">
           This version charges nothing. Whatever you buy here unlocks at once, on this phone.

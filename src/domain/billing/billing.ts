@@ -16,4 +16,6 @@ export interface Billing {
   buy(productId: string): Promise<Entitlement | null>;
   /** All that the store knows of; a refunded purchase comes back as not active. */
   restore(): Promise<Entitlement[]>;
+  /** The same, where the store can tell without asking the driver to sign in. It is called at each launch. */
+  currentEntitlements?(): Promise<Entitlement[]>;
 }

@@ -1,9 +1,13 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 
 import type { Product } from '@/domain/billing/billing';
+import { packProductId } from '@/domain/billing/locks';
 import { useLoaded, type Loaded } from '@/hooks/useLoaded';
+import { changeSettings } from '@/hooks/useSettings';
+import type { LockedItem } from '@/lib/routes';
 import { buyProduct, restorePurchases } from '@/runtime/billing/purchases';
 import { billing } from '@/services/billing/billing';
+import { useLocks } from './useLocks';
 
 type Transaction = Product | 'restore';
 
@@ -12,12 +16,20 @@ interface Shop {
   products: Loaded<Product[]>;
   reload: () => void;
   pending: Transaction | null;
+  /** The pack that holds the wanted item. */
+  wantedPack: Product | undefined;
+  isWantedUnlocked: boolean;
   run: (transaction: Transaction) => Promise<void>;
 }
 
 const loadProducts = (): Promise<Product[]> => billing.getProducts();
 
-export function useShop(): Shop {
+export function useShop(wanted?: LockedItem): Shop {
+  const isLocked = useLocks(wanted?.pack ?? 'engines')({ premium: true });
+  useEffect(() => {
+    if (wanted && !isLocked) changeSettings(wanted.choice);
+  }, [wanted, isLocked]);
+
   const [products, reload] = useLoaded(loadProducts);
   const [pending, setPending] = useState<Transaction | null>(null);
 
@@ -27,5 +39,15 @@ export function useShop(): Shop {
     setPending(null);
   }
 
-  return { takesPayment: billing.takesPayment, products, reload, pending, run };
+  const wantedId = wanted && packProductId(wanted.pack);
+  const wantedPack = Array.isArray(products) ? products.find(({ id }) => id === wantedId) : undefined;
+  return {
+    wantedPack,
+    isWantedUnlocked: !isLocked,
+    takesPayment: billing.takesPayment,
+    products,
+    reload,
+    pending,
+    run,
+  };
 }

@@ -1,7 +1,7 @@
 import type { Product } from '@/domain/billing/billing';
 import { entitlementsSchema } from '@/domain/billing/entitlements';
 import { explain } from '@/lib/fault';
-import { logError } from '@/lib/log';
+import { logAs, logError } from '@/lib/log';
 import type { Stop } from '@/lib/signal';
 import { billing } from '@/services/billing/billing';
 import { StoredRecord } from '@/services/storage/storedRecord';
@@ -37,7 +37,19 @@ export async function restorePurchases(): Promise<void> {
 }
 
 /** Locks are decided from this cache alone, so they need no connection. */
-export function startBilling(): Promise<Stop> {
-  const record = new StoredRecord('entitlements', { schema: entitlementsSchema });
-  return keepStored(record, (state) => state.billing.entitlements, entitlementsReceived);
+export async function startBilling(): Promise<Stop> {
+  const record = new StoredRecord('entitlements', {
+    schema: entitlementsSchema,
+    lossNote:
+      "The list of what you own couldn't be read. If something is locked, tap Restore purchases in the Store.",
+  });
+  const stop = await keepStored(record, (state) => state.billing.entitlements, entitlementsReceived);
+  // A kill or a full disk may have come between a purchase and its entry in the cache.
+  void billing
+    .currentEntitlements?.()
+    .then(
+      (entitlements) => entitlements.length > 0 && store.dispatch(entitlementsReceived(entitlements)),
+      logAs('Checking purchases failed'),
+    );
+  return stop;
 }
