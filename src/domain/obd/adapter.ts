@@ -26,6 +26,8 @@ export type AdapterStatus = 'connecting' | 'searching' | 'live' | 'noCar' | 'sil
 /** `denied`: the app may not use Bluetooth. */
 export type LinkStatus = AdapterStatus | 'denied';
 
+export type Outage = 'silent' | 'noCar' | 'denied' | 'bluetoothOff';
+
 export const STAND_IN: Adapter = { id: 'stand-in', name: 'Stand-in adapter' };
 
 export const NOT_RESPONDING = 'Adapter not responding';

@@ -1,6 +1,6 @@
 import { Fault } from '@/lib/fault';
 
-import type { LinkStatus, ObdReading } from './adapter';
+import type { LinkStatus, ObdReading, Outage } from './adapter';
 import { Elm327 } from './elm327';
 import type { Port, PortListener } from './port';
 
@@ -32,8 +32,7 @@ export class AdapterLink {
 
   /** The link runs only while enabled, which is while Bluetooth is on. */
   setEnabled(enabled: boolean): void {
-    const isEnabled = this.port !== null || this.dialT !== Infinity;
-    if (enabled === isEnabled) return;
+    if (enabled === this.isEnabled) return;
     this.hangUp();
     this.failures = 0;
     if (!enabled) return;
@@ -41,11 +40,21 @@ export class AdapterLink {
     this.report('connecting');
   }
 
+  /** Why readings have stopped, if they have. */
+  get outage(): Outage {
+    if (!this.isEnabled) return 'bluetoothOff';
+    if (this.status === 'denied' || this.status === 'noCar') return this.status;
+    return this.client?.isCarMute ? 'noCar' : 'silent';
+  }
+
+  private get isEnabled(): boolean {
+    return this.port !== null || this.dialT !== Infinity;
+  }
+
   tick(): void {
     const t = this.host.now();
     if (t >= this.dialT) return this.dial();
-    this.client?.tick(t);
-    this.followClient(t);
+    this.followClient(t, this.client?.tick(t));
   }
 
   private dial(): void {
@@ -57,9 +66,7 @@ export class AdapterLink {
       },
       onBytes: (bytes) => {
         const t = this.host.now();
-        const reading = this.client?.receive(bytes, t);
-        this.followClient(t);
-        if (reading) this.host.onReading(reading);
+        this.followClient(t, this.client?.receive(bytes, t));
       },
       onLost: (cause) => this.retryLater(cause),
     });
@@ -81,7 +88,7 @@ export class AdapterLink {
     else this.report(this.failures >= FAILURES_BEFORE_SILENT ? 'silent' : 'connecting');
   }
 
-  private followClient(t: number): void {
+  private followClient(t: number, reading?: ObdReading | null): void {
     const status = this.client?.status ?? 'connecting';
     if (status === 'connecting') return;
     if (status === 'silent') {
@@ -91,6 +98,7 @@ export class AdapterLink {
       this.failures = 0;
     }
     this.report(status);
+    if (reading) this.host.onReading(reading);
   }
 
   private report(status: LinkStatus): void {

@@ -24,6 +24,7 @@ const RPM_MISSES_BEFORE_NONE = 3;
 /** A car with no RPM takes long to say so, and is asked only once in so many rounds. */
 const RPM_RECHECK_ROUNDS = 50;
 const HURRIED_TRIES = 2;
+const MOST_COUNTED_UNITS = 9;
 
 /** One value that is asked for over and over. */
 class Poll {
@@ -31,11 +32,16 @@ class Poll {
   misses = 0;
   private hurried = true;
 
-  constructor(private readonly pid: Pid) {}
+  constructor(
+    private readonly pid: Pid,
+    private readonly units: number,
+  ) {}
 
   *ask(): Script<ObdReply> {
-    // A last digit of 1 lets the adapter stop listening after one answer. Some copies can't take it.
-    const command = `01${this.pid}${this.hurried ? '1' : ''}`;
+    // A last digit lets the adapter stop listening after that many answers. Fewer than there are control units
+    // would congest an older bus, and some copies can't take the digit at all.
+    const count = this.hurried && this.units <= MOST_COUNTED_UNITS ? this.units : '';
+    const command = `01${this.pid}${count}`;
     const reply = yield { command, pid: this.pid, timeoutMs: REPLY_MS };
     this.misses = reply.value === null ? this.misses + 1 : 0;
     if (this.misses >= HURRIED_TRIES) this.hurried = false;
@@ -47,6 +53,8 @@ class Poll {
 export class Conversation {
   status: AdapterStatus = 'connecting';
   rpm: number | null = null;
+  /** The adapter answered the last request to the car, but with no value. */
+  isCarMute = false;
 
   *script(): Script<never> {
     yield RESET;
@@ -54,7 +62,7 @@ export class Conversation {
     for (const request of SET_UP) yield request;
     for (;;) {
       const reply = yield FIND_CAR;
-      if (reply.value !== null) yield* this.readCar();
+      if (reply.value !== null) yield* this.readCar(reply.answers);
       if (reply.heard) {
         this.status = 'noCar';
         yield BEFORE_ASKING_AGAIN;
@@ -69,6 +77,7 @@ export class Conversation {
    * would be some other request, so after a silence only the adapter itself is addressed.
    */
   private *callUntilAnswered(callsBeforeSilent = CALLS_BEFORE_SILENT): Script {
+    this.isCarMute = false;
     for (let calls = 1; ; calls++) {
       const reply = yield ECHO_OFF;
       if (reply.ok) break;
@@ -79,9 +88,9 @@ export class Conversation {
   }
 
   /** Returns when the car stops giving its speed. */
-  private *readCar(): Script {
-    const speed = new Poll(PID.speed);
-    const rpm = new Poll(PID.rpm);
+  private *readCar(units: number): Script {
+    const speed = new Poll(PID.speed, units);
+    const rpm = new Poll(PID.rpm, units);
     this.rpm = null;
     for (let round = 0; speed.misses < SPEED_MISSES_BEFORE_NO_CAR; round++) {
       if (rpm.misses < RPM_MISSES_BEFORE_NONE || round % RPM_RECHECK_ROUNDS === 0) {
@@ -94,6 +103,7 @@ export class Conversation {
 
   private *read(poll: Poll): Script<number | null> {
     const reply = yield* poll.ask();
+    this.isCarMute = reply.heard && reply.value === null;
     if (!reply.heard) yield* this.callUntilAnswered();
     // An RPM from before a long silence mustn't go out with the first speed after it.
     if (!reply.heard && this.status === 'searching') this.rpm = null;

@@ -10,6 +10,7 @@ export class Elm327 {
   private readonly conversation = new Conversation();
   private readonly script = this.conversation.script();
   private exchange: Exchange | null = null;
+  private awaitsSpeed = false;
 
   constructor(private readonly send: (bytes: Uint8Array) => void) {}
 
@@ -17,24 +18,32 @@ export class Elm327 {
     return this.conversation.status;
   }
 
-  /** Gives a reading as soon as a speed's line is whole, ahead of the prompt. */
+  get isCarMute(): boolean {
+    return this.conversation.isCarMute;
+  }
+
   receive(bytes: Uint8Array, t: number): ObdReading | null {
+    this.exchange?.add(bytes, t);
+    return this.tick(t);
+  }
+
+  /** Starts the conversation, and moves it on once a reply is whole or overdue. */
+  tick(t: number): ObdReading | null {
     const { exchange } = this;
-    if (exchange === null) return null;
-    const awaitsSpeed = exchange.request.pid === PID.speed && exchange.value === null;
-    exchange.add(bytes, t);
-    const speedKmh = awaitsSpeed ? exchange.value : null;
-    const reading = speedKmh === null ? null : { speedKmh, rpm: this.conversation.rpm };
-    this.tick(t);
+    const isOver = exchange?.isOver(t) ?? true;
+    const reading = exchange && this.takeReading(exchange, isOver);
+    if (!isOver) return reading;
+    const request = (exchange ? this.script.next(exchange) : this.script.next()).value;
+    this.exchange = new Exchange(request, t);
+    this.awaitsSpeed = request.pid === PID.speed;
+    if (request.command !== null) this.send(encoder.encode(`${request.command}\r`));
     return reading;
   }
 
-  /** Starts the conversation, and moves it on when a reply is overdue. */
-  tick(t: number): void {
-    const { exchange } = this;
-    if (exchange !== null && !exchange.isOver(t)) return;
-    const request = (exchange ? this.script.next(exchange) : this.script.next()).value;
-    this.exchange = new Exchange(request, t);
-    if (request.command !== null) this.send(encoder.encode(`${request.command}\r`));
+  /** A speed goes out ahead of the prompt. A 0 waits for it, since another control unit may know better. */
+  private takeReading({ value }: Exchange, isOver: boolean): ObdReading | null {
+    if (!this.awaitsSpeed || value === null || (value === 0 && !isOver)) return null;
+    this.awaitsSpeed = false;
+    return { speedKmh: value, rpm: this.conversation.rpm };
   }
 }

@@ -12,8 +12,10 @@ export interface ObdReply {
   /** False where nothing that could answer the request came in time. */
   readonly heard: boolean;
   readonly ok: boolean;
-  /** From the first control unit that gave one. */
+  /** The highest that any control unit gave, since one that doesn't measure it may always say 0. */
   readonly value: number | null;
+  /** How many control units gave one. */
+  readonly answers: number;
 }
 
 /** Trying every protocol on a car that is switched off takes about this long. */
@@ -28,6 +30,7 @@ export class Exchange implements ObdReply {
   heard = false;
   ok = false;
   value: number | null = null;
+  answers = 0;
   private line = '';
   private prompted = false;
   private lastLineT = Infinity;
@@ -77,7 +80,10 @@ export class Exchange implements ObdReply {
     const answer = parseAnswer(line);
     if (answer === null) return true;
     if (answer.pid !== pid) return false;
-    this.value ??= decode(pid, answer.data);
+    const value = decode(pid, answer.data);
+    if (value === null) return true;
+    this.value = Math.max(value, this.value ?? 0);
+    this.answers++;
     return true;
   }
 }

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Row } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import { useSetting } from '@/hooks/useSettings';
-import { speedText } from '@/lib/format';
+import { numberText, speedText } from '@/lib/format';
 import { useObd } from './useObd';
 
 export function LiveValues(): ReactElement {
@@ -18,7 +18,7 @@ export function LiveValues(): ReactElement {
       </Row>
       <Row title="RPM" detail={reading?.rpm === null ? 'The car gives none, so it is simulated' : undefined}>
         <StyledText look="title" testID="obd-rpm">
-          {reading?.rpm?.toFixed(0) ?? '--'}
+          {typeof reading?.rpm === 'number' ? numberText(reading.rpm) : '--'}
         </StyledText>
       </Row>
     </>

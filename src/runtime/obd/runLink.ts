@@ -1,5 +1,12 @@
-import type { Adapter, LinkStatus, ObdReading } from '@/domain/obd/adapter';
+import {
+  NOT_RESPONDING,
+  type Adapter,
+  type LinkStatus,
+  type ObdReading,
+  type Outage,
+} from '@/domain/obd/adapter';
 import { AdapterLink } from '@/domain/obd/adapterLink';
+import { logEvent } from '@/lib/log';
 import { stopAll, type Stop } from '@/lib/signal';
 import { watchBluetooth } from '@/services/bluetooth/radio';
 import { now } from '@/services/clock';
@@ -7,9 +14,37 @@ import { openPort } from '@/services/obd/openPort';
 import { linkChanged } from '@/store/obdSlice';
 import { store } from '@/store/store';
 
-import { feedSensor, onFrame } from '../drive/drive';
+import { feedSensor, onFrame, onRestart } from '../drive/drive';
+import { showToast } from '../toast';
 
 const SHOW_EVERY_MS = 250;
+
+const OUTAGES: Record<Outage, string> = {
+  silent: NOT_RESPONDING,
+  noCar: "The car isn't answering",
+  denied: "The app isn't allowed to reach the adapter",
+  bluetoothOff: 'Bluetooth is off',
+};
+
+/** Says once why the speed no longer comes from the adapter, and what takes its place. */
+function announceFallback(link: AdapterLink): Stop {
+  let expectsReadings = false;
+  return stopAll(
+    onRestart(() => (expectsReadings = false)),
+    onFrame(({ speed, obd }) => {
+      if (speed.source === 'obd') {
+        expectsReadings ||= obd.length > 0;
+      } else if (expectsReadings) {
+        expectsReadings = false;
+        const hasGps = store.getState().drive.locationAccess === 'granted';
+        logEvent(`The adapter's readings stopped: ${link.outage}`);
+        showToast(
+          `${OUTAGES[link.outage]}. ${hasGps ? 'Using GPS.' : 'Without location there is no speed.'}`,
+        );
+      }
+    }),
+  );
+}
 
 /** Feeds the drive from one adapter until stopped. */
 export function runLink({ id, name }: Adapter): Stop {
@@ -34,6 +69,7 @@ export function runLink({ id, name }: Adapter): Stop {
     watchBluetooth((state) => link.setEnabled(state === 'on')),
     // Frames keep coming in Android's background, where timers don't.
     onFrame(() => link.tick()),
+    announceFallback(link),
     () => link.setEnabled(false),
   );
 }

@@ -30,7 +30,7 @@ function announceRecovery(trip: Trip): void {
 export function startTrip(): void {
   const state = store.getState();
   if (selectIsSimulated(state))
-    return showToast('A trip needs a real car. Disconnect the stand-in adapter first.');
+    return showToast('A trip needs a real car. Tap Forget adapter in OBD setup first.');
   // Said first, since recording brings up the system's notification or location indicator.
   showToast(
     state.drive.locationAccess === 'granted'

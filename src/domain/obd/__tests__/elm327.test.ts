@@ -47,7 +47,9 @@ test.each([
   ['a 29-bit header', '18 DA F1 10 03 41 0D 32\r\r>', 50],
   ['a J1850 header and checksum', '41 6B 10 41 0D 32 9C\r\r>', 50],
   ['a KWP2000 header and checksum', '83 F1 11 41 0D 32 05\r\r>', 50],
-  ['two control units', '410D32\r410D33\r\r>', 50],
+  ['a second control unit that says 0', '410D32\r410D00\r\r>', 50],
+  ['a first control unit that says 0', '410D00\r410D32\r\r>', 50],
+  ['a 0, a speed and no prompt', '410D00\r410D32\r', 50],
   ['a refusal, then an answer', '7F0112\r410D32\r\r>', 50],
   ['a late RPM first', '410C0D96\r\r>410D32\r\r>', 50],
   ['no prompt', '410D32\r', 50],
@@ -59,6 +61,26 @@ test.each([
 ])('a speed with %s', (_, reply, speedKmh) => {
   const { readings } = new Wire(adapterWith('010D', reply)).run(3000);
   expect([...new Set(readings.map((reading) => reading.speedKmh))]).toEqual(speedKmh ? [speedKmh] : []);
+});
+
+test.each([1, 2, 3])(
+  'asks a car with %d control units for as many answers, and reads the one that knows',
+  (units) => {
+    const good = adapterIn();
+    const answer = (command: string) => {
+      const reply = good(command);
+      const [idle] = /^41..\w+\r/m.exec(reply) ?? [''];
+      return idle.replace(/(?<=^41..\w*)\w/g, '0').repeat(units - 1) + reply;
+    };
+    const split = (reply: string) => reply.split(/(?<=\r)/).map(bytesOf);
+    const wire = new Wire(answer, split).run(2000);
+    expect(wire.sent.slice(-2).sort()).toEqual([`010C${units}\r`, `010D${units}\r`]);
+    expect(wire.readings).toEqual(Array(16).fill(CAR));
+  },
+);
+
+test.each(['410D00\r410D00\r\r>', '410D00\r'])('a standing car reads 0 from %j', (reply) => {
+  expect(new Wire(adapterWith('010D', reply)).run(3000).readings.at(-1)).toEqual({ ...CAR, speedKmh: 0 });
 });
 
 test.each(['?\r\r>', 'NO DATA\r\r>', ''])(

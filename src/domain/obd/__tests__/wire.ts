@@ -25,7 +25,8 @@ export class Wire {
         const reading = this.client.receive(piece, this.t);
         if (reading) this.readings.push(reading);
       }
-      this.client.tick(this.t);
+      const overdue = this.client.tick(this.t);
+      if (overdue) this.readings.push(overdue);
     }
     return this;
   }

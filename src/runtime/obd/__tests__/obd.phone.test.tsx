@@ -69,8 +69,8 @@ beforeEach(async () => {
   request.mockClear().mockImplementation(async (asked) => {
     return Object.fromEntries(asked.map((name) => [name, isAllowed ? 'granted' : 'never_ask_again']));
   });
-  [adapterChosen(null), toastHidden(), driveChanged({ inFront: true })].forEach((action) =>
-    store.dispatch(action),
+  [adapterChosen(null), toastHidden(), driveChanged({ inFront: true, locationAccess: 'granted' })].forEach(
+    (action) => store.dispatch(action),
   );
   restartDrive();
   stopDrive = stopAll(
@@ -99,7 +99,7 @@ test('scans, connects, shows live values and drives the dashboard without GPS', 
   await press('Scan for adapters');
   await press(/OBDII/, 2000);
   expect(screen.getByText('72 km/h')).toBeOnTheScreen();
-  expect(screen.getByText('2400')).toBeOnTheScreen();
+  expect(screen.getByText('2,400')).toBeOnTheScreen();
   expect(bluetooth.isScanning).toBe(false);
   expect(frame.speed).toMatchObject({ source: 'obd', speedKmh: expect.closeTo(72, 0) });
   expect(frame.engine).toMatchObject({ gear: null, rpm: expect.closeTo(2400, -2) });
@@ -151,6 +151,23 @@ test('falls back with a toast after 3 s of silence, and returns with the replies
   bluetooth.replies = true;
   await pass(2000);
   expect(frame.speed.source).toBe('obd');
+});
+
+test.each([
+  ["The car isn't answering. Using GPS.", () => (bluetooth.car = null)],
+  ['Bluetooth is off. Using GPS.', () => bluetooth.setState('PoweredOff')],
+  [
+    'Adapter not responding. Without location there is no speed.',
+    () => {
+      bluetooth.replies = false;
+      store.dispatch(driveChanged({ locationAccess: 'denied' }));
+    },
+  ],
+])('the toast names the cause: %s', async (text, cause) => {
+  await connect();
+  cause();
+  await pass(3500);
+  expect(toast()).toBe(text);
 });
 
 test('reconnects by itself after losing the adapter, and after Bluetooth was off', async () => {
