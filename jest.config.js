@@ -19,6 +19,7 @@ const SHIPPED_AS_ES_MODULES = [
   'immer',
   'react-redux',
   'standard-navigation',
+  'geodesy',
 ];
 
 const phoneProject = (platform, testMatch) => ({
@@ -43,7 +44,7 @@ module.exports = {
       moduleNameMapper,
       transform: { '\\.[cm]?[jt]s$': '<rootDir>/tools/check/jestTransform.js' },
       transformIgnorePatterns: [
-        '/node_modules/(?!pbf|geojson-vt|@maplibre/vt-pbf|@rapideditor|@mapbox/(vector-tile|point-geometry))',
+        '/node_modules/(?!geodesy|pbf|geojson-vt|@maplibre/vt-pbf|@rapideditor|@mapbox/(vector-tile|point-geometry))',
       ],
       testMatch: PLAIN_FOLDERS.map((folder) => `<rootDir>/${folder}/**/*.test.ts`),
     },
