@@ -8,6 +8,7 @@ import { gamepadSlice } from './gamepadSlice';
 import { guidanceSlice } from './guidanceSlice';
 import { mapSlice } from './mapSlice';
 import { obdSlice } from './obdSlice';
+import { placesSlice } from './placesSlice';
 import { settingsSlice } from './settingsSlice';
 import { soundSlice } from './soundSlice';
 import { toastSlice } from './toastSlice';
@@ -20,6 +21,7 @@ const reducer = combineSlices(
   guidanceSlice,
   mapSlice,
   obdSlice,
+  placesSlice,
   settingsSlice,
   soundSlice,
   toastSlice,
