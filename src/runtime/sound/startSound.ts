@@ -19,10 +19,8 @@ import { Speaker } from './speaker';
 /** A preview plays just what is being tried out, locked or not. */
 const selectMixerConfig = createSelector(
   [(state: State) => state.settings, selectEngine, selectAddons, (state: State) => state.sound.preview],
-  ({ volume, pitchLow, pitchHigh }, engine, addons, preview): MixerConfig => ({
-    volume,
-    pitchLow,
-    pitchHigh,
+  (settings, engine, addons, preview): MixerConfig => ({
+    ...settings,
     engine: ENGINES.find(({ id }) => id === preview?.engineId) ?? engine,
     addons: preview ? ADDONS.filter(({ id }) => id === preview.addonId) : addons,
   }),
