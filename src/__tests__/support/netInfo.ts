@@ -9,6 +9,7 @@ let isConnected: boolean | null = true;
 /** Stands in for NetInfo, which on first use starts polling a public address unless told not to. */
 export const fakeNetwork = {
   hasProbed: false,
+  type: 'wifi',
   setConnected(connected: boolean | null) {
     isConnected = connected;
     listeners.forEach((listener) => listener({ isConnected }));
@@ -17,7 +18,7 @@ export const fakeNetwork = {
 
 function read() {
   fakeNetwork.hasProbed ||= probes;
-  return { isConnected, isInternetReachable: probes && isConnected };
+  return { type: fakeNetwork.type, isConnected, isInternetReachable: probes && isConnected };
 }
 
 export default {

@@ -13,3 +13,9 @@ export async function isOffline(): Promise<boolean> {
 export function watchOffline(listener: (isOffline: boolean) => void): Stop {
   return NetInfo.addEventListener(({ isConnected }) => listener(isConnected === false));
 }
+
+/** Mobile data, or a Wi-Fi that the phone calls metered, such as another phone's hotspot. */
+export async function isMetered(): Promise<boolean> {
+  const { type, details } = await NetInfo.refresh();
+  return type === 'cellular' || details?.isConnectionExpensive === true;
+}
