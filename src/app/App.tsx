@@ -7,11 +7,24 @@ import { Provider } from 'react-redux';
 
 import { CrashGuard } from '@/components/CrashGuard';
 import { Toast } from '@/components/Toast';
+import { useAppearance } from '@/hooks/useAppearance';
+import { Colors } from '@/hooks/useColors';
 import { RootStack } from '@/navigation/RootStack';
 import { store } from '@/store/store';
-import { color } from '@/theme/tokens';
+import { palettes } from '@/theme/tokens';
 
 import { useStartUp } from './useStartUp';
+
+function Screens({ isReady }: { isReady: boolean }): ReactElement {
+  const color = useAppearance();
+  return (
+    <Colors value={color}>
+      <StatusBar style={color.isDark ? 'light' : 'dark'} />
+      <CrashGuard>{isReady && <RootStack />}</CrashGuard>
+      <Toast />
+    </Colors>
+  );
+}
 
 export function App(): ReactElement {
   const isReady = useStartUp();
@@ -19,13 +32,11 @@ export function App(): ReactElement {
     <GestureHandlerRootView style={styles.root}>
       <Provider store={store}>
         <SafeAreaProvider>
-          <StatusBar style="dark" />
-          <CrashGuard>{isReady && <RootStack />}</CrashGuard>
-          <Toast />
+          <Screens isReady={isReady} />
         </SafeAreaProvider>
       </Provider>
     </GestureHandlerRootView>
   );
 }
 
-const styles = StyleSheet.create({ root: { flex: 1, backgroundColor: color.night.base } });
+const styles = StyleSheet.create({ root: { flex: 1, backgroundColor: palettes.dark.page } });

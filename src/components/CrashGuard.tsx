@@ -1,10 +1,27 @@
-import { Component, type ReactNode } from 'react';
+import { Component, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { color, gap } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { logError } from '@/lib/log';
+import { gap } from '@/theme/tokens';
 
 import { Button } from './ui/Button';
 import { Notice } from './ui/Notice';
+
+function CrashPage({ onReload }: { onReload: () => void }): ReactElement {
+  return (
+    <View role="main" style={[styles.page, { backgroundColor: useColors().page }]}>
+      <Notice
+        problem
+        icon="warning-outline"
+        title="Something went wrong"
+        detail="The screen couldn't be drawn. A trip that is running goes on."
+      >
+        <Button label="Reload the dashboard" onPress={onReload} />
+      </Notice>
+    </View>
+  );
+}
 
 /** Catches a failed render. The drive runs outside React, so a trip carries on behind it. */
 export class CrashGuard extends Component<{ children: ReactNode }, { crashed: boolean }> {
@@ -14,23 +31,14 @@ export class CrashGuard extends Component<{ children: ReactNode }, { crashed: bo
     return { crashed: true };
   }
 
+  override componentDidCatch(error: unknown): void {
+    logError('Drawing a screen', error);
+  }
+
   override render(): ReactNode {
     if (!this.state.crashed) return this.props.children;
-    return (
-      <View role="main" style={styles.page}>
-        <Notice
-          problem
-          icon="warning-outline"
-          title="Something went wrong"
-          detail="Your trips and settings are safe."
-        >
-          <Button label="Reload the dashboard" onPress={() => this.setState({ crashed: false })} />
-        </Notice>
-      </View>
-    );
+    return <CrashPage onReload={() => this.setState({ crashed: false })} />;
   }
 }
 
-const styles = StyleSheet.create({
-  page: { flex: 1, justifyContent: 'center', padding: gap.gutter, backgroundColor: color.page },
-});
+const styles = StyleSheet.create({ page: { flex: 1, justifyContent: 'center', padding: gap.gutter } });

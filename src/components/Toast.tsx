@@ -24,7 +24,7 @@ export function Toast(): ReactElement | null {
   return (
     <View style={[styles.place, place]}>
       <View role="alert" style={styles.toast}>
-        <StyledText tone="night">{text}</StyledText>
+        <StyledText tone="onFill">{text}</StyledText>
       </View>
     </View>
   );

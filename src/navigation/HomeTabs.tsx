@@ -2,11 +2,12 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import type { ReactElement } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useColors } from '@/hooks/useColors';
 import type { TabRoutes } from '@/lib/routes';
 import { DashboardScreen } from '@/screens/DashboardScreen';
 import { SettingsScreen } from '@/screens/SettingsScreen';
 import { TripHistoryScreen } from '@/screens/TripHistoryScreen';
-import { color } from '@/theme/tokens';
+import { palettes } from '@/theme/tokens';
 
 import { TabBar } from './TabBar';
 import { useRail } from './useRail';
@@ -15,11 +16,12 @@ const Tabs = createBottomTabNavigator<TabRoutes>();
 
 /** The rail lies over a margin: the navigator's own left position would move the screens, and so reload the map. */
 export function HomeTabs(): ReactElement {
+  const color = useColors();
   const rail = useRail();
   const insets = useSafeAreaInsets();
   const marginLeft = rail?.width ?? 0;
   // Shows for a moment while the phone turns, where the navigator's own white would flash.
-  const night = { sceneStyle: { marginLeft, backgroundColor: color.night.nested } };
+  const night = { sceneStyle: { marginLeft, backgroundColor: palettes.dark.card } };
   // Beside a rail, nothing else keeps a page clear of the home bar.
   const page = {
     sceneStyle: { marginLeft, backgroundColor: color.page, paddingBottom: rail ? insets.bottom : 0 },

@@ -1,7 +1,8 @@
-import { NavigationContainer } from '@react-navigation/native';
+import { DarkTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
+import { useColors } from '@/hooks/useColors';
 import { useSetting } from '@/hooks/useSettings';
 import type { StackRoutes } from '@/lib/routes';
 import { EnginePickerScreen } from '@/screens/EnginePickerScreen';
@@ -20,8 +21,10 @@ const Stack = createNativeStackNavigator<StackRoutes>();
 
 export function RootStack(): ReactElement {
   const onboarded = useSetting('onboarded');
+  // The ground behind screens while they slide, which is white in the navigator's own theme.
+  const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: useColors().page } };
   return (
-    <NavigationContainer documentTitle={{ enabled: false }}>
+    <NavigationContainer theme={theme} documentTitle={{ enabled: false }}>
       <Stack.Navigator screenOptions={{ headerShown: false }}>
         {onboarded ? (
           <>

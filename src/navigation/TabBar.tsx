@@ -5,29 +5,13 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
 import { Touchable } from '@/components/ui/Touchable';
+import { useColors } from '@/hooks/useColors';
 import type { TabRoutes } from '@/lib/routes';
-import { color, corner, gap, size } from '@/theme/tokens';
+import { corner, gap, palettes, size } from '@/theme/tokens';
 
 import { useRail } from './useRail';
 
 const ICONS = { Dashboard: 'speedometer', Trips: 'time', Settings: 'settings' } as const;
-
-const LOOKS = {
-  night: {
-    fill: color.night.nested,
-    edge: color.night.nested,
-    pill: color.night.line,
-    on: color.night.text,
-    off: color.night.quiet,
-  },
-  day: {
-    fill: color.card,
-    edge: color.border,
-    pill: color.accent.tint,
-    on: color.accent.pressed,
-    off: color.text.secondary,
-  },
-} as const;
 
 /** Below this height, every dp that the bar gives up goes to the gauge. */
 const SHORT_WINDOW = 700;
@@ -37,19 +21,20 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
   const rail = useRail();
   const isRail = rail !== null;
   const barHeight = useWindowDimensions().height < SHORT_WINDOW ? size.target : size.tabBar;
-  const look = LOOKS[state.routes[state.index]?.name === 'Dashboard' ? 'night' : 'day'];
+  const pages = useColors();
+  const color = state.routes[state.index]?.name === 'Dashboard' ? palettes.dark : pages;
   const shape = isRail
     ? [styles.rail, { paddingLeft: insets.left }]
     : [styles.bar, { paddingBottom: insets.bottom }];
   return (
     <View
       role="navigation"
-      style={[{ backgroundColor: look.fill }, rail && [styles.edge, { width: rail.width }]]}
+      style={[{ backgroundColor: color.card }, rail && [styles.edge, { width: rail.width }]]}
     >
-      <View role="tablist" style={[shape, { borderColor: look.edge }]}>
+      <View role="tablist" style={[shape, { borderColor: color.border }]}>
         {state.routes.map(({ key, name }, index) => {
           const isSelected = index === state.index;
-          const ink = isSelected ? look.on : look.off;
+          const ink = isSelected ? color.accent.text : color.text.secondary;
           const icon = ICONS[name as keyof TabRoutes];
           const show = (): void => {
             navigation.emit({ type: 'tabPress', target: key, canPreventDefault: true });
@@ -64,7 +49,7 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
               onPress={show}
               style={[styles.tab, !isRail && { flex: 1, minHeight: barHeight }]}
             >
-              <View style={isRail && [styles.pill, isSelected && { backgroundColor: look.pill }]}>
+              <View style={isRail && [styles.pill, isSelected && { backgroundColor: color.accent.tint }]}>
                 <Icon name={isSelected ? icon : `${icon}-outline`} color={ink} />
               </View>
               {(!isRail || rail.hasNames) && (

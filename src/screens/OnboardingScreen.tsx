@@ -9,7 +9,7 @@ import { useSystemSettings } from '@/hooks/useSystemSettings';
 export function OnboardingScreen(): ReactElement {
   const openSystemSettings = useSystemSettings();
   const { blocked, ask, finish, tryDemo } = useOnboarding();
-  const demo = <Button kind="night" label="Try a demo drive" onPress={tryDemo} />;
+  const demo = <Button kind="quiet" label="Try a demo drive" onPress={tryDemo} />;
 
   if (blocked) {
     return (
@@ -18,7 +18,7 @@ export function OnboardingScreen(): ReactElement {
         actions={
           <>
             <Button label="Open settings" onPress={openSystemSettings} />
-            <Button kind="night" label="Continue without location" onPress={finish} />
+            <Button kind="quiet" label="Continue without location" onPress={finish} />
             {demo}
           </>
         }

@@ -1,4 +1,44 @@
+const light = {
+  isDark: false,
+  page: '#F5F7FB',
+  card: '#FFFFFF',
+  border: '#DCE3EF',
+  field: '#EDF1F7',
+  fieldPressed: '#DCE3EF',
+  track: '#8792A6',
+  scrim: 'rgba(11, 18, 32, 0.6)',
+  text: { main: '#172033', secondary: '#5E5E5E', onFill: '#FFFFFF' },
+  // A `base` is for icons and lines. Words are in `text`, or white on `fill`, which both reach a contrast of 4.5.
+  accent: { base: '#3F6FF3', fill: '#3A6AEE', pressed: '#2F59D6', tint: '#E9EFFF', text: '#2F59D6' },
+  good: { base: '#10B981' },
+  caution: { base: '#E2902A', tint: '#FBEFD9', text: '#8A560F' },
+  danger: { base: '#D9453F', fill: '#CF3B36', pressed: '#B02F2A', text: '#8A211D' },
+};
+
+export type Palette = Readonly<typeof light>;
+
+const dark: Palette = {
+  isDark: true,
+  page: '#172033',
+  card: '#232F47',
+  border: '#2E3B57',
+  field: '#2E3B57',
+  fieldPressed: '#3B4B6E',
+  track: light.track,
+  scrim: 'rgba(3, 6, 12, 0.7)',
+  text: { main: '#FFFFFF', secondary: '#AEBBD6', onFill: '#FFFFFF' },
+  accent: { ...light.accent, base: '#8FA9F8', tint: '#26386A', text: '#A9BDFB' },
+  good: light.good,
+  caution: { ...light.caution, tint: '#45361F', text: '#F5C278' },
+  danger: { ...light.danger, text: '#FFA59E' },
+};
+
+/** Views take the one in force from `useColors`. */
+export const palettes: Record<'light' | 'dark', Palette> = { light, dark };
+
+/** @deprecated Use `useColors`. */
 export const color = {
+  ...light,
   night: {
     base: '#172033',
     nested: '#232F47',
@@ -7,18 +47,6 @@ export const color = {
     quiet: '#8FA9F8',
     icon: '#C7D6FE',
   },
-  page: '#F5F7FB',
-  card: '#FFFFFF',
-  border: '#DCE3EF',
-  field: '#EDF1F7',
-  track: '#8792A6',
-  scrim: 'rgba(11, 18, 32, 0.6)',
-  text: { main: '#172033', secondary: '#5E5E5E', onFill: '#FFFFFF' },
-  // Each `fill` is a shade darker than its `base`, so that white text on it reaches a contrast of 4.5.
-  accent: { base: '#3F6FF3', fill: '#3A6AEE', pressed: '#2F59D6', tint: '#E9EFFF' },
-  good: { base: '#10B981' },
-  caution: { base: '#E2902A', tint: '#FBEFD9', text: '#8A560F' },
-  danger: { base: '#D9453F', fill: '#CF3B36', pressed: '#B02F2A', text: '#8A211D' },
 } as const;
 
 export const font = { regular: 'Inter_400Regular', medium: 'Inter_500Medium' } as const;

@@ -1,21 +1,23 @@
 import type { ReactElement } from 'react';
 import { ActivityIndicator, StyleSheet } from 'react-native';
 
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size, type Palette } from '@/theme/tokens';
 
 import { StyledText } from './StyledText';
 import { Touchable, type TouchableProps } from './Touchable';
 
-const KINDS = {
-  main: { fill: color.accent.fill, pressed: color.accent.pressed, ink: color.text.onFill },
-  quiet: { fill: color.field, pressed: color.border, ink: color.text.main },
-  danger: { fill: color.danger.fill, pressed: color.danger.pressed, ink: color.text.onFill },
-  night: { fill: color.night.line, pressed: color.night.nested, ink: color.night.text },
-} as const;
+type Kind = 'main' | 'quiet' | 'danger';
+
+function lookOf(kind: Kind, color: Palette): { fill: string; pressed: string; ink: string } {
+  if (kind === 'quiet') return { fill: color.field, pressed: color.fieldPressed, ink: color.text.main };
+  const { fill, pressed } = kind === 'main' ? color.accent : color.danger;
+  return { fill, pressed, ink: color.text.onFill };
+}
 
 interface Props extends Omit<TouchableProps, 'children' | 'pressedStyle'> {
   label: string;
-  kind?: keyof typeof KINDS;
+  kind?: Kind;
   busy?: boolean;
 }
 
@@ -27,7 +29,7 @@ export function Button({
   style,
   ...rest
 }: Props): ReactElement {
-  const { fill, pressed, ink } = KINDS[kind];
+  const { fill, pressed, ink } = lookOf(kind, useColors());
   return (
     <Touchable
       {...rest}

@@ -1,43 +1,32 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { Icon } from './Icon';
 import { StyledText } from './StyledText';
 import { Touchable } from './Touchable';
 
-const LOOKS = {
-  day: {
-    idle: { fill: color.field, edge: color.field, ink: color.text.main },
-    selected: { fill: color.accent.tint, edge: color.accent.base, ink: color.accent.pressed },
-  },
-  night: {
-    idle: { fill: color.night.line, edge: color.night.line, ink: color.night.icon },
-    selected: { fill: color.night.base, edge: color.night.quiet, ink: color.night.text },
-  },
-} as const;
-
 interface Props {
   label: string;
   selected: boolean;
   locked?: boolean;
-  night?: boolean;
   /** Takes its share of a line, with less padding where the line is short. */
   stretches?: boolean;
   onPress: () => void;
 }
 
 /** One of several choices. Put chips in a view with the role `radiogroup`. */
-export function Chip({
-  label,
-  selected,
-  locked = false,
-  night = false,
-  stretches = false,
-  onPress,
-}: Props): ReactElement {
-  const { fill, edge, ink } = LOOKS[night ? 'night' : 'day'][selected ? 'selected' : 'idle'];
+export function Chip({ label, selected, locked = false, stretches = false, onPress }: Props): ReactElement {
+  const color = useColors();
+  const { fill, edge, ink } = selected
+    ? {
+        fill: color.accent.tint,
+        edge: color.accent.base,
+        ink: color.isDark ? color.text.main : color.accent.text,
+      }
+    : { fill: color.field, edge: color.field, ink: color.text.main };
   return (
     <Touchable
       role="radio"

@@ -4,7 +4,9 @@ import { Button } from './Button';
 import { Sheet, type SheetProps } from './Sheet';
 import { StyledText } from './StyledText';
 
-interface Props extends Pick<SheetProps, 'title' | 'night' | 'onClose'> {
+interface Props extends Pick<SheetProps, 'title' | 'onClose'> {
+  /** @deprecated It takes the colours of where it is rendered. */
+  night?: boolean;
   detail: string;
   confirmLabel: string;
   onConfirm: () => void;
@@ -18,11 +20,11 @@ export function ConfirmDialog({ detail, confirmLabel, onConfirm, ...sheet }: Pro
   };
   return (
     <Sheet {...sheet}>
-      <StyledText look="label" tone={sheet.night ? 'nightQuiet' : 'secondary'}>
+      <StyledText look="label" tone="secondary">
         {detail}
       </StyledText>
       <Button kind="danger" label={confirmLabel} onPress={confirm} />
-      <Button kind={sheet.night ? 'night' : 'quiet'} label="Cancel" onPress={sheet.onClose} />
+      <Button kind="quiet" label="Cancel" onPress={sheet.onClose} />
     </Sheet>
   );
 }

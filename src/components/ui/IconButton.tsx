@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { color, corner } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
 import { Touchable, type TouchableProps } from './Touchable';
@@ -9,18 +10,18 @@ import { Touchable, type TouchableProps } from './Touchable';
 interface Props extends Omit<TouchableProps, 'children'> {
   icon: IconName;
   label: string;
+  /** @deprecated It takes the colours of where it is rendered. */
   night?: boolean;
 }
 
-export function IconButton({ icon, label, night = false, style, ...rest }: Props): ReactElement {
+export function IconButton({ icon, label, style, ...rest }: Props): ReactElement {
   return (
-    <Touchable {...rest} aria-label={label} style={[styles.button, night && styles.night, style]}>
-      <Icon name={icon} color={night ? color.night.icon : color.text.main} />
+    <Touchable {...rest} aria-label={label} style={[styles.button, style]}>
+      <Icon name={icon} color={useColors().text.main} />
     </Touchable>
   );
 }
 
 const styles = StyleSheet.create({
   button: { alignItems: 'center', justifyContent: 'center', borderRadius: corner.round },
-  night: { backgroundColor: color.night.nested },
 });

@@ -1,7 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
 import { StyledText } from './StyledText';
@@ -18,6 +19,7 @@ interface Props {
 
 /** Stands where content would: an empty list, a failure, a missing permission. */
 export function Notice({ icon, title, detail, problem = false, children }: Props): ReactElement {
+  const color = useColors();
   return (
     <View style={styles.notice}>
       <View style={[styles.badge, { backgroundColor: problem ? color.caution.tint : color.accent.tint }]}>

@@ -2,8 +2,9 @@ import type { ReactElement, ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
+import { useColors } from '@/hooks/useColors';
 import { useScreens } from '@/hooks/useScreens';
-import { color, gap, size } from '@/theme/tokens';
+import { gap, size } from '@/theme/tokens';
 
 import { IconButton } from './IconButton';
 import { StyledText } from './StyledText';
@@ -17,11 +18,16 @@ interface Props {
   children: ReactNode;
 }
 
-/** The frame of every light screen. */
+/** The frame of every screen but the dashboard and the welcome. */
 export function Page({ title, tab = false, scrolls = true, children }: Props): ReactElement {
+  const color = useColors();
   const screens = useScreens();
   return (
-    <SafeAreaView role="main" style={styles.page} edges={tab ? ['top', 'left', 'right'] : undefined}>
+    <SafeAreaView
+      role="main"
+      style={[styles.fill, { backgroundColor: color.page }]}
+      edges={tab ? ['top', 'left', 'right'] : undefined}
+    >
       <View style={[styles.column, styles.header, !tab && styles.pushedHeader]}>
         {!tab && <IconButton icon="chevron-back" label="Back" onPress={() => screens.goBack()} />}
         <StyledText look="title" role="heading" aria-level={1} numberOfLines={2} style={styles.fill}>
@@ -45,7 +51,6 @@ export function Page({ title, tab = false, scrolls = true, children }: Props): R
 }
 
 const styles = StyleSheet.create({
-  page: { flex: 1, backgroundColor: color.page },
   fill: { flex: 1 },
   column: { width: '100%', maxWidth: size.column, alignSelf: 'center', paddingHorizontal: gap.gutter },
   header: { minHeight: size.row + gap.sm, flexDirection: 'row', alignItems: 'center' },

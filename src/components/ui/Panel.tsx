@@ -1,7 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { StyledText } from './StyledText';
 
@@ -11,10 +12,10 @@ interface Props {
   children?: ReactNode;
 }
 
-/** A white card. */
 export function Panel({ title, style, children }: Props): ReactElement {
+  const color = useColors();
   return (
-    <View style={[styles.panel, style]}>
+    <View style={[styles.panel, { backgroundColor: color.card, borderColor: color.border }, style]}>
       {title !== undefined && (
         <StyledText look="heading" role="heading" aria-level={2}>
           {title}
@@ -29,8 +30,6 @@ const styles = StyleSheet.create({
   panel: {
     gap: gap.sm,
     padding: gap.lg,
-    backgroundColor: color.card,
-    borderColor: color.border,
     borderWidth: size.line,
     borderRadius: corner.card,
   },

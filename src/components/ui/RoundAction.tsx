@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { color, corner, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
 import { StyledText } from './StyledText';
@@ -17,6 +18,7 @@ interface Props {
 
 /** The dashboard's one big action. */
 export function RoundAction({ icon, label, ends = false, onPress }: Props): ReactElement {
+  const color = useColors();
   const { fill, pressed } = ends ? color.danger : color.accent;
   return (
     <Touchable

@@ -1,7 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, Switch, View } from 'react-native';
 
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { Icon, type IconName } from './Icon';
 import { StyledText } from './StyledText';
@@ -17,10 +18,11 @@ interface RowProps {
 
 /** An icon, up to two lines, and one thing at the end. */
 export function Row({ title, detail, icon, children }: RowProps): ReactElement {
+  const color = useColors();
   return (
     <View style={styles.row}>
       {icon && (
-        <View style={styles.badge}>
+        <View style={[styles.badge, { backgroundColor: color.accent.tint }]}>
           <Icon name={icon} color={color.accent.base} size={gap.gutter} />
         </View>
       )}
@@ -45,6 +47,7 @@ export function LinkRow({
   children,
   ...touch
 }: RowProps & Omit<TouchableProps, 'children'>): ReactElement {
+  const color = useColors();
   return (
     <Touchable {...touch}>
       <Row title={title} detail={detail} icon={icon}>
@@ -59,20 +62,20 @@ interface SwitchRowProps extends Omit<RowProps, 'children'> {
   onChange: (value: boolean) => void;
 }
 
-// The browser's switch takes the colour of a thumb that is on from a prop of its own.
-const THUMB = { thumbColor: color.card, activeThumbColor: color.card };
-
 /** The whole row takes a tap, since the switch is smaller than a thumb. A screen reader meets only the switch. */
 export function SwitchRow({ value, onChange, ...row }: SwitchRowProps): ReactElement {
+  const color = useColors();
+  // The browser's switch takes the colour of a thumb that is on from a prop of its own.
+  const thumb = { thumbColor: color.text.onFill, activeThumbColor: color.text.onFill };
   return (
     <Touchable role={undefined} accessible={false} tabIndex={-1} onPress={() => onChange(!value)}>
       <Row {...row}>
         <Switch
-          {...THUMB}
+          {...thumb}
           accessibilityLabel={row.title}
           value={value}
           onValueChange={onChange}
-          trackColor={{ false: color.track, true: color.accent.base }}
+          trackColor={{ false: color.track, true: color.accent.fill }}
         />
       </Row>
     </Touchable>
@@ -93,7 +96,6 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'center',
     borderRadius: corner.control,
-    backgroundColor: color.accent.tint,
   },
   lines: { flex: 1 },
 });

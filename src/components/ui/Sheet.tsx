@@ -2,15 +2,14 @@ import type { ReactElement, ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { StyledText } from './StyledText';
 import { useDoubleTapGuard } from './useDoubleTapGuard';
 
 export interface SheetProps {
   title: string;
-  /** Over the dashboard, where white would glare. */
-  night?: boolean;
   onClose: () => void;
   /** False while the sheet holds typed text, which a stray tap beside it must not lose. */
   closesOutside?: boolean;
@@ -18,13 +17,8 @@ export interface SheetProps {
 }
 
 /** A bottom sheet, shown for as long as it is rendered. */
-export function Sheet({
-  title,
-  night = false,
-  onClose,
-  closesOutside = true,
-  children,
-}: SheetProps): ReactElement {
+export function Sheet({ title, onClose, closesOutside = true, children }: SheetProps): ReactElement {
+  const color = useColors();
   const insets = useSafeAreaInsets();
   const pressOutside = useDoubleTapGuard(onClose);
   return (
@@ -36,7 +30,7 @@ export function Sheet({
       supportedOrientations={['portrait', 'portrait-upside-down', 'landscape']}
       onRequestClose={onClose}
     >
-      <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
+      <KeyboardAvoidingView behavior="padding" style={[styles.scrim, { backgroundColor: color.scrim }]}>
         <Pressable
           aria-hidden
           tabIndex={-1}
@@ -46,10 +40,10 @@ export function Sheet({
         />
         <ScrollView
           keyboardShouldPersistTaps="handled"
-          style={[styles.sheet, night && styles.night]}
+          style={[styles.sheet, { backgroundColor: color.card }]}
           contentContainerStyle={[styles.content, { paddingBottom: gap.gutter + insets.bottom }]}
         >
-          <StyledText look="heading" tone={night ? 'night' : 'main'} role="heading" aria-level={2}>
+          <StyledText look="heading" role="heading" aria-level={2}>
             {title}
           </StyledText>
           {children}
@@ -60,17 +54,15 @@ export function Sheet({
 }
 
 const styles = StyleSheet.create({
-  scrim: { flex: 1, backgroundColor: color.scrim },
+  scrim: { flex: 1 },
   outside: { flex: 1, minHeight: size.target },
   sheet: {
     flexGrow: 0,
     width: '100%',
     maxWidth: size.column,
     alignSelf: 'center',
-    backgroundColor: color.card,
     borderTopLeftRadius: corner.sheet,
     borderTopRightRadius: corner.sheet,
   },
-  night: { backgroundColor: color.night.nested },
   content: { gap: gap.md, padding: gap.gutter },
 });

@@ -2,8 +2,9 @@ import Slider from '@react-native-community/slider';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { useColors } from '@/hooks/useColors';
 import { clamp } from '@/lib/math';
-import { color, gap, size } from '@/theme/tokens';
+import { gap, size } from '@/theme/tokens';
 
 import { StyledText } from './StyledText';
 
@@ -17,6 +18,7 @@ interface Props {
 }
 
 export function SliderRow({ label, value, range, step, describe, onChange }: Props): ReactElement {
+  const color = useColors();
   // Phones report single-precision values, which can land just outside the range.
   const change = (next: number): void => onChange(clamp(Number(next.toFixed(2)), range.min, range.max));
   return (

@@ -1,17 +1,19 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, Text, type TextProps } from 'react-native';
 
-import { color, textStyle } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { textStyle, type Palette } from '@/theme/tokens';
 
 const TONES = {
-  main: color.text.main,
-  secondary: color.text.secondary,
-  accent: color.accent.pressed,
-  danger: color.danger.text,
-  onFill: color.text.onFill,
-  night: color.night.text,
-  nightQuiet: color.night.quiet,
-} as const;
+  main: (color) => color.text.main,
+  secondary: (color) => color.text.secondary,
+  accent: (color) => color.accent.text,
+  caution: (color) => color.caution.text,
+  danger: (color) => color.danger.text,
+  onFill: (color) => color.text.onFill,
+  night: (color) => color.text.main,
+  nightQuiet: (color) => color.text.secondary,
+} satisfies Record<string, (color: Palette) => string>;
 
 export type Tone = keyof typeof TONES;
 
@@ -31,7 +33,7 @@ export function StyledText({ look = 'body', tone = 'main', centered, style, ...r
       style={[
         hasNumber(rest.children) && styles.tabular,
         textStyle[look],
-        { color: TONES[tone] },
+        { color: TONES[tone](useColors()) },
         centered && styles.centered,
         style,
       ]}

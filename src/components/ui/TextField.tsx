@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 
-import { color, corner, gap, size, textStyle } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size, textStyle } from '@/theme/tokens';
 
 import { StyledText } from './StyledText';
 
@@ -11,6 +12,7 @@ interface Props extends TextInputProps {
 }
 
 export function TextField({ label, error, ...input }: Props): ReactElement {
+  const color = useColors();
   return (
     <View style={styles.field}>
       <StyledText look="label" tone="secondary">
@@ -20,7 +22,7 @@ export function TextField({ label, error, ...input }: Props): ReactElement {
         aria-label={label}
         placeholderTextColor={color.text.secondary}
         {...input}
-        style={styles.input}
+        style={[styles.input, { backgroundColor: color.field, color: color.text.main }]}
       />
       {error ? (
         <StyledText look="label" tone="danger" role="alert">
@@ -37,8 +39,6 @@ const styles = StyleSheet.create({
     minHeight: size.button,
     paddingHorizontal: gap.lg,
     borderRadius: corner.control,
-    backgroundColor: color.field,
-    color: color.text.main,
     fontFamily: textStyle.body.fontFamily,
     fontSize: textStyle.body.fontSize,
   },

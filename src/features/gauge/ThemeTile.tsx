@@ -6,7 +6,8 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
 import { Touchable } from '@/components/ui/Touchable';
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import type { GaugeTheme } from './gaugeTheme';
 
@@ -18,13 +19,17 @@ interface Props {
 }
 
 export function ThemeTile({ theme, selected, locked, onPress }: Props): ReactElement {
+  const color = useColors();
   return (
     <Touchable
       role="radio"
       aria-checked={selected}
       aria-label={locked ? `${theme.name}, locked` : theme.name}
       onPress={onPress}
-      style={[styles.tile, selected && styles.selected]}
+      style={[
+        styles.tile,
+        { backgroundColor: color.card, borderColor: selected ? color.accent.base : color.border },
+      ]}
     >
       <LinearGradient colors={theme.surface} style={styles.surface}>
         <Image source={theme.preview} accessibilityLabel="" style={styles.preview} />
@@ -36,7 +41,7 @@ export function ThemeTile({ theme, selected, locked, onPress }: Props): ReactEle
           </StyledText>
           {selected && <Icon name="checkmark-circle" color={color.accent.base} size={gap.gutter} />}
           {locked && (
-            <View style={styles.lock}>
+            <View style={[styles.lock, { backgroundColor: color.field }]}>
               <Icon name="lock-closed" color={color.text.secondary} size={size.iconSmall} />
             </View>
           )}
@@ -55,14 +60,11 @@ const styles = StyleSheet.create({
     padding: gap.xs,
     borderRadius: corner.card + gap.xs,
     borderWidth: 2 * size.line,
-    borderColor: color.border,
-    backgroundColor: color.card,
   },
-  selected: { borderColor: color.accent.base },
   surface: { padding: gap.sm, borderRadius: corner.card },
   preview: { width: '100%', aspectRatio: 1 },
   caption: { padding: gap.sm, gap: gap.xs },
   title: { minHeight: size.icon, flexDirection: 'row', alignItems: 'center', gap: gap.xs },
   name: { flex: 1 },
-  lock: { padding: gap.xs, borderRadius: corner.round, backgroundColor: color.field },
+  lock: { padding: gap.xs, borderRadius: corner.round },
 });

@@ -21,7 +21,7 @@ export function LocationHint(): ReactElement | null {
       <StyledText look="label" tone="night" maxFontSizeMultiplier={1.3} style={styles.words}>
         {ACCESS_ADVICE[access].title}
       </StyledText>
-      <LocationButton kind="night" style={styles.button} />
+      <LocationButton kind="quiet" style={styles.button} />
     </View>
   );
 }

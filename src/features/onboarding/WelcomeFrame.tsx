@@ -5,8 +5,9 @@ import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 import { SafeAreaView } from 'react-native-safe-area-context';
 
 import { StyledText } from '@/components/ui/StyledText';
+import { Colors } from '@/hooks/useColors';
 import { useIsLandscape } from '@/hooks/useIsLandscape';
-import { color, gap, size } from '@/theme/tokens';
+import { gap, palettes, size } from '@/theme/tokens';
 
 import mark from '@assets/icons/mark.png';
 
@@ -25,33 +26,35 @@ export function WelcomeFrame({ title, detail, actions, children }: Props): React
   const isShort = useWindowDimensions().height < SHORT_WINDOW;
   const isBeside = useIsLandscape() && isShort;
   return (
-    <SafeAreaView role="main" style={styles.page}>
-      <StatusBar style="light" />
-      <View style={isBeside ? styles.row : styles.column}>
-        <ScrollView
-          tabIndex={0}
-          style={styles.fill}
-          contentContainerStyle={[styles.story, isShort && styles.centred]}
-        >
-          {!isShort && (
-            <Image source={mark} alt="" accessibilityLabel="" contentFit="contain" style={styles.mark} />
-          )}
-          <StyledText look={isShort ? 'title' : 'display'} tone="night" role="heading" aria-level={1}>
-            {title}
-          </StyledText>
-          <StyledText look={isShort ? 'label' : 'body'} tone="nightQuiet">
-            {detail}
-          </StyledText>
-          {children}
-        </ScrollView>
-        <View style={[styles.actions, isBeside ? styles.beside : styles.below]}>{actions}</View>
-      </View>
-    </SafeAreaView>
+    <Colors value={palettes.dark}>
+      <SafeAreaView role="main" style={styles.page}>
+        <StatusBar style="light" />
+        <View style={isBeside ? styles.row : styles.column}>
+          <ScrollView
+            tabIndex={0}
+            style={styles.fill}
+            contentContainerStyle={[styles.story, isShort && styles.centred]}
+          >
+            {!isShort && (
+              <Image source={mark} alt="" accessibilityLabel="" contentFit="contain" style={styles.mark} />
+            )}
+            <StyledText look={isShort ? 'title' : 'display'} role="heading" aria-level={1}>
+              {title}
+            </StyledText>
+            <StyledText look={isShort ? 'label' : 'body'} tone="secondary">
+              {detail}
+            </StyledText>
+            {children}
+          </ScrollView>
+          <View style={[styles.actions, isBeside ? styles.beside : styles.below]}>{actions}</View>
+        </View>
+      </SafeAreaView>
+    </Colors>
   );
 }
 
 const styles = StyleSheet.create({
-  page: { flex: 1, backgroundColor: color.night.base },
+  page: { flex: 1, backgroundColor: palettes.dark.page },
   fill: { flex: 1 },
   column: { flex: 1, width: '100%', maxWidth: size.column, alignSelf: 'center' },
   row: { flex: 1, flexDirection: 'row' },

@@ -3,7 +3,8 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
-import { color, corner, gap } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap } from '@/theme/tokens';
 
 const NOTES: [IconName, string][] = [
   [
@@ -15,12 +16,13 @@ const NOTES: [IconName, string][] = [
 ];
 
 export function WelcomeNotes(): ReactElement {
+  const color = useColors();
   return (
-    <View style={styles.notes}>
+    <View style={[styles.notes, { backgroundColor: color.card }]}>
       {NOTES.map(([icon, text]) => (
         <View key={icon} style={styles.note}>
-          <Icon name={icon} color={color.night.quiet} />
-          <StyledText look="label" tone="night" style={styles.words}>
+          <Icon name={icon} color={color.accent.base} />
+          <StyledText look="label" style={styles.words}>
             {text}
           </StyledText>
         </View>
@@ -35,7 +37,6 @@ const styles = StyleSheet.create({
     marginTop: gap.sm,
     padding: gap.lg,
     borderRadius: corner.card,
-    backgroundColor: color.night.nested,
   },
   note: { flexDirection: 'row', gap: gap.md },
   words: { flex: 1 },

@@ -46,7 +46,6 @@ export function ChipRow<Item extends { id: string; name: string }>({
           {unlockedFirst(items, isLocked).map((item) => (
             <View key={item.id} onLayout={(event) => reveal(item, event)}>
               <Chip
-                night
                 label={item.name}
                 selected={item.id === current.id}
                 locked={isLocked(item)}

@@ -1,16 +1,25 @@
 import type { ReactElement } from 'react';
 
 import { Panel } from '@/components/ui/Panel';
+import { RadioGroup } from '@/components/ui/RadioGroup';
 import { LinkRow, SwitchRow } from '@/components/ui/Row';
 import { useThemes } from '@/features/gauge/useThemes';
 import { useScreens } from '@/hooks/useScreens';
 import { useSettingControl } from '@/hooks/useSettings';
 
+const APPEARANCES = { system: 'Automatic', light: 'Light', dark: 'Dark' };
+
 export function DisplayPanel(): ReactElement {
   const screens = useScreens();
   const theme = useThemes().current;
   return (
-    <Panel title="Dashboard">
+    <Panel title="Display">
+      <RadioGroup
+        label="Appearance"
+        detail="For menus and maps. The gauge theme sets the dashboard's."
+        options={APPEARANCES}
+        {...useSettingControl('appearance')}
+      />
       <LinkRow
         icon="color-palette-outline"
         title="Gauge theme"

@@ -7,7 +7,8 @@ import { scheduleOnRN } from 'react-native-worklets';
 import { Icon } from '@/components/ui/Icon';
 import { Panel } from '@/components/ui/Panel';
 import { Touchable } from '@/components/ui/Touchable';
-import { color, corner, duration, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, duration, gap, size } from '@/theme/tokens';
 
 const REACH = size.mainAction;
 const ACTIONS = [{ name: 'delete', label: 'Delete' }];
@@ -23,6 +24,7 @@ interface Props {
  * back, so a row that the list recycles holds nothing of the one before.
  */
 export function DeletableCard({ onPress, onDelete, children }: Props): ReactElement {
+  const color = useColors();
   const offset = useSharedValue(0);
   const slid = useAnimatedStyle(() => ({ transform: [{ translateX: offset.get() }] }));
   const pan = Gesture.Pan()
@@ -40,7 +42,7 @@ export function DeletableCard({ onPress, onDelete, children }: Props): ReactElem
 
   return (
     <View style={styles.row}>
-      <View style={styles.behind}>
+      <View style={[styles.behind, { backgroundColor: color.danger.fill }]}>
         <Icon name="trash-outline" color={color.text.onFill} />
       </View>
       <GestureDetector gesture={pan} touchAction="pan-y">
@@ -49,8 +51,9 @@ export function DeletableCard({ onPress, onDelete, children }: Props): ReactElem
             onPress={press}
             accessibilityActions={ACTIONS}
             onAccessibilityAction={onDelete}
-            style={styles.card}
-            pressedStyle={styles.pressed}
+            style={[styles.card, { backgroundColor: color.card }]}
+            // Fading the card would show the red behind it.
+            pressedStyle={{ backgroundColor: color.accent.tint }}
           >
             <Panel style={styles.clear}>{children}</Panel>
           </Touchable>
@@ -62,9 +65,7 @@ export function DeletableCard({ onPress, onDelete, children }: Props): ReactElem
 
 const styles = StyleSheet.create({
   row: { marginBottom: gap.md },
-  // Fading the card when pressed would show the red behind it.
-  card: { borderRadius: corner.card, backgroundColor: color.card },
-  pressed: { backgroundColor: color.accent.tint },
+  card: { borderRadius: corner.card },
   clear: { backgroundColor: 'transparent' },
   behind: {
     position: 'absolute',
@@ -73,6 +74,5 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     paddingRight: gap.xl,
     borderRadius: corner.card,
-    backgroundColor: color.danger.fill,
   },
 });

@@ -4,9 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
 import type { Trip } from '@/domain/trips/trip';
+import { useColors } from '@/hooks/useColors';
 import { useScreens } from '@/hooks/useScreens';
 import { useSetting } from '@/hooks/useSettings';
-import { color, gap } from '@/theme/tokens';
+import { gap } from '@/theme/tokens';
 
 import { DeletableCard } from './DeletableCard';
 import { Statistics } from './Statistics';
@@ -18,6 +19,7 @@ interface Props {
 }
 
 export function TripRow({ trip, onDelete }: Props): ReactElement {
+  const color = useColors();
   const screens = useScreens();
   const unit = useSetting('unit');
   return (
