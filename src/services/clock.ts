@@ -1,3 +1,4 @@
+import { stopAll, type Stop } from '@/lib/signal';
 import { BootClock } from '@modules/boot-clock';
 
 /**
@@ -6,4 +7,15 @@ import { BootClock } from '@modules/boot-clock';
  */
 export function now(): number {
   return (BootClock ?? performance).now();
+}
+
+/** Stands in for a timer behind other apps, where Android pauses JavaScript's. Elsewhere it does nothing. */
+export function startNativeTicks(intervalMs: number, onTick: () => void): Stop {
+  if (!BootClock?.startTicks) return stopAll();
+  const ticks = BootClock.addListener('onTick', onTick);
+  BootClock.startTicks(intervalMs);
+  return () => {
+    BootClock?.stopTicks?.();
+    ticks.remove();
+  };
 }

@@ -20,8 +20,9 @@ export const device = {
   /** As iOS does after an interruption. */
   resumeAllAtNormalRate: () => device.players.forEach((player) => player.resumeAtNormalRate()),
   sounding: () => [...device.players].filter((player) => player.playing && player.volume > 0),
-  /** Android's progress reports, which come also while JavaScript's timers are paused. */
-  report: () => device.players.forEach((player) => player.report()),
+  hasFocus: false,
+  isMusicDucked: () =>
+    Platform.OS === 'android' ? device.hasFocus : device.mode?.interruptionMode === 'duckOthers',
 };
 
 class FakePlayer {
@@ -99,11 +100,6 @@ class FakePlayer {
     return { remove: () => this.#listeners.delete(listener) };
   }
 
-  report() {
-    const isLoaded = performance.now() >= this.loadedT;
-    this.#listeners.forEach((listener) => listener({ playing: this.playing, isLoaded }));
-  }
-
   remove() {}
 
   release() {
@@ -117,6 +113,13 @@ export async function setAudioModeAsync(mode) {
   device.mode = mode;
 }
 
-export async function setIsAudioActiveAsync() {
+/** Stands in for our own module. */
+export const AudioFocus =
+  Platform.OS === 'android'
+    ? { duckOthers: () => (device.hasFocus = true), abandon: () => (device.hasFocus = false) }
+    : null;
+
+export async function setIsAudioActiveAsync(isActive) {
+  if (!isActive) device.pauseAll();
   if (device.interrupted) throw new Error('Session activation failed');
 }

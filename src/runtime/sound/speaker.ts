@@ -1,5 +1,6 @@
 import type { DriveFrame } from '@/domain/drive/frame';
 import { Mixer, type MixerConfig } from '@/domain/sound/mixer';
+import { logError } from '@/lib/log';
 import { openOutput } from '@/services/audio/openOutput';
 import type { SoundOutput } from '@/services/audio/output';
 
@@ -21,8 +22,8 @@ export class Speaker {
     this.close();
     this.lowLatency = lowLatency;
     const { attempt } = this;
-    const onFailure = (): void => {
-      if (attempt === this.attempt) this.fail();
+    const onFailure = (error: unknown): void => {
+      if (attempt === this.attempt) this.fail(error);
     };
     openOutput(lowLatency, onFailure).then((output) => {
       if (attempt !== this.attempt) return output.close();
@@ -39,8 +40,8 @@ export class Speaker {
       const mix = this.playing.mixer.step(frame, config, presence);
       this.playing.output.play(mix);
       return mix.layers.length > 0;
-    } catch {
-      this.fail();
+    } catch (error) {
+      this.fail(error);
       return false;
     }
   }
@@ -53,7 +54,8 @@ export class Speaker {
     output?.close();
   }
 
-  private fail(): void {
+  private fail(error: unknown): void {
+    logError(`${this.lowLatency ? 'Low-latency' : 'Default'} sound failed`, error);
     if (this.lowLatency) {
       showToast("Low-latency sound didn't work here, so the usual sound plays.");
       return this.open(false);

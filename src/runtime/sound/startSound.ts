@@ -1,19 +1,18 @@
 import { createSelector } from '@reduxjs/toolkit';
-import type { DriveFrame } from '@/domain/drive/frame';
+import { FRAME_MS, type DriveFrame } from '@/domain/drive/frame';
 import { ADDONS, ENGINES } from '@/domain/engines/catalog';
 import type { MixerConfig } from '@/domain/sound/mixer';
 import { ParkedFade } from '@/domain/sound/parkedFade';
 import { PREVIEW_MS, previewFrame } from '@/domain/sound/preview';
 import { stopAll, type Stop } from '@/lib/signal';
 import { isInCall } from '@/services/audio/calls';
-import { now } from '@/services/clock';
+import { duckMusic } from '@/services/audio/session';
+import { now, startNativeTicks } from '@/services/clock';
 import { selectAddons, selectEngine } from '@/store/selectors';
 import { soundChanged } from '@/store/soundSlice';
-import { runWhile, store, watch } from '@/store/store';
+import { runWhile, store, watch, type State } from '@/store/store';
 
-import type { State } from '@/store/store';
-import { onFrame, startEngine } from '../drive/drive';
-import { BackgroundClock } from './backgroundClock';
+import { onFrame, startEngine, tick } from '../drive/drive';
 import { Speaker } from './speaker';
 
 /** A preview plays just what is being tried out, locked or not. */
@@ -32,15 +31,23 @@ const CALL_CHECK_MS = 500;
 function followDrive(): Stop {
   const speaker = new Speaker();
   const parked = new ParkedFade();
-  const backgroundClock = new BackgroundClock();
+  let stopTicks: Stop | null = null;
   let previewT = 0;
   let callCheckedT = -Infinity;
   let inCall = false;
   let isSounding = false;
 
-  function keepClock(): void {
-    const { drive, sound } = store.getState();
-    backgroundClock.set(!drive.inFront && (sound.audible || isSounding));
+  /** Fixes alone would leave the engine hanging on one note, and in a tunnel the music ducked and turns unspoken. */
+  function keepTicks(): void {
+    const { drive, sound, guidance } = store.getState();
+    const needsFrames = sound.audible || isSounding || guidance.speaking || guidance.route !== null;
+    if (!drive.inFront && needsFrames) stopTicks ??= startNativeTicks(FRAME_MS, tick);
+    else endTicks();
+  }
+
+  function endTicks(): void {
+    stopTicks?.();
+    stopTicks = null;
   }
 
   function follow(frame: DriveFrame): void {
@@ -67,7 +74,7 @@ function followDrive(): Stop {
     if (isSounding && !wasSounding && !preview) void Promise.resolve().then(startEngine);
     if (preview && t - previewT >= PREVIEW_MS) store.dispatch(soundChanged({ preview: null }));
     if (audible !== sound.audible) store.dispatch(soundChanged({ audible }));
-    keepClock();
+    keepTicks();
   }
 
   return stopAll(
@@ -79,10 +86,11 @@ function followDrive(): Stop {
       (state) => state.sound.preview,
       () => (previewT = now()),
     ),
-    watch((state) => state.drive.inFront, keepClock),
+    watch((state) => state.drive.inFront, keepTicks),
+    runWhile((state) => state.guidance.speaking, duckMusic),
     onFrame(follow),
+    endTicks,
     () => {
-      backgroundClock.set(false);
       speaker.close();
       store.dispatch(soundChanged({ audible: false, preview: null }));
     },

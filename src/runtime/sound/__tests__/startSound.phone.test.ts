@@ -13,9 +13,20 @@ import { store } from '@/store/store';
 import { feed, restartDrive, startDrive } from '../../drive/drive';
 import { startSound } from '../startSound';
 
-const mockPhone = { inCall: false, graph: null };
+const mockPhone = { inCall: false, graph: null, tickMs: null, onTick: null };
 jest.mock('expo-audio', () => jest.requireActual('@/__tests__/support/expoAudio'));
 jest.mock('@/services/audio/soundAsset', () => ({ soundAsset: (file) => file }));
+jest.mock('@modules/audio-focus', () => jest.requireActual('@/__tests__/support/expoAudio'));
+jest.mock('@modules/boot-clock', () => ({
+  BootClock: {
+    now: () => performance.now(),
+    addListener: (_, onTick) => ((mockPhone.onTick = onTick), { remove: () => (mockPhone.onTick = null) }),
+    ...(jest.requireActual('react-native').Platform.OS === 'android' && {
+      startTicks: (intervalMs) => (mockPhone.tickMs = intervalMs),
+      stopTicks: () => (mockPhone.tickMs = null),
+    }),
+  },
+}));
 jest.mock('@modules/call-state', () => ({ CallState: { isInCall: () => mockPhone.inCall } }));
 jest.mock('@/services/audio/graph/phoneGraph', () => ({
   openPhoneGraph: (onFailure) => mockPhone.graph(onFailure),
@@ -36,6 +47,20 @@ async function drive(speedKmh, seconds) {
   }
 }
 
+function hide() {
+  store.dispatch(driveChanged({ inFront: false }));
+  // Android pauses the frame timer.
+  if (Platform.OS === 'android') stopDrive();
+}
+
+async function passHidden(seconds) {
+  for (let ms = 0; ms < 1000 * seconds; ms += 50) {
+    jest.advanceTimersByTime(50);
+    if (mockPhone.tickMs === 50) mockPhone.onTick();
+    await Promise.resolve();
+  }
+}
+
 let stopDrive;
 let stopSound;
 
@@ -53,7 +78,7 @@ beforeEach(async () => {
 afterEach(() => {
   stopSound();
   stopDrive();
-  expect(device.players.size).toBe(0);
+  expect([device.players.size, mockPhone.tickMs, mockPhone.onTick]).toEqual([0, null, null]);
 });
 
 test('the engine idles along with any music, also on silent and behind other apps', () => {
@@ -92,14 +117,40 @@ test('the engine is silent for a call and returns after it', async () => {
   expect(heardRpm()).toBeGreaterThan(0);
 });
 
-test('the engine ducks under the voice', async () => {
+test('the music and the engine duck under the voice, and the engine never stops', async () => {
   const { volume } = playerOf();
+  for (const speaking of [true, false]) {
+    store.dispatch(guidanceChanged({ speaking }));
+    for (let step = 0; step < 20; step++) {
+      await pass(0.05);
+      expect([device.isMusicDucked(), heardRpm() > 0]).toEqual([speaking, true]);
+    }
+    expect(playerOf().volume / volume).toBeCloseTo(speaking ? 0.3 : 1, 1);
+  }
+});
+
+test('the music stays ducked through a change of output, and comes back if the app ends in a prompt', async () => {
+  mockPhone.graph = () => Promise.reject(new Error('No native half'));
   store.dispatch(guidanceChanged({ speaking: true }));
+  change({ lowLatencySound: true });
   await pass(1);
-  expect(playerOf().volume / volume).toBeCloseTo(0.3, 1);
+  expect(device.isMusicDucked()).toBe(true);
+  stopSound();
+  await pass(0);
+  expect(device.isMusicDucked()).toBe(false);
   store.dispatch(guidanceChanged({ speaking: false }));
+});
+
+test('out of sight with the engine muted, Android ticks for as long as the voice speaks, with no player', async () => {
+  change({ engineMuted: true });
   await pass(1);
-  expect(playerOf().volume / volume).toBeCloseTo(1, 1);
+  store.dispatch(guidanceChanged({ speaking: true }));
+  hide();
+  await passHidden(1);
+  expect([device.players.size, mockPhone.tickMs]).toEqual([0, Platform.OS === 'android' ? 50 : null]);
+  store.dispatch(guidanceChanged({ speaking: false }));
+  await passHidden(1);
+  expect(mockPhone.tickMs).toBeNull();
 });
 
 test('a locked engine can be previewed for three seconds, even while muted', async () => {
@@ -114,19 +165,11 @@ test('a locked engine can be previewed for three seconds, even while muted', asy
 
 test('out of sight it settles to idle without a speed, fades after five minutes, and wakes with the car', async () => {
   await drive(50, 3);
-  store.dispatch(driveChanged({ inFront: false }));
-  // Android pauses the frame timer.
-  if (Platform.OS === 'android') stopDrive();
-  const passHidden = (seconds) => {
-    for (let step = 0; step < 20 * seconds; step++) {
-      jest.advanceTimersByTime(50);
-      device.report();
-    }
-  };
-  passHidden(295);
+  hide();
+  await passHidden(295);
   expect(heardRpm()).toBeCloseTo(DEFAULT_ENGINE.idleRpm, -1);
-  passHidden(20);
-  expect([device.players.size, store.getState().sound.audible]).toEqual([0, false]);
+  await passHidden(20);
+  expect([device.players.size, store.getState().sound.audible, mockPhone.tickMs]).toEqual([0, false, null]);
   await drive(50, 2);
   expect(heardRpm()).toBeGreaterThan(2000);
 });

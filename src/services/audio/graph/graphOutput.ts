@@ -1,5 +1,6 @@
 import type { Ladder } from '@/domain/sound/ladder';
 import type { Layer, Mix, Shot } from '@/domain/sound/mix';
+import { logAs } from '@/lib/log';
 
 import type { OnFailure, SoundOutput } from '../output';
 import { BufferStore, storedRate, type Decode } from './bufferStore';
@@ -22,7 +23,7 @@ export class GraphOutput implements SoundOutput {
   private readonly layers = new Map<Layer, GraphLayer>();
   private scheduledS = 0;
   private soundedT = -Infinity;
-  private switchedT = -Infinity;
+  private wokenT = -Infinity;
 
   constructor(
     private readonly context: AudioContext,
@@ -41,7 +42,8 @@ export class GraphOutput implements SoundOutput {
     if (mix.layers.length > 0 || mix.shots.length > 0) this.soundedT = mix.t;
     const isRunning = this.context.state === 'running';
     const isWanted = mix.t - this.soundedT < SLEEP_AFTER_MS;
-    if (isWanted !== isRunning) this.switchPower(isWanted, mix.t);
+    if (isWanted && !isRunning) this.wake(mix.t);
+    if (!isWanted && isRunning) this.context.suspend().catch(logAs('Suspending the audio context failed'));
     if (isRunning) this.playLayers(mix);
     // A stopped clock would pile shots up and fire them all at once. Only the chime is worth the wait.
     for (const shot of mix.shots)
@@ -49,14 +51,14 @@ export class GraphOutput implements SoundOutput {
   }
 
   close(): void {
-    this.context.close().catch(() => undefined);
+    this.context.close().catch(logAs('Closing the audio context failed'));
   }
 
   /** Waking fails during a call, or before a browser's first tap, so it is tried again and again. */
-  private switchPower(isOn: boolean, t: number): void {
-    if (isOn && t - this.switchedT < WAKE_EVERY_MS) return;
-    if (isOn) this.switchedT = t;
-    (isOn ? this.context.resume() : this.context.suspend()).catch(() => undefined);
+  private wake(t: number): void {
+    if (t - this.wokenT < WAKE_EVERY_MS) return;
+    this.wokenT = t;
+    this.context.resume().catch(() => undefined);
   }
 
   private playLayers(mix: Mix): void {
