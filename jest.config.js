@@ -27,7 +27,7 @@ const phoneProject = (platform, testMatch) => ({
   preset: `jest-expo/${platform}`,
   resolver: 'react-native-worklets/jest/resolver.js',
   moduleNameMapper: {
-    '\\.(wav|pmtiles|html)$': '<rootDir>/src/__tests__/support/assetModule.ts',
+    '\\.(wav|pmtiles|html|txt)$': '<rootDir>/src/__tests__/support/assetModule.ts',
     ...moduleNameMapper,
   },
   setupFilesAfterEnv: ['<rootDir>/src/__tests__/support/setup.ts'],

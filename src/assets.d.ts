@@ -15,3 +15,8 @@ declare module '*.html' {
   const asset: number;
   export default asset;
 }
+
+declare module '*.txt' {
+  const asset: number;
+  export default asset;
+}
