@@ -2,6 +2,7 @@ import { logError } from '@/lib/log';
 import { stopAll, type Stop } from '@/lib/signal';
 
 import { startBilling } from './billing/purchases';
+import { findRecording } from './diagnostics/driveRecording';
 import { startDrive } from './drive/drive';
 import { startReadout } from './drive/readout';
 import { startGamepad } from './gamepad/startGamepad';
@@ -44,6 +45,7 @@ export async function startRuntime(): Promise<Stop> {
     startObd,
     startGamepad,
     startKeepAwake,
+    findRecording,
   ]);
   return stopAll(...running, ...stored);
 }

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { Page } from '@/components/ui/Page';
+import { DiagnosticsPanel } from '@/features/diagnostics/DiagnosticsPanel';
 import { DisplayPanel } from '@/features/settings/DisplayPanel';
 import { ExtrasPanel } from '@/features/settings/ExtrasPanel';
 import { PlaybackPanel } from '@/features/settings/PlaybackPanel';
@@ -17,6 +18,7 @@ export function SettingsScreen(): ReactElement {
       <ExtrasPanel />
       <OdometerPanel />
       <PlaybackPanel />
+      <DiagnosticsPanel />
     </Page>
   );
 }

@@ -45,5 +45,5 @@ export const selectIsSimulated = (state: State): boolean =>
   state.drive.input !== 'sensors' || state.obd.standIn;
 
 /** True while something must go on following the car behind other apps. */
-export const selectWorksWhileHidden = ({ trips, guidance, sound }: State): boolean =>
-  trips.recording || guidance.route !== null || sound.audible;
+export const selectWorksWhileHidden = ({ trips, guidance, sound, diagnostics }: State): boolean =>
+  trips.recording || guidance.route !== null || sound.audible || diagnostics.recording === 'running';

@@ -3,6 +3,7 @@ import { combineSlices, configureStore } from '@reduxjs/toolkit';
 import { callIsolated, type Stop } from '@/lib/signal';
 
 import { billingSlice } from './billingSlice';
+import { diagnosticsSlice } from './diagnosticsSlice';
 import { driveSlice } from './driveSlice';
 import { gamepadSlice } from './gamepadSlice';
 import { guidanceSlice } from './guidanceSlice';
@@ -11,11 +12,13 @@ import { obdSlice } from './obdSlice';
 import { placesSlice } from './placesSlice';
 import { settingsSlice } from './settingsSlice';
 import { soundSlice } from './soundSlice';
+import { storageSlice } from './storageSlice';
 import { toastSlice } from './toastSlice';
 import { tripsSlice } from './tripsSlice';
 
 const reducer = combineSlices(
   billingSlice,
+  diagnosticsSlice,
   driveSlice,
   gamepadSlice,
   guidanceSlice,
@@ -24,6 +27,7 @@ const reducer = combineSlices(
   placesSlice,
   settingsSlice,
   soundSlice,
+  storageSlice,
   toastSlice,
   tripsSlice,
 );
