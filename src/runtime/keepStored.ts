@@ -1,42 +1,79 @@
 import type { Action } from '@reduxjs/toolkit';
 
-import { messageOf } from '@/lib/fault';
+import { explain } from '@/lib/fault';
 import { logError } from '@/lib/log';
-import type { Stop } from '@/lib/signal';
-import type { StoredRecord } from '@/services/storage/storedRecord';
+import { stopAll, type Stop } from '@/lib/signal';
+import { STORAGE_FULL, type StoredRecord } from '@/services/storage/storedRecord';
+import { lossFound, saveFailed, saveSucceeded } from '@/store/storageSlice';
 import { store, watch, type State } from '@/store/store';
 
-import { showToast } from './toast';
+const RETRY_MS = 3000;
 
-/** Loads a record into the store, then saves each change at once. A run of failed saves is shown once. */
+/** A failed save stays in view until `noteSaved` is called for its key. */
+export function noteUnsaved(key: string, error: unknown): void {
+  const problem = explain(error, STORAGE_FULL);
+  if (store.getState().storage.saveProblems[key] === problem) return;
+  logError(`Saving ${key} failed`, error);
+  store.dispatch(saveFailed({ key, problem }));
+}
+
+export function noteSaved(key: string): void {
+  if (key in store.getState().storage.saveProblems) store.dispatch(saveSucceeded(key));
+}
+
+/** Loads a record, and tells the driver if it was damaged. */
+export async function loadRecord<T>(record: StoredRecord<T>): Promise<T | null> {
+  const stored = await record.load();
+  const { lossNote } = record.format;
+  if (record.wasDamaged && lossNote !== undefined) store.dispatch(lossFound(lossNote));
+  return stored;
+}
+
+/** Saves at once whenever the selected value is not the one last `saved`, and goes on trying while that fails. */
+export function saveChanges<T>(
+  record: StoredRecord<T>,
+  select: (state: State) => T,
+  saved: T | undefined,
+): Stop {
+  let isSaving = false;
+  let retry: ReturnType<typeof setTimeout> | undefined;
+  let isStopped = false;
+
+  async function saveLatest(): Promise<void> {
+    if (isSaving) return;
+    isSaving = true;
+    clearTimeout(retry);
+    try {
+      while (saved !== select(store.getState())) {
+        saved = select(store.getState());
+        await record.save(saved);
+      }
+      noteSaved(record.key);
+    } catch (error) {
+      // A failed write may have left anything.
+      saved = undefined;
+      noteUnsaved(record.key, error);
+      if (!isStopped) retry = setTimeout(saveLatest, RETRY_MS);
+    }
+    isSaving = false;
+  }
+
+  return stopAll(
+    watch(select, () => void saveLatest()),
+    () => {
+      isStopped = true;
+      clearTimeout(retry);
+    },
+  );
+}
+
+/** Loads a record into the store, then saves each change. */
 export async function keepStored<T>(
   record: StoredRecord<T>,
   select: (state: State) => T,
   restore: (value: T) => Action,
 ): Promise<Stop> {
-  const stored = await record.load();
+  const stored = await loadRecord(record);
   if (stored !== null) store.dispatch(restore(stored));
-
-  let saved = select(store.getState());
-  let isSaving = false;
-  let isFailing = false;
-
-  async function saveLatest(): Promise<void> {
-    if (isSaving) return;
-    isSaving = true;
-    while (saved !== select(store.getState())) {
-      saved = select(store.getState());
-      try {
-        await record.save(saved);
-        isFailing = false;
-      } catch (error) {
-        logError('Saving a record failed', error);
-        if (!isFailing) showToast(messageOf(error));
-        isFailing = true;
-      }
-    }
-    isSaving = false;
-  }
-
-  return watch(select, () => void saveLatest());
+  return saveChanges(record, select, select(store.getState()));
 }

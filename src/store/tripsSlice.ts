@@ -5,22 +5,19 @@ import { newestFirst, type Trip } from '@/domain/trips/trip';
 export type History =
   | { status: 'loading' }
   | { status: 'failed' }
-  /** `damaged` and `newer` count the trips that are left out. */
+  /** `damaged` counts the unreadable trips of which something is still stored, `newer` those of a later version. */
   | { status: 'ready'; trips: Trip[]; damaged: number; newer: number };
 
 interface TripsState {
   recording: boolean;
   /** The running trip's distance, or a simulated drive's own. */
   tripM: number;
-  /** Why a trip is waiting in memory to be saved. */
-  saveProblem: string | null;
   history: History;
 }
 
 const initialState: TripsState = {
   recording: false,
   tripM: 0,
-  saveProblem: null,
   history: { status: 'loading' },
 };
 

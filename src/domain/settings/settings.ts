@@ -59,6 +59,8 @@ export const settingsSchema = z.object({
   onboarded: off,
   /** No default: a record without it is damaged. */
   odoMeters: z.number().min(0),
+  /** How often the driver has set or reset the odometer, which tells a newer reading from a merely higher one. */
+  odoRevision: z.int().min(0).default(0),
 });
 
 export type Settings = z.infer<typeof settingsSchema>;
@@ -84,6 +86,8 @@ function separateChime(older: unknown): unknown {
   return { chimeVolume: fields.volume || undefined, ...fields };
 }
 
+export const SETTINGS_LOSS_NOTE = "Some settings couldn't be read, and are back at their defaults.";
+
 /** Of damaged settings each valid field is kept, and the rest come from `defaults`. */
 export function settingsFormat(defaults: Settings): RecordFormat<Settings> {
   function salvage(damaged: unknown): Settings {
@@ -93,5 +97,5 @@ export function settingsFormat(defaults: Settings): RecordFormat<Settings> {
       .map(([field]) => [field, stored[field]]);
     return settingsSchema.parse({ ...defaults, ...Object.fromEntries(valid) });
   }
-  return { schema: settingsSchema, migrations: [separateChime], salvage };
+  return { schema: settingsSchema, migrations: [separateChime], salvage, lossNote: SETTINGS_LOSS_NOTE };
 }

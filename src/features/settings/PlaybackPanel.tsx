@@ -3,6 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { Panel } from '@/components/ui/Panel';
 import { LinkRow } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
+import { useTrip } from '@/features/trips/useTrip';
 import { usePlayback } from '@/hooks/usePlayback';
 import { useShowDashboard } from '@/hooks/useScreens';
 import { explain } from '@/lib/fault';
@@ -11,29 +12,34 @@ import { logError } from '@/lib/log';
 export function PlaybackPanel(): ReactElement {
   const { playDemo, playDriveFile } = usePlayback();
   const showDashboard = useShowDashboard();
-  const [problem, setProblem] = useState<string | null>(null);
+  const { isRecording } = useTrip();
+  const [fileProblem, setFileProblem] = useState<string | null>(null);
+  const problem = isRecording ? 'Stop your trip first, so that it stays a real one.' : fileProblem;
 
-  async function start(play: () => Promise<boolean>): Promise<void> {
-    setProblem(null);
+  async function openFile(): Promise<void> {
+    setFileProblem(null);
     try {
-      if (await play()) showDashboard();
+      if (await playDriveFile()) showDashboard();
     } catch (error) {
-      logError('Starting playback failed', error);
-      setProblem(explain(error, "Couldn't open that file."));
+      logError('Opening a drive file failed', error);
+      setFileProblem(explain(error, "Couldn't open that file."));
     }
   }
 
-  const startDemo = (): Promise<void> =>
-    start(async () => {
-      playDemo();
-      return true;
-    });
+  function startDemo(): void {
+    playDemo();
+    showDashboard();
+  }
 
   return (
     <Panel title="Without a car">
       {/* Above the rows: below them, it would be past the end of the screen. */}
       {problem !== null && (
-        <StyledText look="label" tone="danger" role="alert">
+        <StyledText
+          look="label"
+          tone={isRecording ? 'secondary' : 'danger'}
+          role={isRecording ? undefined : 'alert'}
+        >
           {problem}
         </StyledText>
       )}
@@ -41,13 +47,15 @@ export function PlaybackPanel(): ReactElement {
         icon="play-outline"
         title="Try a demo drive"
         detail="A lap of central Helsinki"
+        disabled={isRecording}
         onPress={startDemo}
       />
       <LinkRow
         icon="document-outline"
         title="Open a drive file"
         detail="Plays a recorded .jsonl drive"
-        onPress={() => start(playDriveFile)}
+        disabled={isRecording}
+        onPress={openFile}
       />
     </Panel>
   );

@@ -1,19 +1,17 @@
 import { FlashList } from '@shopify/flash-list';
 import { useCallback, useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
 import { Placeholder } from '@/components/ui/Placeholder';
-import { StyledText } from '@/components/ui/StyledText';
 import type { Trip } from '@/domain/trips/trip';
 import { useShowDashboard } from '@/hooks/useScreens';
-import { gap } from '@/theme/tokens';
 
 import { DeleteTripDialog } from './DeleteTripDialog';
+import { TripListNotes } from './TripListNotes';
 import { TripRow } from './TripRow';
-import { missingTripNotes } from './tripText';
-import { useHistory, useSaveProblem } from './useTripHistory';
+import { useTrip } from './useTrip';
+import { useHistory } from './useTripHistory';
 
 /** Otherwise the list holds its place, and a new trip lands above the top edge. */
 const SHOW_NEW_TRIPS = { disabled: true };
@@ -21,8 +19,16 @@ const SHOW_NEW_TRIPS = { disabled: true };
 const idOf = (trip: Trip): string => trip.id;
 
 function NoTrips(): ReactElement {
+  const { isRecording } = useTrip();
   return (
-    <Notice icon="car-outline" title="No trips yet. Start one from the dashboard.">
+    <Notice
+      icon="car-outline"
+      title={
+        isRecording
+          ? 'Your trip is recording. It shows here once you stop it.'
+          : 'No trips yet. Start one from the dashboard.'
+      }
+    >
       <Button kind="quiet" label="Open the dashboard" onPress={useShowDashboard()} />
     </Notice>
   );
@@ -30,7 +36,6 @@ function NoTrips(): ReactElement {
 
 export function TripList(): ReactElement {
   const [history, retry] = useHistory();
-  const saveProblem = useSaveProblem();
   const [toDelete, setToDelete] = useState<Trip | null>(null);
   const renderRow = useCallback(
     ({ item }: { item: Trip }) => <TripRow trip={item} onDelete={setToDelete} />,
@@ -50,11 +55,6 @@ export function TripList(): ReactElement {
       </Notice>
     );
 
-  const notes = missingTripNotes(history.damaged, history.newer, saveProblem).map((note) => (
-    <StyledText key={note} look="label" tone="danger" role="alert" style={styles.note}>
-      {note}
-    </StyledText>
-  ));
   return (
     <>
       <FlashList
@@ -62,12 +62,10 @@ export function TripList(): ReactElement {
         keyExtractor={idOf}
         renderItem={renderRow}
         maintainVisibleContentPosition={SHOW_NEW_TRIPS}
-        ListHeaderComponent={<>{notes}</>}
+        ListHeaderComponent={<TripListNotes damaged={history.damaged} newer={history.newer} />}
         ListEmptyComponent={NoTrips}
       />
       {toDelete && <DeleteTripDialog trip={toDelete} onClose={() => setToDelete(null)} />}
     </>
   );
 }
-
-const styles = StyleSheet.create({ note: { paddingBottom: gap.md } });

@@ -35,14 +35,3 @@ export function allStatistics(trip: Trip, odoMeters: number, unit: SpeedUnit): S
     { label: 'Odometer now', value: odometerText(odoMeters, unit) },
   ];
 }
-
-const countText = (count: number): string => (count === 1 ? '1 trip' : `${count} trips`);
-
-/** What the list has to say about trips that are missing from it. */
-export function missingTripNotes(damaged: number, newer: number, saveProblem: string | null): string[] {
-  return [
-    saveProblem !== null && `A trip is waiting to be saved, so keep the app open. ${saveProblem}`,
-    damaged > 0 && `Set aside ${countText(damaged)} that couldn't be read. The others are unharmed.`,
-    newer > 0 && `Update the app to see ${countText(newer)} saved by a newer version.`,
-  ].filter((note) => note !== false);
-}

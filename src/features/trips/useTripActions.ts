@@ -1,7 +1,7 @@
 import type { TrackPoint, Trip } from '@/domain/trips/trip';
 import { showToast } from '@/runtime/toast';
 import { toastFailure } from '@/runtime/toastFailure';
-import { deleteTrip, renameTrip, shareTrip } from '@/runtime/trips/history';
+import { deleteDamagedTrips, deleteTrip, renameTrip, shareTrip } from '@/runtime/trips/history';
 
 interface TripCommands {
   /** Rejects with a `Fault` for a name that can't be used or saved. */
@@ -23,4 +23,8 @@ export function useTripActions(trip: Trip): TripCommands {
         toastFailure("Couldn't share the trip. Check the phone's free storage, and try again."),
       ),
   };
+}
+
+export function useDeleteDamagedTrips(): () => Promise<void> {
+  return () => deleteDamagedTrips().catch(toastFailure("Couldn't delete it. Try again."));
 }

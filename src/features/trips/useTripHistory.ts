@@ -18,8 +18,6 @@ export function useStoredTrip(tripId: string): Trip | undefined {
   return history.status === 'ready' ? history.trips.find(({ id }) => id === tripId) : undefined;
 }
 
-export const useSaveProblem = (): string | null => useStoreValue((state) => state.trips.saveProblem);
-
 /** A trip's points, and a way to try again. */
 export function useTrack(tripId: string): [Loaded<Track>, () => void] {
   return useLoaded(useCallback(() => readTrack(tripId), [tripId]));

@@ -2,7 +2,14 @@ import { gpxFileName, gpxText, GPX_TYPE } from '@/domain/trips/gpx';
 import { checkedName, newestFirst, type TrackPoint, type Trip } from '@/domain/trips/trip';
 import { logAs, logError } from '@/lib/log';
 import { removeSharedFile, shareTextFile } from '@/services/files/shareTextFile';
-import { addTrip, finishRemoval, readTrips, removeTrip, saveTripName } from '@/services/trips/archive';
+import {
+  addTrip,
+  finishRemoval,
+  readTrips,
+  removeRemnants,
+  removeTrip,
+  saveTripName,
+} from '@/services/trips/archive';
 import { store } from '@/store/store';
 import { tripRemoved, tripsChanged, tripStored } from '@/store/tripsSlice';
 
@@ -27,9 +34,11 @@ export function loadHistory(): Promise<void> {
     if (store.getState().trips.history.status === 'ready') return;
     store.dispatch(tripsChanged({ history: { status: 'loading' } }));
     try {
-      const { values, damaged, newer } = await readTrips();
-      const trips = values.sort(newestFirst);
-      store.dispatch(tripsChanged({ history: { status: 'ready', trips, damaged, newer } }));
+      const { trips, newer, remnants } = await readTrips();
+      trips.sort(newestFirst);
+      store.dispatch(
+        tripsChanged({ history: { status: 'ready', trips, damaged: remnants.tripCount, newer } }),
+      );
     } catch (error) {
       logError('Reading the trips failed', error);
       store.dispatch(tripsChanged({ history: { status: 'failed' } }));
@@ -51,6 +60,14 @@ export function deleteTrip(tripId: string): Promise<void> {
     removeSharedFile();
     await removeTrip(tripId);
     store.dispatch(tripRemoved(tripId));
+  });
+}
+
+export function deleteDamagedTrips(): Promise<void> {
+  return inTurn(async () => {
+    await removeRemnants();
+    const { history } = store.getState().trips;
+    if (history.status === 'ready') store.dispatch(tripsChanged({ history: { ...history, damaged: 0 } }));
   });
 }
 

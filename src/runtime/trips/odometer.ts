@@ -1,5 +1,50 @@
+import { createSelector, lruMemoize } from '@reduxjs/toolkit';
+import type { z } from 'zod';
+import { SETTINGS_LOSS_NOTE, settingsSchema } from '@/domain/settings/settings';
+import { odometerText } from '@/lib/format';
+import type { Stop } from '@/lib/signal';
+import { StoredRecord } from '@/services/storage/storedRecord';
 import { settingsChanged } from '@/store/settingsSlice';
-import { store } from '@/store/store';
+import { lossFound } from '@/store/storageSlice';
+import { store, type State } from '@/store/store';
+import { saveChanges } from '../keepStored';
+
+export const readingSchema = settingsSchema.pick({ odoMeters: true, odoRevision: true });
+type OdometerReading = z.infer<typeof readingSchema>;
+
+const selectReading = createSelector(
+  [(state: State) => state.settings.odoMeters, (state: State) => state.settings.odoRevision],
+  (odoMeters, odoRevision): OdometerReading => ({ odoMeters, odoRevision }),
+  // The default cache would keep every reading for ever.
+  { memoize: lruMemoize },
+);
+
+/** The odometer is stored in three places, and a kill or a full disk can leave any behind. The latest counts. */
+export function adoptIfLater({ odoMeters, odoRevision }: OdometerReading): void {
+  const current = selectReading(store.getState());
+  const lead = odoRevision - current.odoRevision || odoMeters - current.odoMeters;
+  if (lead > 0) store.dispatch(settingsChanged({ odoMeters, odoRevision }));
+}
+
+/** Keeps a second copy of the one number that an owner can't get back. It is called once the settings have loaded. */
+export async function keepOdometerCopy(): Promise<Stop> {
+  const record = new StoredRecord('odometer', { schema: readingSchema });
+  const copy = await record.load();
+  if (copy) adoptIfLater(copy);
+  const { storage, settings } = store.getState();
+  if (storage.lossNotes.includes(SETTINGS_LOSS_NOTE)) {
+    const reading = odometerText(settings.odoMeters, settings.unit);
+    const isKept = copy !== null || settings.odoMeters > 0;
+    store.dispatch(
+      lossFound(
+        isKept
+          ? `The odometer is safe at ${reading}.`
+          : "The odometer's reading was lost. Set it again in Settings.",
+      ),
+    );
+  }
+  return saveChanges(record, selectReading, undefined);
+}
 
 /**
  * Holds metres back from the settings, which save themselves on each change, until the trip that drove them
@@ -15,6 +60,10 @@ export class Odometer {
     return store.getState().settings.odoMeters + this.drivenM - this.releasedM;
   }
 
+  get revision(): number {
+    return store.getState().settings.odoRevision;
+  }
+
   /** Passes on what was driven up to an earlier value of `drivenM`. */
   release(upToM = this.drivenM): void {
     if (upToM <= this.releasedM) return;
@@ -25,6 +74,6 @@ export class Odometer {
 
   set(odoMeters: number): void {
     this.releasedM = this.drivenM;
-    store.dispatch(settingsChanged({ odoMeters }));
+    store.dispatch(settingsChanged({ odoMeters, odoRevision: this.revision + 1 }));
   }
 }

@@ -9,6 +9,7 @@ import { store, watch } from '@/store/store';
 import { onFrame, onRestart } from '../drive/drive';
 import { showToast } from '../toast';
 import { startHistory } from './history';
+import { keepOdometerCopy } from './odometer';
 import { Recorder } from './recorder';
 
 let recorder: Recorder | null = null;
@@ -47,9 +48,11 @@ export const setOdometer = (metres: number): void => recorder?.setOdometer(metre
 export async function startTrips(): Promise<Stop> {
   const started = new Recorder();
   startHistory();
+  const stopCopy = await keepOdometerCopy();
   await started.recover(announceRecovery);
   recorder = started;
   return stopAll(
+    stopCopy,
     onFrame((frame) => started.follow(frame)),
     onRestart(() => started.changeCar(selectIsSimulated(store.getState()))),
     watch(selectIsSimulated, (isSimulated) => started.changeCar(isSimulated)),

@@ -1,21 +1,18 @@
 import { isFull } from '@/domain/trips/chunk';
 import { checkpointSchema, type Checkpoint } from '@/domain/trips/runningTrip';
 import { isWorthKeeping, type Trip } from '@/domain/trips/trip';
-import { explain } from '@/lib/fault';
-import { logError } from '@/lib/log';
-import { STORAGE_FULL, StoredRecord } from '@/services/storage/storedRecord';
+import { StoredRecord } from '@/services/storage/storedRecord';
+import { OPEN_TRIP_KEY } from '@/services/trips/remnants';
 import { fileChunk, removeTrack } from '@/services/trips/tracks';
-import { store } from '@/store/store';
-import { tripsChanged } from '@/store/tripsSlice';
 
-import { showToast } from '../toast';
+import { loadRecord, noteSaved, noteUnsaved } from '../keepStored';
 import { keepTrip } from './history';
-import type { Odometer } from './odometer';
+import { adoptIfLater, readingSchema, type Odometer } from './odometer';
 
 export type OnClosed = (trip: Trip) => void;
 
 interface Job {
-  checkpoint: Checkpoint;
+  checkpoint: Checkpoint & { odoRevision: number };
   drivenM: number;
   /** Set on the job that closes its trip. */
   onClosed?: OnClosed;
@@ -26,18 +23,18 @@ interface Job {
 const supersedes = (next: Checkpoint, waiting: Checkpoint): boolean =>
   next.trip.id === waiting.trip.id && next.chunkIndex === waiting.chunkIndex;
 
-function reportProblem(saveProblem: string | null): void {
-  if (saveProblem === store.getState().trips.saveProblem) return;
-  store.dispatch(tripsChanged({ saveProblem }));
-  if (saveProblem !== null) showToast(saveProblem);
-}
+const OPEN_TRIP_FORMAT = {
+  schema: checkpointSchema.extend(readingSchema.shape).nullable(),
+  lossNote:
+    "The trip that was running when the app closed couldn't be read, and is lost. The odometer kept its distance.",
+};
 
 /**
  * Stores checkpoints strictly in order, so one trip is closed before the next is opened. Each is first written
  * whole; all that follows from it can be redone after a kill. What can't be written waits in memory.
  */
 export class TripSaver {
-  private readonly openTrip = new StoredRecord('openTrip', { schema: checkpointSchema.nullable() });
+  private readonly openTrip = new StoredRecord(OPEN_TRIP_KEY, OPEN_TRIP_FORMAT);
   private readonly waiting: Job[] = [];
   private isSaving = false;
 
@@ -45,15 +42,18 @@ export class TripSaver {
 
   /** Takes up a trip that a crash or kill left open. Closing it goes on after this resolves. */
   async recover(onClosed: OnClosed): Promise<void> {
-    const checkpoint = await this.openTrip.load();
+    const checkpoint = await loadRecord(this.openTrip);
     if (!checkpoint) return;
-    // The odometer is behind if the kill came between the two writes, and ahead if only this one had failed.
-    if (checkpoint.odoMeters > this.odometer.readingM) this.odometer.set(checkpoint.odoMeters);
-    this.save(checkpoint, onClosed);
+    adoptIfLater(checkpoint);
+    this.enqueue(checkpoint, onClosed);
   }
 
   /** With `onClosed`, the checkpoint is its trip's last. */
   save(checkpoint: Checkpoint, onClosed?: OnClosed): void {
+    this.enqueue({ ...checkpoint, odoRevision: this.odometer.revision }, onClosed);
+  }
+
+  private enqueue(checkpoint: Job['checkpoint'], onClosed?: OnClosed): void {
     const last = this.waiting.at(-1);
     if (last && supersedes(checkpoint, last.checkpoint)) this.waiting.pop();
     this.waiting.push({ checkpoint, drivenM: this.odometer.drivenM, onClosed });
@@ -70,10 +70,9 @@ export class TripSaver {
         // A later checkpoint may have taken its place meanwhile.
         if (this.waiting[0] === job) this.waiting.shift();
       }
-      reportProblem(null);
+      noteSaved(OPEN_TRIP_KEY);
     } catch (error) {
-      logError('Saving the trip failed', error);
-      reportProblem(explain(error, STORAGE_FULL));
+      noteUnsaved(OPEN_TRIP_KEY, error);
       this.odometer.release();
     }
     this.isSaving = false;

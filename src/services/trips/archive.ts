@@ -6,14 +6,22 @@ import { TRIP_FORMAT, type Trip } from '@/domain/trips/trip';
 import { Fault } from '@/lib/fault';
 
 import { logAs } from '@/lib/log';
-import { keysStartingWith, readForUpdate, readRecords, writeRecord, type ReadResult } from './records';
+import { keysStartingWith, readForUpdate, readRecords, writeRecord } from './records';
+import { findRemnants, type Remnants } from './remnants';
 import { removeTrack } from './tracks';
 
 const DELETING = 'deletingTrip';
 const DELETING_FORMAT = { schema: z.string() };
 
-export async function readTrips(): Promise<ReadResult<Trip>> {
-  return readRecords(await keysStartingWith(TRIP_PREFIX), TRIP_FORMAT);
+export async function readTrips(): Promise<{ trips: Trip[]; newer: number; remnants: Remnants }> {
+  const { values, newerKeys } = await readRecords(await keysStartingWith(TRIP_PREFIX), TRIP_FORMAT);
+  const ids = [...values.map(({ id }) => id), ...newerKeys.map((key) => key.slice(TRIP_PREFIX.length))];
+  const remnants = await findRemnants(await AsyncStorage.getAllKeys(), new Set(ids));
+  return { trips: values, newer: newerKeys.length, remnants };
+}
+
+export async function removeRemnants(): Promise<void> {
+  await AsyncStorage.multiRemove((await readTrips()).remnants.keys);
 }
 
 /** Resolves to the trip as stored: one that an earlier try already added may have been renamed since. */

@@ -12,11 +12,11 @@ const KEYS_PER_READ = 200;
 
 export interface ReadResult<T> {
   values: T[];
-  /** How many were damaged, and are now set aside where there was room to. */
-  damaged: number;
-  newer: number;
-  /** How many of either kind are still under their own keys. */
+  /** The keys of records that a later version wrote. */
+  newerKeys: string[];
+  /** How many of those, and of damaged ones that there was no room to set aside, are still under their own keys. */
   leftInPlace: number;
+  damaged: number;
 }
 
 export async function keysStartingWith(...prefixes: string[]): Promise<string[]> {
@@ -40,7 +40,7 @@ export async function readRecords<T>(
   keys: readonly string[],
   format: RecordFormat<T>,
 ): Promise<ReadResult<T>> {
-  const found: ReadResult<T> = { values: [], damaged: 0, newer: 0, leftInPlace: 0 };
+  const found: ReadResult<T> = { values: [], damaged: 0, newerKeys: [], leftInPlace: 0 };
   for (let from = 0; from < keys.length; from += KEYS_PER_READ) {
     for (const [key, raw] of await AsyncStorage.multiGet(keys.slice(from, from + KEYS_PER_READ))) {
       if (typeof raw !== 'string') continue;
@@ -49,7 +49,8 @@ export async function readRecords<T>(
         found.values.push(opened.value);
         continue;
       }
-      found[opened.status]++;
+      if (opened.status === 'newer') found.newerKeys.push(key);
+      else found.damaged++;
       if (opened.status === 'newer' || !(await moveAside(key, raw))) found.leftInPlace++;
     }
   }
@@ -58,8 +59,8 @@ export async function readRecords<T>(
 
 /** Reads a record that is about to be rewritten, and throws rather than let one that it can't use be lost. */
 export async function readForUpdate<T>(key: string, format: RecordFormat<T>): Promise<T | undefined> {
-  const { values, newer, leftInPlace } = await readRecords([key], format);
-  if (leftInPlace > 0) throw new Fault('storage', newer > 0 ? FROM_NEWER_APP : STORAGE_FULL);
+  const { values, newerKeys, leftInPlace } = await readRecords([key], format);
+  if (leftInPlace > 0) throw new Fault('storage', newerKeys.length > 0 ? FROM_NEWER_APP : STORAGE_FULL);
   return values[0];
 }
 

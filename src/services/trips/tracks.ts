@@ -15,6 +15,10 @@ export interface Track {
   isWhole: boolean;
 }
 
+/** With those of the blocks that were set aside. */
+const keysOf = (tripId: string): Promise<string[]> =>
+  keysStartingWith(pointsPrefix(tripId), `damaged:${pointsPrefix(tripId)}`);
+
 /** Filing a chunk again, or a longer version of it, replaces it: a write that a kill cut short is simply redone. */
 export async function fileChunk(tripId: string, chunkIndex: number, chunk: Chunk): Promise<void> {
   const [startMs] = chunk;
@@ -25,15 +29,13 @@ export async function fileChunk(tripId: string, chunkIndex: number, chunk: Chunk
 }
 
 export async function readTrack(tripId: string): Promise<Track> {
-  const { values, damaged, newer } = await readRecords(
-    await keysStartingWith(pointsPrefix(tripId)),
-    BLOCK_FORMAT,
-  );
-  return { points: readChunks(tripId, values.flat()), isWhole: damaged + newer === 0 };
+  const keys = await keysOf(tripId);
+  const inPlace = keys.filter((key) => key.startsWith(pointsPrefix(tripId)));
+  const { values } = await readRecords(inPlace, BLOCK_FORMAT);
+  return { points: readChunks(tripId, values.flat()), isWhole: values.length === keys.length };
 }
 
 /** Parts that were set aside go too, since they say where the driver has been. */
 export async function removeTrack(tripId: string): Promise<void> {
-  const prefix = pointsPrefix(tripId);
-  await AsyncStorage.multiRemove(await keysStartingWith(prefix, `damaged:${prefix}`));
+  await AsyncStorage.multiRemove(await keysOf(tripId));
 }

@@ -12,6 +12,8 @@ export class Disk {
   /** What iOS would have written, manifest included. */
   bytesWritten = 0;
   isFull = false;
+  /** A nearly full disk still takes some writes. */
+  refusedKey: string | null = null;
   /** Called after each key that changes, which is wherever a kill could fall. */
   onChange = () => {};
   private readonly calls: (() => void)[] = [];
@@ -64,7 +66,8 @@ export class Disk {
   }
 
   private write(key: string, value: string): void {
-    if (this.isFull) throw new Error('database or disk is full (code 13 SQLITE_FULL)');
+    if (this.isFull || key === this.refusedKey)
+      throw new Error('database or disk is full (code 13 SQLITE_FULL)');
     const staysInOwnFile = Math.min(value.length, this.values.get(key)?.length ?? 0) > INLINE_LENGTH;
     this.values.set(key, value);
     if (value.length > INLINE_LENGTH) this.bytesWritten += value.length;

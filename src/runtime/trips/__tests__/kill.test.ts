@@ -100,6 +100,6 @@ test('a deletion that a kill cuts short is finished at the next launch', async (
   for (const contents of kills) {
     const again = await Phone.launch(contents);
     expect(await again.trips()).toEqual([]);
-    expect(again.disk.keys('').sort()).toEqual(['openTrip', 'settings']);
+    expect(again.disk.keys('').sort()).toEqual(['odometer', 'openTrip', 'settings']);
   }
 });

@@ -3,10 +3,12 @@ import { stopAll, type Stop } from '@/lib/signal';
 import * as clock from '@/services/clock';
 import { readTrack } from '@/services/trips/tracks';
 import { driveChanged } from '@/store/driveSlice';
+import { lossesRead } from '@/store/storageSlice';
 import { store } from '@/store/store';
 import { toastHidden } from '@/store/toastSlice';
 
 import { feed, restartDrive } from '../../drive/drive';
+import { noteSaved } from '../../keepStored';
 import { startSettings } from '../../settings';
 import { loadHistory } from '../history';
 import { startTrips } from '../startTrips';
@@ -18,10 +20,12 @@ jest.spyOn(clock, 'now').mockImplementation(() => t);
 jest.mock('@/services/locale', () => ({ phoneCountry: () => 'FI' }));
 jest.mock('@/services/files/shareTextFile');
 
+afterAll(() => running?.quit());
+
 /** The settings, the drive and the trips, with no screen and no timer: only fixes move time, as in the background. */
 export class Phone {
   position = { lat: 60.17, lng: 24.94 };
-  private quit: Stop = () => {};
+  quit: Stop = () => {};
 
   private constructor(readonly disk: Disk) {}
 
@@ -32,6 +36,8 @@ export class Phone {
     const phone = (running = new Phone(new Disk(contents)));
     watchDisk?.(phone.disk);
     store.dispatch(toastHidden());
+    store.dispatch(lossesRead());
+    Object.keys(store.getState().storage.saveProblems).forEach(noteSaved);
     store.dispatch(driveChanged({ input: 'sensors', locationAccess: 'granted', inFront: true }));
     restartDrive();
     phone.quit = stopAll(await phone.disk.finish(startSettings()), await phone.disk.finish(startTrips()));
@@ -40,6 +46,14 @@ export class Phone {
 
   get odoMeters(): number {
     return store.getState().settings.odoMeters;
+  }
+
+  get unsaved(): string[] {
+    return Object.values(store.getState().storage.saveProblems);
+  }
+
+  get losses(): string {
+    return store.getState().storage.lossNotes.join(' ');
   }
 
   get toast(): string | null {

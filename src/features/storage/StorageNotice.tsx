@@ -1,0 +1,44 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { Icon } from '@/components/ui/Icon';
+import { StyledText } from '@/components/ui/StyledText';
+import { Touchable } from '@/components/ui/Touchable';
+import { color, corner, gap } from '@/theme/tokens';
+import { useStorageNotices } from './useStorageNotices';
+
+const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.3 } as const;
+
+/** A failing save, until it succeeds; or else what was found damaged, until the driver has read it. */
+export function StorageNotice(): ReactElement | null {
+  const { unsaved, losses, dismissLosses } = useStorageNotices();
+  if (unsaved === null && losses === null) return null;
+  return (
+    <View style={styles.notice}>
+      <Icon name="warning" color={color.text.onFill} />
+      <StyledText {...TEXT} look="caption" role="alert" style={styles.words}>
+        {unsaved ?? losses}
+      </StyledText>
+      {unsaved === null && (
+        <Touchable onPress={dismissLosses} style={styles.dismiss}>
+          <StyledText {...TEXT} look="action">
+            Dismiss
+          </StyledText>
+        </Touchable>
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  notice: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: gap.md,
+    paddingHorizontal: gap.md,
+    borderRadius: corner.card,
+    backgroundColor: color.danger.pressed,
+  },
+  words: { flex: 1, paddingVertical: gap.sm },
+  dismiss: { justifyContent: 'center' },
+});

@@ -1,0 +1,21 @@
+import { useStoreValue } from '@/hooks/useStoreValue';
+import { OPEN_TRIP_KEY } from '@/services/trips/remnants';
+import { lossesRead } from '@/store/storageSlice';
+import { store } from '@/store/store';
+
+interface StorageNotices {
+  unsaved: string | null;
+  losses: string | null;
+  dismissLosses: () => void;
+}
+
+export function useStorageNotices(): StorageNotices {
+  const { saveProblems, lossNotes } = useStoreValue((state) => state.storage);
+  const [problem] = Object.values(saveProblems);
+  const waiting = OPEN_TRIP_KEY in saveProblems ? 'Your trip is' : 'Your changes are';
+  return {
+    unsaved: problem === undefined ? null : `${problem} ${waiting} lost if the app closes first.`,
+    losses: lossNotes.join(' ') || null,
+    dismissLosses: () => void store.dispatch(lossesRead()),
+  };
+}
