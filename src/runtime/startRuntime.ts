@@ -5,6 +5,7 @@ import { startBilling } from './billing/purchases';
 import { findRecording } from './diagnostics/driveRecording';
 import { startDrive } from './drive/drive';
 import { startReadout } from './drive/readout';
+import { startDriveNotification } from './driveNotification';
 import { startGamepad } from './gamepad/startGamepad';
 import { startGuidance } from './guidance/startGuidance';
 import { startKeepAwake } from './keepAwake';
@@ -45,6 +46,7 @@ export async function startRuntime(): Promise<Stop> {
     startObd,
     startGamepad,
     startKeepAwake,
+    startDriveNotification,
     findRecording,
   ]);
   return stopAll(...running, ...stored);
