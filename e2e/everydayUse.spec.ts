@@ -36,13 +36,20 @@ test('a switch turns with a tap on its words too', async ({ app, page }) => {
   await expect(warning).not.toBeChecked();
 });
 
-test('a demo during a trip is refused in view', async ({ app, page }) => {
+test('a demo during a trip is refused in view, until the trip stops', async ({ app, page }) => {
   await app.open();
   await app.button('Start trip').click();
   await app.tab('Settings');
   await app.button('Open a drive file').scrollIntoViewIfNeeded();
-  await app.button('Try a demo drive').click();
+  await expect(app.button('Try a demo drive')).toBeDisabled();
   await expect(page.getByText('Stop your trip first')).toBeInViewport({ ratio: 0.99 });
+  await app.tab('Trips');
+  await expect(page.getByText('Your trip is recording')).toBeVisible();
+  await app.tab('Dashboard');
+  await app.stopTrip();
+  await app.tab('Settings');
+  await expect(app.button('Try a demo drive')).toBeEnabled();
+  await expect(page.getByText('Stop your trip first')).toHaveCount(0);
 });
 
 test('Back from a route leads to the results', async ({ app, page }) => {

@@ -8,7 +8,7 @@ test('everything stored in format 1 opens', async ({ app, page }) => {
     for (const [key, value] of Object.entries(records)) localStorage.setItem(key, JSON.stringify(value));
   }, sample);
   await app.open();
-  await expect(page.getByTestId('odo')).toHaveText('8,214 km');
+  await expect(page.getByTestId('odo')).toHaveText('8,214.5 km');
 
   await app.tab('Trips');
   await expect(app.button(/Top speed/)).toHaveText([/^Evening drive.*0\.1 km/, /^Fish & chips 🏁.*0\.4 km/]);

@@ -4,7 +4,8 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
 import { Touchable } from '@/components/ui/Touchable';
-import { color, corner, gap } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap } from '@/theme/tokens';
 import { useStorageNotices } from './useStorageNotices';
 
 const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.3 } as const;
@@ -12,9 +13,10 @@ const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.3 } as const;
 /** A failing save, until it succeeds; or else what was found damaged, until the driver has read it. */
 export function StorageNotice(): ReactElement | null {
   const { unsaved, losses, dismissLosses } = useStorageNotices();
+  const color = useColors();
   if (unsaved === null && losses === null) return null;
   return (
-    <View style={styles.notice}>
+    <View style={[styles.notice, { backgroundColor: color.danger.pressed }]}>
       <Icon name="warning" color={color.text.onFill} />
       <StyledText {...TEXT} look="caption" role="alert" style={styles.words}>
         {unsaved ?? losses}
@@ -37,7 +39,6 @@ const styles = StyleSheet.create({
     gap: gap.md,
     paddingHorizontal: gap.md,
     borderRadius: corner.card,
-    backgroundColor: color.danger.pressed,
   },
   words: { flex: 1, paddingVertical: gap.sm },
   dismiss: { justifyContent: 'center' },

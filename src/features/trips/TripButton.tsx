@@ -16,7 +16,6 @@ export function TripButton(): ReactElement {
       )}
       {isAsking && (
         <ConfirmDialog
-          night
           title="Stop this trip?"
           detail="It goes to your trips, unless it is very short. The odometer keeps counting."
           confirmLabel="Stop and save"
