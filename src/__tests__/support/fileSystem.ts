@@ -34,6 +34,18 @@ export class Directory {
     return folders.has(this.uri);
   }
 
+  get size() {
+    return [...fakeDisk.files].reduce(
+      (sum, [uri, bytes]) => sum + (uri.startsWith(`${this.uri}/`) ? bytes.length : 0),
+      0,
+    );
+  }
+
+  list() {
+    if (!this.exists) throw new Error(`${this.uri} does not exist`);
+    return [...fakeDisk.files.keys()].filter((uri) => parentOf(uri) === this.uri).map((uri) => new File(uri));
+  }
+
   create({ idempotent = false } = {}) {
     if (this.exists && !idempotent) throw new Error(`${this.uri} already exists`);
     folders.add(this.uri);
@@ -45,7 +57,13 @@ export class Directory {
   }
 }
 
-export const Paths = { document: new Directory(DOCUMENTS), cache: new Directory(CACHE) };
+export const Paths = {
+  document: new Directory(DOCUMENTS),
+  cache: new Directory(CACHE),
+  get availableDiskSpace() {
+    return fakeDisk.isFull ? 0 : 8e9;
+  },
+};
 
 export class File {
   uri: string;
@@ -63,6 +81,10 @@ export class File {
     return fakeDisk.files.get(this.uri)?.length ?? 0;
   }
 
+  get name() {
+    return this.uri.slice(this.uri.lastIndexOf('/') + 1);
+  }
+
   private get content() {
     const bytes = fakeDisk.files.get(this.uri);
     if (!bytes) throw new Error(`${this.uri} does not exist`);
@@ -74,9 +96,13 @@ export class File {
     put(this.uri, new Uint8Array());
   }
 
-  write(text: string, { append = false } = {}) {
+  write(content: string | Uint8Array, { append = false } = {}) {
     const kept = append && this.exists ? this.content : new Uint8Array();
-    put(this.uri, Buffer.concat([kept, Buffer.from(text)]), kept.length);
+    put(this.uri, Buffer.concat([kept, Buffer.from(content)]), kept.length);
+  }
+
+  async bytes() {
+    return Uint8Array.from(this.content);
   }
 
   textSync() {
