@@ -28,6 +28,7 @@ const phoneProject = (platform, testMatch) => ({
   resolver: 'react-native-worklets/jest/resolver.js',
   moduleNameMapper: {
     '\\.(wav|pmtiles|html|txt)$': '<rootDir>/src/__tests__/support/assetModule.ts',
+    '^@assets/generated/sounds$': '<rootDir>/src/__tests__/support/soundAssets.ts',
     ...moduleNameMapper,
   },
   setupFilesAfterEnv: ['<rootDir>/src/__tests__/support/setup.ts'],
