@@ -15,6 +15,8 @@ import { startSound } from '../startSound';
 
 const mockPhone = { inCall: false, graph: null, tickMs: null, onTick: null };
 jest.mock('expo-audio', () => jest.requireActual('@/__tests__/support/expoAudio'));
+jest.mock('expo-file-system', () => jest.requireActual('@/__tests__/support/fileSystem'));
+jest.mock('expo-asset', () => jest.requireActual('@/__tests__/support/expoAudioAssets'));
 jest.mock('@/services/audio/soundAsset', () => ({ soundAsset: (file) => file }));
 jest.mock('@modules/audio-focus', () => jest.requireActual('@/__tests__/support/expoAudio'));
 jest.mock('@modules/boot-clock', () => ({
@@ -105,7 +107,7 @@ test('muting frees the players, and leaves the speed warning', async () => {
   await pass(1);
   expect([device.players.size, store.getState().sound.audible]).toEqual([0, false]);
   await drive(55, 2);
-  expect(device.sounding().map(({ source }) => source)).toEqual([CHIME_FILE]);
+  expect([...device.players].map(({ source, volume }) => [source, volume > 0])).toEqual([[CHIME_FILE, true]]);
 });
 
 test('the engine is silent for a call and returns after it', async () => {

@@ -1,7 +1,6 @@
-import { Asset } from 'expo-asset';
-
 import { SAMPLE_RATE_HZ } from '@/domain/engines/profile';
 
+import { assetFile } from '../../files/assetFile';
 import type { OnFailure, SoundOutput } from '../output';
 import { soundAsset } from '../soundAsset';
 import type { Decode } from './bufferStore';
@@ -14,8 +13,8 @@ export async function openPhoneGraph(onFailure: OnFailure): Promise<SoundOutput>
   library.AudioManager.disableSessionManagement();
   const decode: Decode = async (file) => {
     // From a file it decodes natively, while Android's bundled assets would pass through JavaScript as base64.
-    const { localUri, uri } = await Asset.fromModule(soundAsset(file)).downloadAsync();
-    const buffer = await library.decodeAudioData(localUri ?? uri, SAMPLE_RATE_HZ);
+    const { uri } = await assetFile(soundAsset(file));
+    const buffer = await library.decodeAudioData(uri, SAMPLE_RATE_HZ);
     return buffer.getChannelData(0);
   };
 

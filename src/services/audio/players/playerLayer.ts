@@ -1,6 +1,8 @@
 import type { Layer } from '@/domain/sound/mix';
 import { itemAt } from '@/lib/math';
 
+import { soundAsset } from '../soundAsset';
+import type { LongLoops } from './longLoops';
 import { RATE_RANGE, type Player } from './player';
 import type { PlayerPool } from './playerPool';
 import { standbyLoops, type Loop } from './standby';
@@ -9,11 +11,18 @@ import { standbyLoops, type Loop } from './standby';
 const WARM_UP_MS = 550;
 const HANDOVER_MS = 150;
 const LINGER_MS = 1200;
-const MOST_VOICES = 12;
+/** An engine and two whines share the pool of twelve. */
+const MOST_VOICES = { engine: 8, whine: 2 };
+/** No bundled loop is shorter. */
+export const SHORTEST_LOOP_MS = 1900;
+/** A voice this near its end has just time to hand over, even in a late frame. */
+const ENDING_MS = HANDOVER_MS + 100;
 /** Frequent changes of rate crackle, so small ones wait. */
 const RETUNE = { leap: 0.008, leapAfterMs: 140, drift: 0.001, driftAfterMs: 1000 };
 /** A loop of the wrong load is as poor a stand-in as one this many rungs away. */
 const WRONG_LOAD_RUNGS = 2.5;
+/** A voice at another pitch is worse than any rung, and better only than silence. */
+const OUT_OF_STEP_RUNGS = 100;
 const CHECK_EVERY_MS = 1000;
 
 interface PlayerVoice extends Loop {
@@ -21,6 +30,8 @@ interface PlayerVoice extends Loop {
   rungRpm: number;
   startedT: number;
   wantedT: number;
+  /** Infinity on a long copy. A bundled file is too short to be looped, so it plays once. */
+  endT: number;
 }
 
 /**
@@ -40,17 +51,20 @@ export class PlayerLayer {
 
   constructor(
     private readonly pool: PlayerPool,
+    private readonly longLoops: LongLoops,
     private readonly layer: Layer,
     t: number,
   ) {
     this.rpm = layer.rpm;
     this.retunedT = this.checkedT = t;
     this.standby = standbyLoops(layer.ladder, layer.nearest, layer.onShare >= 0.5);
-    this.lead = this.start(itemAt(this.standby, 0), t);
+    const loop = itemAt(this.standby, 0);
+    this.lead = this.start(loop, longLoops.find(loop.file), t);
   }
 
   follow(t: number): void {
-    if (this.layer.isLeaving) return this.dismissStandby();
+    if (this.layer.isLeaving) return this.dismissWhere(() => true);
+    this.endFailedVoices(t);
     if (t - this.checkedT >= CHECK_EVERY_MS) this.recover(t);
     if (t - this.handoverT >= HANDOVER_MS) {
       this.outgoing?.player.setVolume(0);
@@ -73,45 +87,54 @@ export class PlayerLayer {
     for (const { player } of this.voices) this.pool.giveBack(player);
   }
 
-  /** Android allows an app 40 tracks, which quick switching would soon use up. */
-  private dismissStandby(): void {
-    for (const voice of this.voices) if (!this.isHeard(voice)) this.dismiss(voice);
-  }
-
   private isHeard(voice: PlayerVoice): boolean {
     return voice === this.lead || voice === this.outgoing;
   }
 
-  private dismiss(voice: PlayerVoice): void {
-    this.pool.giveBack(voice.player);
-    this.voices = this.voices.filter((other) => other !== voice);
+  /** Never one that is heard. */
+  private dismissWhere(isSpare: (voice: PlayerVoice) => boolean): void {
+    this.voices = this.voices.filter((voice) => {
+      if (this.isHeard(voice) || !isSpare(voice)) return true;
+      this.pool.giveBack(voice.player);
+      return false;
+    });
+  }
+
+  /** A copy can be lost with the cache, and another voice takes over. A bundled file fails only with the output. */
+  private endFailedVoices(t: number): void {
+    for (const voice of this.voices) {
+      if (!voice.player.hasFailed || voice.endT <= t) continue;
+      if (voice.endT < Infinity) throw new Error('A bundled loop would not play');
+      this.longLoops.discard(voice.file);
+      voice.endT = t;
+    }
   }
 
   private recover(t: number): void {
     this.checkedT = t;
-    if (!this.lead.player.isDisturbed) return;
-    for (const { player, rungRpm } of this.voices) {
-      player.setRate(this.rpm / rungRpm);
-      player.resume();
-    }
+    if (this.lead.player.isDisturbed) for (const { player } of this.voices) player.recover();
   }
 
   private handOver(t: number): void {
     let best = this.lead;
-    for (const voice of this.voices) {
-      const isWarm = t - voice.startedT >= WARM_UP_MS && this.rpm <= RATE_RANGE.max * voice.rungRpm;
-      if (isWarm && this.misfit(voice) < this.misfit(best)) best = voice;
-    }
+    for (const voice of this.voices) if (this.misfit(voice, t) < this.misfit(best, t)) best = voice;
     if (best === this.lead) return;
     this.outgoing = this.lead;
     this.lead = best;
     this.handoverT = t;
   }
 
-  private misfit({ file, rung }: PlayerVoice): number {
+  /** How poorly a voice would serve as the lead, in rungs. */
+  private misfit(voice: PlayerVoice, t: number): number {
+    if (voice.endT - t < ENDING_MS) return Infinity;
     const { ladder, nearest, onShare } = this.layer;
-    const isRightLoad = itemAt(ladder.rungs, rung)[onShare >= 0.5 ? 'onLoadFile' : 'offLoadFile'] === file;
-    return Math.abs(rung - nearest) + (isRightLoad ? 0 : WRONG_LOAD_RUNGS);
+    const rightFile = itemAt(ladder.rungs, voice.rung)[onShare >= 0.5 ? 'onLoadFile' : 'offLoadFile'];
+    const isInStep = voice === this.lead || t - voice.startedT >= WARM_UP_MS;
+    return (
+      Math.abs(voice.rung - nearest) +
+      (voice.file === rightFile ? 0 : WRONG_LOAD_RUNGS) +
+      (isInStep ? 0 : OUT_OF_STEP_RUNGS)
+    );
   }
 
   private retune(t: number): void {
@@ -120,13 +143,15 @@ export class PlayerLayer {
     const change = Math.abs(rpm / this.rpm - 1);
     const waitMs = change > RETUNE.leap ? RETUNE.leapAfterMs : RETUNE.driftAfterMs;
     if (change < RETUNE.drift || t - this.retunedT < waitMs) return;
-    this.rpm = rpm;
-    this.retunedT = t;
+    // Held at its top rate, a voice would fall out of step.
+    this.dismissWhere((voice) => rpm > RATE_RANGE.max * voice.rungRpm);
     for (const voice of this.voices) {
       voice.player.setRate(rpm / voice.rungRpm);
-      // Held at its top rate, it falls out of step and has to warm up again.
-      if (rpm > RATE_RANGE.max * voice.rungRpm) voice.startedT = Infinity;
+      // A slower rate is heard too late to count on.
+      voice.endT = t + (voice.endT - t) * Math.min(1, this.rpm / rpm);
     }
+    this.rpm = rpm;
+    this.retunedT = t;
   }
 
   /** Starts one player a frame at most, since each start takes a moment of the UI thread. */
@@ -136,27 +161,45 @@ export class PlayerLayer {
     const wantedFile = itemAt(ladder.rungs, nearest)[isOnLoad ? 'onLoadFile' : 'offLoadFile'];
     if (this.standby[0]?.file !== wantedFile) this.standby = standbyLoops(ladder, nearest, isOnLoad);
 
-    let missing: Loop | undefined;
-    for (const loop of this.standby) {
-      const voice = this.voices.find(({ file }) => file === loop.file);
-      if (voice) voice.wantedT = t;
-      else missing ??= loop;
-    }
-    const isCrowded = missing !== undefined && this.voices.length >= MOST_VOICES;
-    const spare = this.voices.find(
-      (voice) =>
-        !this.isHeard(voice) &&
-        (voice.startedT === Infinity || t - voice.wantedT > (isCrowded ? 0 : LINGER_MS)),
+    for (const voice of this.voices) if (this.rankOf(voice) < Infinity) voice.wantedT = t;
+    this.dismissWhere((voice) => voice.endT - t < ENDING_MS || t - voice.wantedT > LINGER_MS);
+
+    // A lead that will end needs its successor warm by then.
+    const lasts = (voice: PlayerVoice): boolean =>
+      voice !== this.lead || voice.endT - t > ENDING_MS + WARM_UP_MS;
+    const rank = this.standby.findIndex(
+      ({ file }) => !this.voices.some((voice) => voice.file === file && lasts(voice)),
     );
-    if (spare) this.dismiss(spare);
-    if (missing && this.voices.length < MOST_VOICES) this.start(missing, t);
+    const loop = this.standby[rank];
+    if (!loop) return;
+    const copy = this.longLoops.find(loop.file);
+    // Only the loop to be heard is worth playing once.
+    if ((copy !== null || rank === 0) && this.makeRoomFor(rank)) this.start(loop, copy, t);
   }
 
-  private start(loop: Loop, t: number): PlayerVoice {
+  private rankOf({ file }: PlayerVoice): number {
+    const rank = this.standby.findIndex((loop) => loop.file === file);
+    return rank < 0 ? Infinity : rank;
+  }
+
+  /** Where there is none, the voice needed least gives way to one needed sooner. */
+  private makeRoomFor(rank: number): boolean {
+    const mostVoices = this.layer.ladder.phaseLocked ? MOST_VOICES.engine : MOST_VOICES.whine;
+    if (this.voices.length < mostVoices && this.pool.hasRoom) return true;
+    let spare: PlayerVoice | undefined;
+    for (const voice of this.voices)
+      if (!this.isHeard(voice) && this.rankOf(voice) > (spare ? this.rankOf(spare) : rank)) spare = voice;
+    this.dismissWhere((voice) => voice === spare);
+    return spare !== undefined;
+  }
+
+  private start(loop: Loop, copy: string | null, t: number): PlayerVoice {
     const rungRpm = itemAt(this.layer.ladder.rungs, loop.rung).rpm;
-    const voice = { ...loop, player: this.pool.take(), rungRpm, startedT: t, wantedT: t };
-    voice.player.start(loop.file, this.rpm / rungRpm, 0, true);
+    const rate = this.rpm / rungRpm;
+    const endT = copy === null ? t + SHORTEST_LOOP_MS / rate : Infinity;
+    const voice = { ...loop, player: this.pool.take(), rungRpm, startedT: t, wantedT: t, endT };
     this.voices.push(voice);
+    voice.player.start(copy === null ? soundAsset(loop.file) : { uri: copy }, rate, 0, copy !== null);
     return voice;
   }
 }

@@ -1,8 +1,11 @@
 import { judderCut, NO_JUDDER } from '@/domain/sound/judder';
+import { filesAround } from '@/domain/sound/ladder';
 import type { Layer, Mix, Shot } from '@/domain/sound/mix';
 
 import { now } from '../../clock';
 import type { SoundOutput } from '../output';
+import { soundAsset } from '../soundAsset';
+import { LongLoops } from './longLoops';
 import { Player } from './player';
 import { PlayerLayer } from './playerLayer';
 import { PlayerPool } from './playerPool';
@@ -15,6 +18,10 @@ const players = (count: number): Player[] => Array.from({ length: count }, () =>
 export class PlayersOutput implements SoundOutput {
   private readonly pool = new PlayerPool();
   private readonly layers = new Map<Layer, PlayerLayer>();
+  private wanted: readonly Layer[] = [];
+  private readonly longLoops = new LongLoops(() =>
+    this.wanted.flatMap(({ ladder, rpm }) => filesAround(ladder, rpm)),
+  );
   /** Each kind takes turns among its own, so that crackle never cuts off a chime. */
   private readonly shotPlayers: Record<Shot['kind'], Player[]> = {
     chime: players(1),
@@ -31,6 +38,7 @@ export class PlayersOutput implements SoundOutput {
 
   play(mix: Mix): void {
     const t = now();
+    this.wanted = mix.layers;
     this.layers.forEach((playing, layer) => {
       if (mix.layers.includes(layer)) return;
       playing.end();
@@ -39,7 +47,8 @@ export class PlayersOutput implements SoundOutput {
     for (const layer of mix.layers) {
       const playing = this.layers.get(layer);
       if (playing) playing.follow(t);
-      else this.layers.set(layer, new PlayerLayer(this.pool, layer, t));
+      else if (this.pool.hasRoom)
+        this.layers.set(layer, new PlayerLayer(this.pool, this.longLoops, layer, t));
     }
     if (mix.layers.length === 0) this.pool.empty();
 
@@ -54,6 +63,7 @@ export class PlayersOutput implements SoundOutput {
   }
 
   close(): void {
+    this.wanted = [];
     clearInterval(this.judderTimer);
     this.layers.forEach((playing) => playing.end());
     this.pool.empty();
@@ -70,6 +80,6 @@ export class PlayersOutput implements SoundOutput {
     const turns = this.shotPlayers[kind];
     const player = turns.shift() ?? new Player();
     turns.push(player);
-    player.start(file, rate, gain, false);
+    player.start(soundAsset(file), rate, gain, false);
   }
 }
