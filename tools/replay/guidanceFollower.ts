@@ -1,4 +1,5 @@
 import { Guide } from '@/domain/guidance/guide';
+import { languageFor, LANGUAGES, type Language } from '@/domain/guidance/language/languages';
 import type { RouteState } from '@/domain/guidance/route/route';
 import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 import { MAX_REPLY_MB, RoutingFault } from '@/domain/guidance/routingProvider';
@@ -19,12 +20,19 @@ function readRoute(file: string): RouteState {
   }
 }
 
+function readLanguage(typed: string): Language {
+  const language = languageFor(typed);
+  if (!language) throw new Error(`--language takes ${LANGUAGES.join(', ')}; not "${typed}"`);
+  return language;
+}
+
 /** There is no server, so a reroute is only reported, and the route stays. */
-export function followGuidance(replyFile: string, { unit }: Settings): Follower {
+export function followGuidance(replyFile: string, { unit, language }: Settings): Follower {
+  const wording = { unit, language: readLanguage(language ?? 'en') };
   const guide = new Guide(readRoute(replyFile));
   return {
     follow(frame) {
-      const events = [...guide.follow(frame, unit)];
+      const events = [...guide.follow(frame, wording)];
       return { alongM: guide.alongM, events };
     },
   };

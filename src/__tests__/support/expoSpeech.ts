@@ -4,12 +4,14 @@ import type { SpeechOptions } from 'expo-speech';
 export const fakeVoice = {
   said: [] as { text: string; options: SpeechOptions }[],
   queue: [] as SpeechOptions[],
+  languages: [] as string[],
   finish() {
     this.queue.shift()?.onDone?.();
   },
   reset() {
     this.said = [];
     this.queue = [];
+    this.languages = [];
   },
 };
 
@@ -17,6 +19,8 @@ export function speak(text: string, options: SpeechOptions = {}) {
   fakeVoice.said.push({ text, options });
   fakeVoice.queue.push(options);
 }
+
+export const getAvailableVoicesAsync = async () => fakeVoice.languages.map((language) => ({ language }));
 
 export async function stop() {
   const stopped = fakeVoice.queue.splice(0);

@@ -2,20 +2,29 @@ import { clamp, firstIndex, itemAt, lerp } from '@/lib/math';
 
 import { bearingDeg, metresBetween, turnDeg, type LatLng } from './geo';
 
+/** Fills in the metres from a line's start to its points, for those from `from` up to `to`. */
+export function measure(
+  points: readonly LatLng[],
+  offsetsM: Float64Array,
+  from = 0,
+  to = points.length,
+): Float64Array {
+  for (let index = Math.max(1, from); index < to; index++)
+    offsetsM[index] =
+      itemAt(offsetsM, index - 1) + metresBetween(itemAt(points, index - 1), itemAt(points, index));
+  return offsetsM;
+}
+
 /** A line of at least two points, addressed by metres from its start. */
 export class Path {
-  /** Metres from the start to each point. */
-  readonly offsetsM: Float64Array;
   readonly lengthM: number;
 
-  constructor(readonly points: readonly LatLng[]) {
-    this.offsetsM = new Float64Array(points.length);
-    let lengthM = 0;
-    for (let index = 1; index < points.length; index++) {
-      lengthM += metresBetween(itemAt(points, index - 1), itemAt(points, index));
-      this.offsetsM[index] = lengthM;
-    }
-    this.lengthM = lengthM;
+  /** `offsetsM` are the metres from the start to each point. A route brings them along, since they take time. */
+  constructor(
+    readonly points: readonly LatLng[],
+    readonly offsetsM = measure(points, new Float64Array(points.length)),
+  ) {
+    this.lengthM = offsetsM[points.length - 1] ?? 0;
   }
 
   /** The index of the point that starts the segment at `alongM`. */

@@ -1,10 +1,10 @@
-import { KMH_PER_MPS, type SpeedUnit } from '@/lib/units';
+import { KMH_PER_MPS } from '@/lib/units';
 
 import type { DriveFrame } from '../drive/frame';
 import { Path } from '../geo/path';
 import type { VettedFix } from '../speed/reading';
-import { sideOf } from './prompts/instruction';
 import { Prompter } from './prompts/prompter';
+import { wordPrompt, type Sentence, type Wording } from './prompts/sentences';
 import { Itinerary } from './route/itinerary';
 import type { RouteState } from './route/route';
 import { Arrival } from './tracking/arrival';
@@ -25,6 +25,7 @@ export interface Progress {
   toManeuverM: number;
   remainingM: number;
   remainingS: number;
+  wayBack: { metres: number; turnDeg: number | null } | null;
 }
 
 /** What a guide reads of a frame. */
@@ -54,6 +55,7 @@ export class Guide {
   private shownM = 0;
   private next = 1;
   private fixT = 0;
+  private wording: Wording = { language: 'en', unit: 'kmh' };
   private thoughtT = -Infinity;
 
   constructor(
@@ -64,7 +66,7 @@ export class Guide {
     this.tracker = new RouteTracker(this.path);
     this.driver = new DriverModel(this.path);
     this.car = new DeadReckoning(this.driver, this.path.lengthM);
-    this.itinerary = new Itinerary(route.maneuvers, this.path);
+    this.itinerary = new Itinerary(route);
     this.prompter = new Prompter(this.itinerary, this.driver, this.car);
     this.arrival = new Arrival(this.path, this.itinerary.offsetM(this.itinerary.last - 1));
   }
@@ -74,7 +76,7 @@ export class Guide {
   }
 
   get nextManeuver(): number {
-    return this.next;
+    return this.itinerary.routeIndex(this.next);
   }
 
   get status(): GuideStatus {
@@ -83,16 +85,19 @@ export class Guide {
 
   get progress(): Progress {
     const { itinerary, next, shownM } = this;
+    const then = itinerary.closeAfter(next, this.car.speedMps);
     return {
       status: this.status,
-      thenManeuver: itinerary.closeAfter(next, this.car.speedMps),
+      thenManeuver: then === null ? null : itinerary.routeIndex(then),
       toManeuverM: Math.max(0, itinerary.offsetM(next) - shownM),
       remainingM: this.path.lengthM - shownM,
-      remainingS: itinerary.secondsLeftAt(shownM, next),
+      remainingS: itinerary.secondsLeftAt(shownM),
+      wayBack: null,
     };
   }
 
-  follow({ t, fixes, speed }: GuidedFrame, unit: SpeedUnit): readonly GuidanceEffect[] {
+  follow({ t, fixes, speed }: GuidedFrame, wording: Wording): readonly GuidanceEffect[] {
+    this.wording = wording;
     let effects = NOTHING;
     if (fixes.length > 0) for (const fix of fixes) effects = effects.concat(this.addFix(fix));
     const wheelKmh = speed.source === 'obd' && this.deviation === null ? speed.speedKmh : null;
@@ -108,8 +113,8 @@ export class Guide {
 
     const { direction, misfit } = this.tracker.best;
     if (isLost || direction < 0 || misfit > DOUBTFUL_FIT) return effects;
-    const text = this.prompter.promptAt(t, this.next, unit);
-    return text === null ? effects : [...effects, { type: 'prompt', text }];
+    const text = this.prompter.promptAt(t, this.next);
+    return text === null ? effects : [...effects, this.say(...text)];
   }
 
   private addFix(fix: VettedFix): readonly GuidanceEffect[] {
@@ -129,13 +134,17 @@ export class Guide {
     if (!this.reroutePolicy.isDue(fix, this.deviation)) return NOTHING;
     return this.reroutePolicy.tries > 1
       ? [{ type: 'reroute' }]
-      : [{ type: 'prompt', text: 'Rerouting.' }, { type: 'reroute' }];
+      : [this.say({ says: 'rerouting' }), { type: 'reroute' }];
+  }
+
+  private say(...sentences: Sentence[]): GuidanceEffect {
+    return { type: 'prompt', text: wordPrompt(sentences, this.wording) };
   }
 
   private arrive(): readonly GuidanceEffect[] {
     this.hasArrived = true;
     const { turn } = this.itinerary.at(this.itinerary.last);
-    const side = this.tracker.best.followedM > WRONG_WAY_M ? sideOf(turn) : '';
-    return [{ type: 'prompt', text: `You have arrived at your destination${side}.` }, { type: 'arrive' }];
+    const side = this.tracker.best.followedM > WRONG_WAY_M ? turn : 'straight';
+    return [this.say({ says: 'arrived', side }), { type: 'arrive' }];
   }
 }

@@ -15,9 +15,10 @@ export function parseReplyJson(text: string): unknown {
   }
 }
 
-export function checkReply<T>(schema: z.ZodType<T>, json: unknown, format: string): T {
+/** `place` is where in the whole reply this part stands. */
+export function checkReply<T>(schema: z.ZodType<T>, json: unknown, format: string, place?: string): T {
   const { data, error } = schema.safeParse(json);
   if (!error) return data;
-  const field = error.issues[0]?.path.join('.');
+  const field = [place ?? [], error.issues[0]?.path ?? []].flat().join('.');
   throw badReply(`It is not in ${format}'s format${field ? `: see "${field}"` : ''}.`);
 }

@@ -1,18 +1,21 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { Maneuver } from '@/domain/guidance/route/route';
-import { color, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { arrowShape } from './maneuverShape';
 import { ShapeIcon } from './ShapeIcon';
 
 interface Props {
   maneuver: Maneuver;
+  /** Of each lane's square. */
   side: number;
 }
 
-export const LaneStrip = memo(function LaneStrip({ maneuver, side }: Props): ReactElement {
+export function LaneStrip({ maneuver, side }: Props): ReactElement {
+  const color = useColors();
   const { lanes, drivingSide } = maneuver;
   const usable = lanes.flatMap((lane, index) => (lane.usable ? [index + 1] : []));
   return (
@@ -23,16 +26,19 @@ export const LaneStrip = memo(function LaneStrip({ maneuver, side }: Props): Rea
       style={styles.lanes}
     >
       {lanes.map(({ turn, usable }, index) => (
-        <View key={index} style={[styles.lane, usable && styles.usable]}>
-          <ShapeIcon shape={arrowShape(turn, drivingSide)} size={side} dimmed={!usable} />
+        <View key={index} style={[styles.lane, usable && { backgroundColor: color.accent.fill }]}>
+          <ShapeIcon
+            shape={arrowShape(turn, drivingSide)}
+            size={side - gap.xs}
+            ink={usable ? color.text.onFill : color.track}
+          />
         </View>
       ))}
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
-  lanes: { flexDirection: 'row', gap: size.line * 2 },
-  lane: { borderBottomWidth: size.line, borderBottomColor: 'transparent' },
-  usable: { borderBottomColor: color.night.quiet },
+  lanes: { flex: 1, flexDirection: 'row', justifyContent: 'center' },
+  lane: { margin: size.line, padding: size.line, borderRadius: corner.control },
 });

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import Svg, { G, Path, Text } from 'react-native-svg';
 
-import { color, font, opacity } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { font, opacity } from '@/theme/tokens';
 
 import { CENTRE, SHAPE_SIZE, type Shape } from './maneuverShape';
 
@@ -12,12 +13,13 @@ const MIRROR = `translate(${SHAPE_SIZE} 0) scale(-1 1)`;
 interface Props {
   shape: Shape;
   size: number;
-  dimmed?: boolean;
+  ink?: string;
 }
 
 /** Decoration: the words beside it say the same. */
-export function ShapeIcon({ shape, size, dimmed = false }: Props): ReactElement {
-  const ink = color.night.text;
+export function ShapeIcon({ shape, size, ink: chosenInk }: Props): ReactElement {
+  const color = useColors();
+  const ink = chosenInk ?? color.text.main;
   return (
     <Svg width={size} height={size} viewBox={`0 0 ${SHAPE_SIZE} ${SHAPE_SIZE}`} aria-hidden>
       <G
@@ -29,7 +31,7 @@ export function ShapeIcon({ shape, size, dimmed = false }: Props): ReactElement 
         strokeLinejoin="round"
       >
         {shape.others !== undefined && <Path d={shape.others} opacity={opacity.disabled} />}
-        <Path d={shape.way} opacity={dimmed ? opacity.disabled : 1} />
+        <Path d={shape.way} />
       </G>
       {shape.exit !== undefined && (
         <Text

@@ -1,85 +1,98 @@
+import type { Progress } from '@/domain/guidance/guide';
+import { capitalized, instructionFor } from '@/domain/guidance/language/instruction';
+import { PHRASEBOOKS, type Language } from '@/domain/guidance/language/languages';
 import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
+import type { Wording } from '@/domain/guidance/prompts/sentences';
 import type { Maneuver } from '@/domain/guidance/route/route';
 import { durationText } from '@/lib/format';
 import { itemAt } from '@/lib/math';
-import type { SpeedUnit } from '@/lib/units';
 import type { GuidanceState } from '@/store/guidanceSlice';
 
-/** Flat and already rounded, so that the banner renders only when something that it shows has changed. */
-export interface BannerView {
+import { clockText } from './clockText';
+
+// Each view is flat and already rounded, so that it renders only when something that it shows has changed.
+
+export interface TurnView {
   /** Null while the car is not following the route. */
   maneuver: Maneuver | null;
+  /** Off the route: where it lies, clockwise from straight ahead. */
+  pointerDeg: number | null;
+  /** The distance to the maneuver, or what is wrong. */
   headline: string;
-  instruction: string;
+  /** What to do about it, where something is wrong. */
+  advice: string | null;
   showsLanes: boolean;
-  then: string | null;
-  remaining: string;
+  then: Maneuver | null;
+}
+
+export interface RemainingView {
+  /** "12.4 km · 14 min" */
+  way: string;
+  arrival: string;
 }
 
 const LANES_WITHIN_M = 600;
-const MINUTE_MS = 60_000;
-
-// The phone's own way of telling the time.
-const clock = new Intl.DateTimeFormat(undefined, { hour: 'numeric', minute: '2-digit' });
-let lastArrival = { minute: NaN, text: '' };
-
-/** Formatting is slow on Hermes, and the minute seldom changes. */
-function arrivalText(atMs: number): string {
-  const minute = Math.round(atMs / MINUTE_MS);
-  if (minute !== lastArrival.minute) lastArrival = { minute, text: clock.format(minute * MINUTE_MS) };
-  return lastArrival.text;
-}
-
-function thenText({ action, turn, roundabout }: Maneuver): string {
-  if (action === 'arrive') return 'Then arrive';
-  if (action === 'ferry') return 'Then ferry';
-  if (roundabout) return 'Then roundabout';
-  return `Then ${turn === 'uturn' ? 'U-turn' : turn}`;
-}
+const POINTER_STEP_DEG = 15;
 
 /** The icon shows the roundabout, and the banner's two lines are needed for the street. */
-const shortInstruction = ({ instruction, roundabout }: Maneuver): string =>
-  roundabout ? instruction.replace(/^Enter .+? and take the /, 'Take the ') : instruction;
+export function shortInstruction(maneuver: Maneuver, language: Language): string {
+  const instruction = instructionFor(maneuver, language);
+  return maneuver.roundabout
+    ? capitalized(instruction.replace(PHRASEBOOKS[language].roundaboutEntry, ''))
+    : instruction;
+}
 
-const TROUBLE = {
-  'off route': { headline: 'Off route', advice: 'Head for the route on the map' },
-  'wrong way': { headline: 'Wrong way', advice: 'Turn round where it is safe' },
-  'no position': { headline: 'No GPS', advice: null },
-};
-const REROUTE = { asking: 'Finding a new route', failed: 'No new route yet. Head back to this one.' };
+function troubleOf(
+  { status, wayBack }: Progress,
+  reroute: GuidanceState['reroute'],
+  { language, unit }: Wording,
+): Pick<TurnView, 'headline' | 'advice'> {
+  const phrases = PHRASEBOOKS[language];
+  if (status === 'no position') return { headline: phrases.noGps, advice: null };
+  const headline = status === 'wrong way' ? phrases.wrongWay : phrases.offRoute;
+  if (reroute === 'asking') return { headline, advice: phrases.findingRoute };
+  const way = wayBack
+    ? phrases.routeIsAway(shownDistance(wayBack.metres, unit, language))
+    : phrases.turnRound;
+  return { headline, advice: reroute === 'failed' ? `${phrases.noNewRoute}. ${way}.` : way };
+}
 
-export function bannerView(guidance: GuidanceState, unit: SpeedUnit, nowMs: number): BannerView | null {
+export function turnView(guidance: GuidanceState, wording: Wording): TurnView | null {
   const { route, progress, nextManeuver, reroute } = guidance;
   if (!route || !progress) return null;
-  const { status, thenManeuver, toManeuverM, remainingM, remainingS } = progress;
-  const maneuver = itemAt(route.maneuvers, nextManeuver);
-  const remaining = [
-    shownDistance(remainingM, unit),
-    durationText(Math.max(60, remainingS)),
-    arrivalText(nowMs + remainingS * 1000),
-  ].join(' · ');
-
+  const { status, thenManeuver, toManeuverM, wayBack } = progress;
   if (status !== 'on route') {
-    const { headline, advice } = TROUBLE[status];
-    const instruction = reroute ? REROUTE[reroute] : (advice ?? maneuver.instruction);
+    const turnDeg = wayBack?.turnDeg ?? null;
     return {
+      ...troubleOf(progress, reroute, wording),
       maneuver: null,
-      headline,
-      instruction,
+      pointerDeg: turnDeg === null ? null : Math.round(turnDeg / POINTER_STEP_DEG) * POINTER_STEP_DEG,
       showsLanes: false,
       then: null,
-      remaining,
     };
   }
+  const maneuver = itemAt(route.maneuvers, nextManeuver);
+  const { lanes } = maneuver;
   return {
     maneuver,
-    headline: shownDistance(toManeuverM, unit),
-    instruction: shortInstruction(maneuver),
-    showsLanes:
-      toManeuverM <= LANES_WITHIN_M &&
-      maneuver.lanes.length > 1 &&
-      maneuver.lanes.some((lane) => lane.usable),
-    then: thenManeuver === null ? null : thenText(itemAt(route.maneuvers, thenManeuver)),
-    remaining,
+    pointerDeg: null,
+    headline: shownDistance(toManeuverM, wording.unit, wording.language),
+    advice: null,
+    showsLanes: toManeuverM <= LANES_WITHIN_M && lanes.length > 1 && lanes.some((lane) => lane.usable),
+    then: thenManeuver === null ? null : itemAt(route.maneuvers, thenManeuver),
+  };
+}
+
+/** Null off the route or without a position, where both figures would be stale. */
+export function remainingView(
+  { progress }: GuidanceState,
+  { language, unit }: Wording,
+  nowMs: number,
+): RemainingView | null {
+  if (progress?.status !== 'on route') return null;
+  const { remainingM, remainingS } = progress;
+  return {
+    way: `${shownDistance(remainingM, unit, language)} · ${durationText(Math.max(60, remainingS))}`,
+    arrival: clockText(nowMs + remainingS * 1000),
   };
 }

@@ -45,11 +45,11 @@ const MERGE = { way: `M12,43 C12,30 28,32 28,19 V6 ${head([28, 6], 0, 12)}`, oth
 const ROAD_END = { way: `M19,43 V26 Q19,17 28,17 H43 ${head([43, 17], 90)}`, others: 'M4,17 H28' };
 const FLAG = 'M13,43 V6 H38 L32,15 L38,24 H13';
 const FERRY = 'M6,27 H42 L35,39 H13 Z M14,27 V17 H34 V27 M24,17 V8';
+const TRAIN = 'M12,35 V13 Q12,6 19,6 H29 Q36,6 36,13 V35 Z M12,21 H36 M18,35 L12,43 M30,35 L36,43';
 
 const BY_ACTION = new Map(
   Object.entries({
     fork: FORK,
-
     'off ramp': RAMP,
     merge: MERGE,
     'end of road': ROAD_END,
@@ -84,12 +84,22 @@ export function arrowShape(turn: Turn, side: DrivingSide): Shape {
   };
 }
 
+/** A compass needle, unlike any turn's arrow. */
+export function pointerShape(angleDeg: number): Shape {
+  const corner = (turnedDeg: number, length: number): Coordinates =>
+    towards([CENTRE, CENTRE], angleDeg + turnedDeg, length);
+  return {
+    way: `M${corner(0, 19)} L${corner(140, 19)} L${corner(180, 7)} L${corner(220, 19)} Z`,
+    mirrored: false,
+  };
+}
+
 export function maneuverShape({ action, turn, drivingSide, roundabout }: Maneuver): Shape {
   const angleDeg = TURN_ANGLES_DEG[turn];
-  if (action === 'arrive' || (action === 'stop' && turn !== 'uturn')) return { way: FLAG, mirrored: false };
+  if (action === 'arrive' || action === 'stop') return { way: FLAG, mirrored: false };
   if (action === 'ferry') return { way: FERRY, mirrored: false };
-  if (roundabout || action === 'roundabout turn')
-    return roundaboutShape(roundabout?.angleDeg ?? angleDeg, drivingSide, roundabout?.exit ?? null);
+  if (action === 'train') return { way: TRAIN, mirrored: false };
+  if (roundabout) return roundaboutShape(roundabout.angleDeg, drivingSide, roundabout.exit);
   if (action === 'depart') return arrowShape('straight', drivingSide);
   const special = angleDeg % 180 !== 0 && BY_ACTION.get(action);
   return special ? { ...special, mirrored: angleDeg < 0 } : arrowShape(turn, drivingSide);

@@ -7,6 +7,7 @@ import { guidanceChanged, type GuidanceState } from '@/store/guidanceSlice';
 import { store } from '@/store/store';
 
 import { showToast } from '../toast';
+import { selectWording } from './language';
 import { planRoute, type Plan } from './planning';
 import { lastFix } from './position';
 import { addRecent } from './recents';
@@ -31,7 +32,7 @@ function dropRequest(reroute: GuidanceState['reroute']): void {
   if (reroute !== store.getState().guidance.reroute) publish({ reroute });
 }
 
-function follow({ route, from, to }: Plan, reroutePolicy: ReroutePolicy): void {
+function follow({ route, from, to, stops, avoid }: Plan, reroutePolicy: ReroutePolicy): void {
   dropRequest(null);
   reroutePolicy.replanned(from);
   const guide = new Guide(route, reroutePolicy);
@@ -40,8 +41,13 @@ function follow({ route, from, to }: Plan, reroutePolicy: ReroutePolicy): void {
   const t = now();
   const fix = lastFix();
   const speed = { source: 'gps', speedKmh: null } as const;
-  const effects = guide.follow({ t, fixes: fix ? [fix] : [], speed }, store.getState().settings.unit);
-  publish({ route, nextManeuver: guide.nextManeuver, progress: guide.progress });
+  const effects = guide.follow({ t, fixes: fix ? [fix] : [], speed }, selectWording(store.getState()));
+  publish({
+    route,
+    journey: { to, stops, avoid },
+    nextManeuver: guide.nextManeuver,
+    progress: guide.progress,
+  });
   for (const effect of effects) carryOut(effect, t);
 }
 
@@ -53,7 +59,7 @@ export function beginGuidance(plan: Plan): void {
 function forgetJourney(): void {
   journey = null;
   dropRequest(null);
-  publish({ route: null, nextManeuver: 0, progress: null });
+  publish({ route: null, journey: null, limitKmh: null, nextManeuver: 0, progress: null });
 }
 
 export function endGuidance(): void {
@@ -83,8 +89,9 @@ export function guideFrame(frame: DriveFrame): void {
   const { guide } = journey;
   const { t } = frame;
 
-  const { settings, guidance, drive } = store.getState();
-  const effects = guide.follow(frame, settings.unit);
+  const state = store.getState();
+  const { guidance, drive } = state;
+  const effects = guide.follow(frame, selectWording(state));
 
   if (guidance.reroute !== null && guide.status === 'on route') dropRequest(null);
   // Android pauses the transport's own timer while the screen is off.

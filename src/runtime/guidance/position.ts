@@ -1,7 +1,8 @@
 import { RoutingFault, type Origin } from '@/domain/guidance/routingProvider';
 import { headingOf } from '@/domain/guidance/tracking/hypothesis';
-import type { VettedFix } from '@/domain/speed/reading';
+import { timeOf, type VettedFix } from '@/domain/speed/reading';
 import { stopAll, type Stop } from '@/lib/signal';
+import { now } from '@/services/clock';
 import { guidanceChanged } from '@/store/guidanceSlice';
 import { store } from '@/store/store';
 
@@ -12,6 +13,9 @@ const NO_POSITION = new RoutingFault('No position yet', 'A route starts from whe
 let last: VettedFix | null = null;
 
 export const lastFix = (): VettedFix | null => last;
+
+/** Null without a fix. */
+export const fixAgeS = (): number | null => last && (now() - timeOf(last)) / 1000;
 
 export function currentOrigin(): Origin {
   if (!last) throw NO_POSITION;

@@ -5,6 +5,7 @@ import { guidanceChanged } from '@/store/guidanceSlice';
 import { store, watch } from '@/store/store';
 
 import { onFrame } from '../drive/drive';
+import { selectLanguage } from './language';
 
 /** A voice that is missing or interrupted may never report its end, so each prompt gets a generous deadline. */
 const STARTING_MS = 2000;
@@ -22,7 +23,7 @@ export function speak(text: string): void {
   if (store.getState().settings.voiceMuted) return;
   const prompt = { overT: now() + STARTING_MS + MS_PER_LETTER * text.length };
   setCurrent(prompt);
-  say(text, () => current === prompt && setCurrent(null));
+  say(text, selectLanguage(store.getState()), () => current === prompt && setCurrent(null));
 }
 
 export function silence(): void {

@@ -2,7 +2,12 @@ import fc from 'fast-check';
 
 import { seededRandom } from '@/lib/random';
 
-import { guideThrough, scoreDrive, type Guided } from '../../../../tools/bench/guidance/guidedDrive';
+import {
+  ENGLISH_KMH,
+  guideThrough,
+  scoreDrive,
+  type Guided,
+} from '../../../../tools/bench/guidance/guidedDrive';
 import { lineOf, madeRoute, ORIGIN, type MadeRoad } from '../../../../tools/simulators/madeRoute';
 import { randomDriver, ROUGH_RECEIVER, simulateRouteDrive } from '../../../../tools/simulators/routeDrive';
 import { metresBetween, travel } from '../../geo/geo';
@@ -170,7 +175,8 @@ describe('without fixes', () => {
   function coast(seconds: number, speed: { source: 'gps' | 'obd'; speedKmh: number | null }) {
     const guide = new Guide(madeRoute([road(10, 5000)]));
     const fix = { t: 0, ...ORIGIN, speedMps: 20, headingDeg: 10, accuracyM: 5 };
-    for (let t = 0; t <= seconds * 1000; t += 50) guide.follow({ t, fixes: t ? [] : [fix], speed }, 'kmh');
+    for (let t = 0; t <= seconds * 1000; t += 50)
+      guide.follow({ t, fixes: t ? [] : [fix], speed }, ENGLISH_KMH);
     return guide;
   }
 
@@ -192,7 +198,9 @@ describe('without fixes', () => {
 
 describe('prompts', () => {
   const said = (roads: MadeRoad[], unit: 'kmh' | 'mph' = 'kmh') =>
-    promptsOf(guideThrough(madeRoute(roads), drive(roads).fixes, unit)).map(({ text }) => text);
+    promptsOf(guideThrough(madeRoute(roads), drive(roads).fixes, { language: 'en', unit })).map(
+      ({ text }) => text,
+    );
 
   test('a turn at 110 km/h is told early enough to change lanes', () => {
     const exit = { ...road(25, 800), maneuver: { type: 'off ramp', modifier: 'slight right' } };

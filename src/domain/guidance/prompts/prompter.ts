@@ -1,13 +1,10 @@
 import { itemAt } from '@/lib/math';
-import type { SpeedUnit } from '@/lib/units';
 
 import type { Itinerary } from '../route/itinerary';
-import { leavesRoundabout } from '../route/route';
 import type { DeadReckoning } from '../tracking/deadReckoning';
 import type { DriverModel } from '../tracking/driverModel';
 import { MOVING_MPS } from '../tracking/hypothesis';
-import { spokenDistance } from './distanceWords';
-import { uncapitalized } from './instruction';
+import type { Sentence } from './sentences';
 
 /** Seconds before a maneuver. The last call is timed by the driver's pace, the notices by the present speed. */
 const LAST_CALL_S = 7.5;
@@ -59,42 +56,42 @@ export class Prompter {
     }));
   }
 
-  promptAt(t: number, next: number, unit: SpeedUnit): string | null {
-    const text = this.spokeT === -Infinity ? this.opening(t, next, unit) : this.onTheWay(t, next, unit);
-    if (text !== null) this.spokeT = t;
-    return text;
+  promptAt(t: number, next: number): Sentence[] | null {
+    const prompt = this.spokeT === -Infinity ? this.opening(t, next) : this.onTheWay(t, next);
+    if (prompt !== null) this.spokeT = t;
+    return prompt;
   }
 
   /** A car that is under way needs no compass direction, only its next maneuver. */
-  private opening(t: number, next: number, unit: SpeedUnit): string {
+  private opening(t: number, next: number): Sentence[] {
     const { itinerary, car } = this;
     const toGoM = itinerary.offsetM(next) - car.alongM;
     const isDue = this.secondsTo(next) <= LAST_CALL_S + 2;
-    const onwards = isDue ? this.lastCall(t, next, toGoM, unit) : this.notice(next, toGoM, unit);
+    const onwards = isDue ? this.lastCall(t, next, toGoM) : this.notice(next, toGoM);
 
     if (next > 1 || car.speedMps >= MOVING_MPS) return onwards;
     // Nobody knows when a standing car will set off, so its call is still to come.
     itemAt(this.told, next).calls = 0;
-    return `${itinerary.at(0).instruction}. ${isDue ? `Then ${uncapitalized(onwards)}` : onwards}`;
+    return [{ says: 'maneuver', maneuver: itinerary.at(0) }, ...onwards];
   }
 
-  private onTheWay(t: number, next: number, unit: SpeedUnit): string | null {
+  private onTheWay(t: number, next: number): Sentence[] | null {
     const { itinerary, car } = this;
     const toGoM = itinerary.offsetM(next) - car.alongM;
     if (car.speedMps < MOVING_MPS / 2 || !this.isClearOfLast(t, next)) return null;
 
     const seconds = this.secondsTo(next);
     if (seconds <= LAST_CALL_S)
-      return this.needsCall(t, next, seconds) ? this.lastCall(t, next, toGoM, unit) : null;
+      return this.needsCall(t, next, seconds) ? this.lastCall(t, next, toGoM) : null;
 
     const told = itemAt(this.told, next);
     if (toGoM > told.noticeM / 2 || t - this.spokeT < PAUSE_MS) return null;
     const secondsNow = toGoM / Math.max(car.speedMps, TOWN_MPS);
     if (NOTICES.some(({ fromS, untilS }) => secondsNow <= fromS && secondsNow >= untilS))
-      return this.notice(next, toGoM, unit);
+      return this.notice(next, toGoM);
     if (told.noticeM < Infinity || toGoM < LONG_STEP_M || secondsNow < LONG_STEP_S) return null;
     told.noticeM = toGoM;
-    return `Continue for ${spokenDistance(toGoM, unit)}.`;
+    return [{ says: 'continueFor', metres: toGoM }];
   }
 
   /** A short step can't wait that long, unless its maneuver has been told already. */
@@ -130,28 +127,27 @@ export class Prompter {
     return t - itemAt(this.told, index).calledT > FORGOTTEN_MS;
   }
 
-  private lastCall(t: number, next: number, toGoM: number, unit: SpeedUnit): string {
+  private lastCall(t: number, next: number, toGoM: number): Sentence[] {
     const { itinerary } = this;
     const told = itemAt(this.told, next);
     told.calls = this.isNews(t, next) ? 1 : told.calls + 1;
     told.noticeM = toGoM;
-    const exit = next < itinerary.last && leavesRoundabout(itinerary.at(next + 1).action) ? next + 1 : next;
-    const lastTold = itinerary.closeAfter(next, this.car.speedMps) ?? exit;
+    const lastTold = itinerary.closeAfter(next, this.car.speedMps) ?? itinerary.endOf(next);
     for (let index = next; index <= lastTold; index++) itemAt(this.told, index).calledT = t;
 
     const namesDistance = toGoM >= NAMES_DISTANCE_M || next === itinerary.last;
-    return namesDistance ? this.notice(next, toGoM, unit) : this.sentence(next);
+    return namesDistance ? this.notice(next, toGoM) : this.sentence(next);
   }
 
-  private notice(next: number, toGoM: number, unit: SpeedUnit): string {
+  private notice(next: number, toGoM: number): Sentence[] {
     itemAt(this.told, next).noticeM = toGoM;
-    return `In ${spokenDistance(toGoM, unit)}, ${uncapitalized(this.sentence(next))}`;
+    return this.sentence(next, toGoM);
   }
 
-  private sentence(index: number): string {
+  private sentence(index: number, inM?: number): Sentence[] {
     const { itinerary } = this;
     const then = itinerary.closeAfter(index, this.car.speedMps);
-    const first = `${itinerary.at(index).instruction}.`;
-    return then === null ? first : `${first} Then ${uncapitalized(itinerary.at(then).instruction)}.`;
+    const first: Sentence = { says: 'maneuver', maneuver: itinerary.at(index), inM };
+    return then === null ? [first] : [first, { says: 'then', maneuver: itinerary.at(then) }];
   }
 }

@@ -1,33 +1,43 @@
-import { clamp, itemAt } from '@/lib/math';
+import { clamp, firstIndex, itemAt } from '@/lib/math';
 
-import type { Path } from '../../geo/path';
-import { leavesRoundabout, type Maneuver } from './route';
+import { leavesRoundabout, needsTelling, type Maneuver, type RouteState } from './route';
 
+/** Tuned on simulated drives: a maneuver that follows this closely leaves no time for a call of its own. */
 const CLOSE_M = 60;
 const CLOSE_S = 9;
 
-/** A route's maneuvers, by distance along it. */
+/** The maneuvers that the driver is told of, numbered from the departure, and by distance along the route. */
 export class Itinerary {
   readonly last: number;
+  /** Where each is among all of the route's maneuvers. */
+  private readonly routeIndices: number[];
+  /** These two are for all of the route's maneuvers. */
   private readonly offsetsM: number[];
   private readonly secondsLeft: number[];
 
-  constructor(
-    private readonly maneuvers: readonly Maneuver[],
-    path: Path,
-  ) {
-    this.last = maneuvers.length - 1;
-    this.offsetsM = maneuvers.map(({ offsetIndex }) => itemAt(path.offsetsM, offsetIndex));
+  constructor(private readonly route: RouteState) {
+    const { maneuvers } = route;
+    this.routeIndices = maneuvers
+      .map((_, index) => index)
+      .filter(
+        (index) => index === 0 || index === maneuvers.length - 1 || needsTelling(itemAt(maneuvers, index)),
+      );
+    this.last = this.routeIndices.length - 1;
+    this.offsetsM = maneuvers.map(({ offsetIndex }) => itemAt(route.offsetsM, offsetIndex));
     let seconds = maneuvers.reduce((sum, { durationS }) => sum + durationS, 0);
     this.secondsLeft = maneuvers.map(({ durationS }) => (seconds -= durationS) + durationS);
   }
 
+  routeIndex(index: number): number {
+    return itemAt(this.routeIndices, index);
+  }
+
   at(index: number): Maneuver {
-    return itemAt(this.maneuvers, index);
+    return itemAt(this.route.maneuvers, this.routeIndex(index));
   }
 
   offsetM(index: number): number {
-    return itemAt(this.offsetsM, index);
+    return itemAt(this.offsetsM, this.routeIndex(index));
   }
 
   /** The first maneuver beyond `alongM`, looked for from the one that was next a moment ago. */
@@ -38,17 +48,24 @@ export class Itinerary {
     return next;
   }
 
-  /** The maneuver that comes too soon after this one to be told by itself. A roundabout's own exit is no news. */
+  /** A roundabout's entry and exit are told as one. */
+  endOf(index: number): number {
+    return index < this.last && leavesRoundabout(this.at(index + 1).action) ? index + 1 : index;
+  }
+
+  /** The maneuver that comes too soon after this one to be told by itself. */
   closeAfter(index: number, speedMps: number): number | null {
-    const end = index < this.last && leavesRoundabout(this.at(index + 1).action) ? index + 1 : index;
+    const end = this.endOf(index);
     if (end >= this.last) return null;
     const gapM = this.offsetM(end + 1) - this.offsetM(end);
     return gapM < Math.max(CLOSE_M, CLOSE_S * speedMps) ? end + 1 : null;
   }
 
-  secondsLeftAt(alongM: number, next: number): number {
-    const stepM = this.offsetM(next) - this.offsetM(next - 1);
-    const shareLeft = stepM > 0 ? clamp((this.offsetM(next) - alongM) / stepM, 0, 1) : 0;
-    return itemAt(this.secondsLeft, next) + shareLeft * this.at(next - 1).durationS;
+  secondsLeftAt(alongM: number): number {
+    const { offsetsM } = this;
+    const next = firstIndex(1, offsetsM.length - 1, (index) => itemAt(offsetsM, index) > alongM);
+    const stepM = itemAt(offsetsM, next) - itemAt(offsetsM, next - 1);
+    const shareLeft = stepM > 0 ? clamp((itemAt(offsetsM, next) - alongM) / stepM, 0, 1) : 0;
+    return itemAt(this.secondsLeft, next) + shareLeft * itemAt(this.route.maneuvers, next - 1).durationS;
   }
 }

@@ -1,21 +1,24 @@
 import { itemAt } from '@/lib/math';
+import type { Sliced } from '@/lib/sliced';
 
 import { metresBetween, turnDeg, type LatLng } from '../../geo/geo';
 import type { Path } from '../../geo/path';
-import { instructionFor, uncapitalized } from '../prompts/instruction';
+import { instructionFor } from '../language/instruction';
 import type { OsrmLane, OsrmStep } from './osrmFormat';
 import {
+  boardsCarrier,
   leavesRoundabout,
   TURN_ANGLES_DEG,
   type Lane,
   type Maneuver,
-  type Roundabout,
   type Turn,
 } from './route';
 
 /** Far enough from a roundabout for its roads to have stopped curving into it. */
 const APPROACH_M = 25;
+const U_TURN_DEG = 150;
 const MAX_LANES = 12;
+const VALHALLA_BOARDING = /^Take the (.+ )?Ferry( toward .+)?\.$/;
 
 const isTurn = (text: string): text is Turn => Object.keys(TURN_ANGLES_DEG).includes(text);
 const turnOf = (text?: string | null): Turn => (text && isTurn(text) ? text : 'straight');
@@ -43,21 +46,38 @@ function laneOf({ indications, valid, valid_indication }: OsrmLane, turn: Turn):
   return { turn: turnOf(valid_indication ?? arrows[0]), usable: valid };
 }
 
-function maneuverOf(step: OsrmStep, offsetIndex: number): Maneuver {
-  const { type, modifier, exit } = step.maneuver;
-  const action = step.mode === 'ferry' && type !== 'arrive' ? 'ferry' : type;
-  const turn = turnOf(modifier);
+/** Neither server names a car train. OSRM calls it a ferry without that class, and Valhalla one only in its sentence. */
+function carrierOf({ mode, intersections: [first], maneuver }: OsrmStep): 'ferry' | 'train' | null {
+  if (mode === 'ferry') return first && !first.classes.includes('ferry') ? 'train' : 'ferry';
+  const isWordedAsFerry =
+    !maneuver.type.endsWith('ramp') && VALHALLA_BOARDING.test(maneuver.instruction ?? '');
+  return mode === 'train' || isWordedAsFerry ? 'train' : null;
+}
+
+/** OSRM's "notification" tells of no more than a "new name" does, so it is kept only for driving off a ferry. */
+function actionOf(step: OsrmStep, previous: Maneuver | undefined): string {
+  const { type } = step.maneuver;
+  if (type === 'arrive') return type;
+  const isPlain = type === 'new name' || type === 'notification';
+  const plain = previous && boardsCarrier(previous.action) ? 'notification' : 'new name';
+  return carrierOf(step) ?? (isPlain ? plain : type);
+}
+
+function maneuverOf(step: OsrmStep, action: string, offsetIndex: number): Maneuver {
+  const { name, ref, destinations, exits, rotary_name, maneuver } = step;
+  const turn = turnOf(maneuver.modifier);
   return {
-    instruction: instructionFor(step, action, turn),
+    instruction: '',
     offsetIndex,
     action,
-    streetName: step.name || step.ref,
+    streetName: name || ref,
+    signage: { name, ref, destinations, exits, rotary_name, bearing_after: maneuver.bearing_after },
     turn,
     drivingSide: step.driving_side === 'left' ? 'left' : 'right',
     lanes: (step.intersections[0]?.lanes ?? []).slice(0, MAX_LANES).map((lane) => laneOf(lane, turn)),
     roundabout:
-      entersRoundabout(action) || leavesRoundabout(action)
-        ? { exit: exit || null, angleDeg: TURN_ANGLES_DEG[turn] }
+      entersRoundabout(action) || leavesRoundabout(action) || action === 'roundabout turn'
+        ? { exit: maneuver.exit || null, angleDeg: TURN_ANGLES_DEG[turn] }
         : null,
     durationS: step.duration,
   };
@@ -70,35 +90,41 @@ function turnBetween(path: Path, from: Maneuver, to: Maneuver, reachM: number): 
 }
 
 /** A roundabout is two steps, and only the line tells where its exit points. */
-function joinRoundabouts(maneuvers: Maneuver[], path: Path): void {
-  maneuvers.forEach((entry, index) => {
-    const exit = maneuvers[index + 1];
-    if (!entry.roundabout || !entersRoundabout(entry.action) || !exit || !leavesRoundabout(exit.action))
-      return;
-    const shape: Roundabout = { ...entry.roundabout, angleDeg: turnBetween(path, entry, exit, APPROACH_M) };
-    entry.roundabout = exit.roundabout = shape;
-  });
+function joinRoundabout(entry: Maneuver, exit: Maneuver, path: Path): void {
+  if (!entry.roundabout || !entersRoundabout(entry.action) || !leavesRoundabout(exit.action)) return;
+  const angleDeg = turnBetween(path, entry, exit, APPROACH_M);
+  entry.roundabout = exit.roundabout = { ...entry.roundabout, angleDeg };
 }
 
-/** One leg's arrival and the next one's departure are one thing to do. */
-function stopBetweenLegs(departure: Maneuver, number: number, path: Path): Maneuver {
-  const turnsRound = Math.abs(turnBetween(path, departure, departure, 5)) > 150;
-  const onwards = turnsRound ? 'make a U-turn' : uncapitalized(departure.instruction);
-  const turn = turnsRound ? 'uturn' : 'straight';
-  return { ...departure, action: 'stop', turn, instruction: `At stop ${number}, ${onwards}` };
+/** An arrival with more to come is a stop. Driving on from it needs telling only if the car must turn round. */
+function joinLegs(arrival: Maneuver, departure: Maneuver, path: Path): void {
+  if (arrival.action !== 'arrive') return;
+  arrival.action = 'stop';
+  if (departure.action !== 'depart') return;
+  const turnsRound = Math.abs(turnBetween(path, arrival, departure, 5)) > U_TURN_DEG;
+  departure.action = turnsRound ? 'continue' : 'new name';
+  departure.turn = turnsRound ? 'uturn' : 'straight';
 }
 
-export function maneuversOf(legs: OsrmStep[][], path: Path): Maneuver[] {
-  let offsetIndex = 0;
+/** One maneuver for each step of all legs. */
+export function* maneuversOf(steps: OsrmStep[], path: Path): Sliced<Maneuver[]> {
+  const maneuvers: Maneuver[] = [];
   let stepM = 0;
-  const maneuvers = legs.flatMap((steps, leg) =>
-    (leg < legs.length - 1 ? steps.slice(0, -1) : steps).map((step, index) => {
-      offsetIndex = pointIndexOf(path, step.maneuver.location, offsetIndex, stepM);
-      stepM = step.distance;
-      const maneuver = maneuverOf(step, offsetIndex);
-      return leg > 0 && index === 0 ? stopBetweenLegs(maneuver, leg, path) : maneuver;
-    }),
-  );
-  joinRoundabouts(maneuvers, path);
+  for (const step of steps) {
+    const previous = maneuvers[maneuvers.length - 1];
+    const offsetIndex = pointIndexOf(path, step.maneuver.location, previous?.offsetIndex ?? 0, stepM);
+    const maneuver = maneuverOf(step, actionOf(step, previous), offsetIndex);
+    if (previous) {
+      joinRoundabout(previous, maneuver, path);
+      joinLegs(previous, maneuver, path);
+    }
+    maneuvers.push(maneuver);
+    stepM = step.distance;
+    yield;
+  }
+  for (const maneuver of maneuvers) {
+    maneuver.instruction = instructionFor(maneuver, 'en');
+    yield;
+  }
   return maneuvers;
 }

@@ -1,15 +1,25 @@
 import { z } from 'zod';
 
+import type { Sliced } from '@/lib/sliced';
+
+import { checkReply } from '../replyJson';
 import { latitude, longitude } from '../routingProvider';
+
+const MAX_NAME_LENGTH = 120;
 
 const location = z.tuple([longitude, latitude]).transform(([lng, lat]) => ({ lat, lng }));
 const amount = z.number().nonnegative();
 const bearing = z.number().min(0).max(360);
-const MAX_NAME_LENGTH = 120;
-const name = z
-  .string()
-  .nullish()
-  .transform((text) => text?.trim().slice(0, MAX_NAME_LENGTH) ?? '');
+/** A list whose items are checked later, a few at a time. */
+const list = z.custom<unknown[]>(Array.isArray);
+
+const cleaned = (clean: (text: string) => string | undefined): z.ZodType<string> =>
+  z
+    .string()
+    .nullish()
+    .transform((text) => clean(text?.slice(0, MAX_NAME_LENGTH) ?? '')?.trim() ?? '');
+/** OpenStreetMap puts semicolons between a road's several names. One is enough to say. */
+const name = cleaned((text) => text.split(';').find((part) => part.trim() !== ''));
 
 const lane = z.object({
   indications: z.array(z.string()),
@@ -23,6 +33,8 @@ const intersection = z.object({
   in: z.number().optional(),
   out: z.number().optional(),
   lanes: z.array(lane).optional(),
+  /** Of the road from here to the next intersection. */
+  classes: z.array(z.string()).default([]),
 });
 
 const step = z.object({
@@ -30,34 +42,67 @@ const step = z.object({
   duration: amount,
   name,
   ref: name,
-  destinations: name,
+  destinations: cleaned((text) => text.replace(/;/g, ',')),
   exits: name,
   rotary_name: name,
   mode: z.string().optional(),
   driving_side: z.string().optional(),
-  intersections: z.array(intersection).default([]),
+  speedLimitSign: z.string().optional(),
+  intersections: list.default([]),
   maneuver: z.object({
     type: z.string(),
     modifier: z.string().nullish(),
     location,
-    bearing_before: bearing.optional(),
     bearing_after: bearing.optional(),
     exit: z.int().nonnegative().nullish(),
+    /** Valhalla's own sentence, in English. */
+    instruction: z.string().optional(),
   }),
 });
 
-/** What guidance reads of a reply from OSRM, or from Valhalla in OSRM's format. */
-export const osrmReply = z.object({
-  waypoints: z.array(z.object({ distance: amount.optional() })).default([]),
-  routes: z.array(
-    z.object({
-      geometry: z.string(),
-      distance: amount,
-      duration: amount,
-      legs: z.array(z.object({ steps: z.array(step).min(2) })).min(1),
-    }),
-  ),
+const leg = z.object({
+  steps: list.refine((steps) => steps.length >= 2),
+  annotation: z.object({ maxspeed: list.optional() }).optional(),
 });
 
-export type OsrmStep = z.infer<typeof step>;
+const route = z.object({
+  geometry: z.string(),
+  distance: amount,
+  duration: amount,
+  legs: z.array(leg).min(1),
+});
+
+/** What guidance reads of a reply from OSRM, or from Valhalla in OSRM's format, down to the legs. */
+export const osrmReply = z.object({
+  waypoints: z.array(z.object({ distance: amount.optional() })).default([]),
+  routes: z.array(route),
+});
+
+export type OsrmRoute = z.infer<typeof route>;
 export type OsrmLane = z.infer<typeof lane>;
+export type OsrmIntersection = z.infer<typeof intersection>;
+export interface OsrmStep extends z.infer<typeof step> {
+  intersections: OsrmIntersection[];
+}
+
+/** The steps of each leg. `place` is where the route stands in its reply. */
+export function* checkSteps({ legs }: OsrmRoute, place: string): Sliced<OsrmStep[][]> {
+  const checkedLegs: OsrmStep[][] = [];
+  for (const { steps } of legs) {
+    const checkedSteps: OsrmStep[] = [];
+    for (const json of steps) {
+      const stepPlace = `${place}.legs.${checkedLegs.length}.steps.${checkedSteps.length}`;
+      const checked = checkReply(step, json, 'OSRM', stepPlace);
+      const intersections: OsrmIntersection[] = [];
+      for (const item of checked.intersections) {
+        const itemPlace = `${stepPlace}.intersections.${intersections.length}`;
+        intersections.push(checkReply(intersection, item, 'OSRM', itemPlace));
+        yield;
+      }
+      checkedSteps.push({ ...checked, intersections });
+      yield;
+    }
+    checkedLegs.push(checkedSteps);
+  }
+  return checkedLegs;
+}

@@ -1,4 +1,7 @@
+import { firstIndex, itemAt } from '@/lib/math';
+
 import type { LatLng } from '../../geo/geo';
+import { Path } from '../../geo/path';
 
 /** Clockwise from straight ahead. */
 export const TURN_ANGLES_DEG = {
@@ -27,14 +30,26 @@ export interface Roundabout {
   angleDeg: number;
 }
 
+/** What an instruction is worded from, under OSRM's names. Each text is empty where there is none. */
+export interface Signage {
+  name: string;
+  ref: string;
+  destinations: string;
+  exits: string;
+  rotary_name: string;
+  bearing_after?: number;
+}
+
 export interface Maneuver {
+  /** In English. `instructionFor` words it in any language. */
   instruction: string;
   /** Where on the polyline it happens. */
   offsetIndex: number;
-  /** OSRM's maneuver type, or "ferry", or "stop" between two legs. */
+  /** OSRM's maneuver type, or "ferry" or "train" for boarding one, or "stop" at the end of a leg. */
   action: string;
   /** The road that it leads onto; empty where that has no name. */
   streetName: string;
+  signage: Signage;
   turn: Turn;
   drivingSide: DrivingSide;
   /** From left to right; empty where unknown. */
@@ -50,6 +65,16 @@ export interface Junction extends LatLng {
   sideBearingsDeg: number[];
 }
 
+/** A part of a route, in metres along its line. */
+export interface Span {
+  fromM: number;
+  toM: number;
+}
+
+export interface LimitedSpan extends Span {
+  limitKmh: number;
+}
+
 export interface RouteState {
   polyline: LatLng[];
   /** The first is the departure and the last the arrival. */
@@ -58,7 +83,40 @@ export interface RouteState {
   lengthM: number;
   durationS: number;
   destLabel: string;
+
+  /** Metres from the start to each point of the polyline. */
+  offsetsM: Float64Array;
+  /** The indices of the points that give the polyline its shape. The rest lie within about a metre of that. */
+  corners: number[];
+  tunnels: Span[];
+  /** Where a ferry or a car train carries the car. */
+  crossings: Span[];
+  /** Only where the limit is known. */
+  limits: LimitedSpan[];
+  /** North America's signs are rectangles. */
+  limitSign: 'round' | 'rectangle';
+  /** The number or name of the road that is driven longest; empty where none has one. */
+  mainRoad: string;
+  /** A car train counts as a ferry. */
+  has: { toll: boolean; motorway: boolean; ferry: boolean };
+  /** How far from the destination the road ends; null where that is too near to matter. */
+  endsShortM: number | null;
 }
+
+export const pathOf = ({ polyline, offsetsM }: Pick<RouteState, 'polyline' | 'offsetsM'>): Path =>
+  new Path(polyline, offsetsM);
+
+/** The one of a route's spans, in order and apart, that covers `alongM`. */
+export function spanAt<T extends Span>(spans: readonly T[], alongM: number): T | null {
+  const span = spans[firstIndex(0, spans.length, (index) => itemAt(spans, index).toM >= alongM)];
+  return span && span.fromM <= alongM ? span : null;
+}
+
+export const boardsCarrier = (action: string): boolean => action === 'ferry' || action === 'train';
+
+/** A road that only changes its name asks nothing of the driver. */
+export const needsTelling = ({ action, turn }: Maneuver): boolean =>
+  action !== 'new name' || Math.abs(TURN_ANGLES_DEG[turn]) > TURN_ANGLES_DEG['slight right'];
 
 export const leavesRoundabout = (action: string): boolean =>
   action === 'exit roundabout' || action === 'exit rotary';

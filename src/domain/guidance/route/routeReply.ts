@@ -1,77 +1,100 @@
-import { decode } from '@mapbox/polyline';
-
 import { itemAt } from '@/lib/math';
+import { runAtOnce, type Sliced } from '@/lib/sliced';
 
-import { metresBetween, type LatLng } from '../../geo/geo';
-import { Path } from '../../geo/path';
 import { checkReply, parseReplyJson } from '../replyJson';
-import { badReply } from '../routingProvider';
+import { decodePath, findCorners } from './geometry';
 import { maneuversOf } from './maneuvers';
-import { osrmReply, type OsrmStep } from './osrmFormat';
+import { checkSteps, osrmReply, type OsrmRoute, type OsrmStep } from './osrmFormat';
 import type { Junction, RouteState } from './route';
 import { noRoute, refusalIn } from './routeRefusal';
+import { findCrossings, findLimits, findTunnels } from './spans';
 
+const MAX_ROUTES = 3;
 /** Asked for a place beyond its map, a server routes to the nearest road that it has, however far. */
 const FARTHEST_ROAD_M = 2000;
-const END_TOLERANCE_M = 100;
-const LONGEST_ROUTE_KM = 20_000;
+/** The middle of a large building or a car park lies about this far from its road. */
+const NEAR_ROAD_M = 150;
 
-const decodeLine = (geometry: string, precision: number): LatLng[] =>
-  decode(geometry, precision).map(([lat, lng]) => ({ lat, lng }));
-
-function spansSteps(line: LatLng[], steps: OsrmStep[]): boolean {
-  const meets = (point: LatLng | undefined, index: number): boolean =>
-    point !== undefined && metresBetween(point, itemAt(steps, index).maneuver.location) < END_TOLERANCE_M;
-  return line.length > 1 && meets(line[0], 0) && meets(line[line.length - 1], steps.length - 1);
-}
-
-function pathOf(geometry: string, steps: OsrmStep[]): Path {
-  const line = decodeLine(geometry, 6);
-  if (!spansSteps(line, steps)) {
-    throw badReply(
-      spansSteps(decodeLine(geometry, 5), steps)
-        ? 'Its line is in polyline5, where polyline6 was asked for.'
-        : "Its line doesn't run from its first step to its last.",
-    );
+function* junctionsOf(steps: OsrmStep[]): Sliced<Junction[]> {
+  const junctions: Junction[] = [];
+  for (const { intersections } of steps) {
+    for (const { location, bearings, in: inward, out } of intersections) {
+      const sideBearingsDeg = bearings.filter((_, index) => index !== inward && index !== out);
+      if (sideBearingsDeg.length > 0) junctions.push({ ...location, sideBearingsDeg });
+    }
+    yield;
   }
-  const path = new Path(line);
-  if (!(path.lengthM <= LONGEST_ROUTE_KM * 1000))
-    throw badReply(`Its line is over ${LONGEST_ROUTE_KM} km long.`);
-  return path;
+  return junctions;
 }
 
-function junctionsOf(steps: OsrmStep[]): Junction[] {
-  return steps
-    .flatMap((step) => step.intersections)
-    .map(({ location, bearings, in: inward, out }) => ({
-      ...location,
-      sideBearingsDeg: bearings.filter((_, index) => index !== inward && index !== out),
-    }))
-    .filter((junction) => junction.sideBearingsDeg.length > 0);
+function mainRoadOf(steps: OsrmStep[]): string {
+  const metres = new Map<string, number>();
+  let main = '';
+  for (const { name, ref, distance } of steps) {
+    const road = ref || name;
+    const totalM = (metres.get(road) ?? 0) + distance;
+    if (road !== '') metres.set(road, totalM);
+    if (road !== '' && totalM > (metres.get(main) ?? 0)) main = road;
+  }
+  return main;
 }
 
-/** Reads a reply in OSRM's format with polyline6. Throws a `RoutingFault` that names what is wrong. */
-export function parseRouteReply(text: string, destLabel: string): RouteState {
+function* readRoute(
+  route: OsrmRoute,
+  place: string,
+  end: Pick<RouteState, 'destLabel' | 'endsShortM'>,
+): Sliced<RouteState> {
+  const steps = (yield* checkSteps(route, place)).flat();
+  const path = yield* decodePath(route.geometry, steps);
+  const maneuvers = yield* maneuversOf(steps, path);
+  const crossings = findCrossings(maneuvers, path);
+  const has = (kind: string): boolean =>
+    steps.some(({ intersections }) => intersections.some(({ classes }) => classes.includes(kind)));
+  // The store walks through all of a value to freeze it, unless it is frozen already.
+  return Object.freeze({
+    ...end,
+    polyline: path.points.slice(),
+    maneuvers,
+    junctions: yield* junctionsOf(steps),
+    lengthM: route.distance,
+    durationS: route.duration,
+    offsetsM: path.offsetsM,
+    corners: yield* findCorners(path),
+    tunnels: yield* findTunnels(steps, maneuvers, path),
+    crossings,
+    limits: yield* findLimits(route, path),
+    limitSign: itemAt(steps, 0).speedLimitSign === 'mutcd' ? 'rectangle' : 'round',
+    mainRoad: mainRoadOf(steps),
+    has: { toll: has('toll'), motorway: has('motorway'), ferry: crossings.length > 0 },
+  });
+}
+
+/**
+ * Reads the routes of a reply in OSRM's format with polyline6: at least one, and at most three.
+ * Throws a `RoutingFault` that names what is wrong.
+ */
+export function* readRoutes(text: string, destLabel: string): Sliced<RouteState[]> {
   const json = parseReplyJson(text);
+  yield;
   const refusal = refusalIn(json);
   if (refusal) throw refusal;
 
   const { routes, waypoints } = checkReply(osrmReply, json, 'OSRM');
-  const [route] = routes;
-  if (!route) throw noRoute();
-  const isRemote = (index: number): boolean => (waypoints[index]?.distance ?? 0) > FARTHEST_ROAD_M;
-  if (isRemote(0)) throw noRoute("The server's map has no road near where you are.");
-  if (isRemote(waypoints.length - 1)) throw noRoute("The server's map has no road near the destination.");
+  if (routes.length === 0) throw noRoute();
+  const toRoadsM = waypoints.map(({ distance = 0 }) => distance);
+  const last = toRoadsM.length - 1;
+  const remote = toRoadsM.findIndex((metres) => metres > FARTHEST_ROAD_M);
+  const remoteName = remote === 0 ? 'where you are' : remote === last ? 'the destination' : `stop ${remote}`;
+  if (remote >= 0) throw noRoute(`The server's map has no road near ${remoteName}.`);
 
-  const legs = route.legs.map((leg) => leg.steps);
-  const steps = legs.flat();
-  const path = pathOf(route.geometry, steps);
-  return {
-    polyline: [...path.points],
-    maneuvers: maneuversOf(legs, path),
-    junctions: junctionsOf(steps),
-    lengthM: route.distance,
-    durationS: route.duration,
-    destLabel,
-  };
+  const shortM = toRoadsM[last] ?? 0;
+  const end = { destLabel, endsShortM: shortM > NEAR_ROAD_M ? shortM : null };
+  const read: RouteState[] = [];
+  for (const route of routes.slice(0, MAX_ROUTES))
+    read.push(yield* readRoute(route, `routes.${read.length}`, end));
+  return read;
 }
+
+/** A reply's first route, read without a pause. */
+export const parseRouteReply = (text: string, destLabel: string): RouteState =>
+  itemAt(runAtOnce(readRoutes(text, destLabel)), 0);

@@ -11,5 +11,5 @@ test.each([
   [800, 'mph', '0.5 mi', 'half a mile'],
   [1500, 'mph', '0.9 mi', '1 mile'],
 ] as const)('%i m in %s shows as %s and is spoken as %s', (metres, unit, shown, spoken) => {
-  expect([shownDistance(metres, unit), spokenDistance(metres, unit)]).toEqual([shown, spoken]);
+  expect([shownDistance(metres, unit), spokenDistance(metres, unit, 'en')]).toEqual([shown, spoken]);
 });

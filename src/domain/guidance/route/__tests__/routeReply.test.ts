@@ -101,7 +101,8 @@ test('of several legs only the last arrives', () => {
   reply.routes[0].legs[1].steps.shift();
   expect(parseRouteReply(JSON.stringify(reply), '').maneuvers).toMatchObject([
     { action: 'depart' },
-    { action: 'stop', offsetIndex: 1, instruction: 'At stop 1, make a U-turn' },
+    { action: 'stop', offsetIndex: 1, instruction: 'Arrive at your stop' },
+    { action: 'continue', offsetIndex: 1, instruction: 'Make a U-turn' },
     { action: 'arrive', offsetIndex: 2 },
   ]);
 });

@@ -1,0 +1,40 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const ENGLISH: Phrasebook = {
+  name: 'English',
+  decimalMark: '.',
+  metres: 'metres',
+  feet: 'feet',
+  kilometres: { one: '1 kilometre', many: 'kilometres' },
+  miles: { one: '1 mile', many: 'miles' },
+  quarterMiles: ['a quarter of a mile', 'half a mile', 'three quarters of a mile'],
+
+  ordinalMark: 'th',
+  roundaboutEntry: /^Enter .+? and (?=take the )/,
+  carTrain: 'Take the car train',
+  arrive: 'Arrive at your destination',
+  arriveAtStop: 'Arrive at your stop',
+  onTheLeft: 'on the left',
+  onTheRight: 'on the right',
+
+  inDistance: (distance, instruction) => `In ${distance}, ${instruction}`,
+  then: 'Then',
+  continueFor: (distance) => `Continue for ${distance}`,
+  arrived: 'You have arrived at your destination',
+  arrivedAtStop: 'You have reached your stop',
+  roadEndsShort: (distance) => `The road ends ${distance} from your destination`,
+  roadEndsHere: (distance) => `The road ends here, ${distance} from your destination`,
+  routeIsAway: (distance) => `The route is ${distance} away`,
+  rerouting: 'Rerouting',
+  rerouteFailed: "Couldn't find a new route",
+  headForRoute: 'Head for the route on the map',
+  gpsLost: 'GPS signal lost',
+
+  offRoute: 'Off route',
+  wrongWay: 'Wrong way',
+  noGps: 'No GPS',
+  turnRound: 'Turn round where it is safe',
+  findingRoute: 'Finding a new route',
+  noNewRoute: 'No new route yet',
+  arrivalTime: 'Arrival',
+};

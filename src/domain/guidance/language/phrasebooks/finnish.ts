@@ -1,0 +1,41 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const FINNISH: Phrasebook = {
+  name: 'Suomi',
+  decimalMark: ',',
+  metres: 'metrin',
+  feet: 'jalan',
+  kilometres: { one: 'yhden kilometrin', many: 'kilometrin' },
+  miles: { one: 'yhden mailin', many: 'mailin' },
+  quarterMiles: ['neljännesmailin', 'puolen mailin', 'kolmen neljännesmailin'],
+
+  ordinalMark: '.',
+  corrections: [[/ll\(e\/a\)/, 'lle']],
+  roundaboutEntry: /^Aja liikenneympyrään .*?ja (?=valitse )/,
+  carTrain: 'Aja autojunaan',
+  arrive: 'Saavut määränpäähän',
+  arriveAtStop: 'Saavut välipysähdykseen',
+  onTheLeft: 'vasemmalla',
+  onTheRight: 'oikealla',
+
+  inDistance: (distance, instruction) => `${distance} päästä ${instruction}`,
+  then: 'Sitten',
+  continueFor: (distance) => `Jatka ${distance} verran`,
+  arrived: 'Olet saapunut määränpäähän',
+  arrivedAtStop: 'Olet saapunut välipysähdykseen',
+  roadEndsShort: (distance) => `Tie päättyy ${distance} päähän määränpäästä`,
+  roadEndsHere: (distance) => `Tie päättyy tähän, ${distance} päähän määränpäästä`,
+  routeIsAway: (distance) => `Reitti on ${distance} päässä`,
+  rerouting: 'Lasketaan uutta reittiä',
+  rerouteFailed: 'Uutta reittiä ei löytynyt',
+  headForRoute: 'Suuntaa kartalla näkyvälle reitille',
+  gpsLost: 'GPS-yhteys katkesi',
+
+  offRoute: 'Poissa reitiltä',
+  wrongWay: 'Väärä suunta',
+  noGps: 'Ei GPS:ää',
+  turnRound: 'Käänny ympäri, kun se on turvallista',
+  findingRoute: 'Etsitään uutta reittiä',
+  noNewRoute: 'Ei vielä uutta reittiä',
+  arrivalTime: 'Perillä',
+};

@@ -1,0 +1,40 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const FRENCH: Phrasebook = {
+  name: 'Français',
+  decimalMark: ',',
+  metres: 'mètres',
+  feet: 'pieds',
+  kilometres: { one: 'un kilomètre', many: 'kilomètres' },
+  miles: { one: 'un mile', many: 'miles' },
+  quarterMiles: ['un quart de mile', 'un demi-mile', 'trois quarts de mile'],
+
+  ordinalMark: 'e',
+  roundaboutEntry: /^Prendre le giratoire et /,
+  carTrain: 'Prendre le train-auto',
+  arrive: 'Arrivée à destination',
+  arriveAtStop: 'Arrivée à votre étape',
+  onTheLeft: 'sur la gauche',
+  onTheRight: 'sur la droite',
+
+  inDistance: (distance, instruction) => `Dans ${distance}, ${instruction}`,
+  then: 'Puis',
+  continueFor: (distance) => `Continuer sur ${distance}`,
+  arrived: 'Vous êtes arrivé à destination',
+  arrivedAtStop: 'Vous êtes arrivé à votre étape',
+  roadEndsShort: (distance) => `La route s’arrête à ${distance} de votre destination`,
+  roadEndsHere: (distance) => `La route s’arrête ici, à ${distance} de votre destination`,
+  routeIsAway: (distance) => `L’itinéraire est à ${distance}`,
+  rerouting: 'Recalcul de l’itinéraire',
+  rerouteFailed: 'Aucun nouvel itinéraire trouvé',
+  headForRoute: 'Rejoindre l’itinéraire sur la carte',
+  gpsLost: 'Signal GPS perdu',
+
+  offRoute: 'Hors itinéraire',
+  wrongWay: 'Mauvais sens',
+  noGps: 'Pas de GPS',
+  turnRound: 'Faire demi-tour dès que possible',
+  findingRoute: 'Recherche d’un itinéraire',
+  noNewRoute: 'Pas de nouvel itinéraire',
+  arrivalTime: 'Arrivée',
+};

@@ -1,0 +1,47 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const GERMAN: Phrasebook = {
+  name: 'Deutsch',
+  decimalMark: ',',
+  metres: 'Metern',
+  feet: 'Fuß',
+  kilometres: { one: 'einem Kilometer', many: 'Kilometern' },
+  miles: { one: 'einer Meile', many: 'Meilen' },
+  quarterMiles: ['einer Viertelmeile', 'einer halben Meile', 'einer Dreiviertelmeile'],
+
+  ordinalMark: '.',
+  corrections: [
+    [/^180°-Wendung/, 'Wenden'],
+    [/links Seite/, 'links'],
+    [/^Geradeaus abbiegen/, 'Geradeaus weiterfahren'],
+  ],
+  keepsCapital: /^(Ausfahrt|Auffahrt|Fähre|Autozug|Ziel|Zwischenziel)/,
+  roundaboutEntry: /^Im Kreisverkehr /,
+  exitRoundabout: 'Den Kreisverkehr verlassen',
+  carTrain: 'Autozug nehmen',
+  arrive: 'Ziel erreichen',
+  arriveAtStop: 'Zwischenziel erreichen',
+  onTheLeft: 'auf der linken Seite',
+  onTheRight: 'auf der rechten Seite',
+
+  inDistance: (distance, instruction) => `In ${distance} ${instruction}`,
+  then: 'Danach',
+  continueFor: (distance) => `Der Straße auf einer Länge von ${distance} folgen`,
+  arrived: 'Sie haben Ihr Ziel erreicht',
+  arrivedAtStop: 'Sie haben Ihr Zwischenziel erreicht',
+  roadEndsShort: (distance) => `Die Straße endet in ${distance} Entfernung vom Ziel`,
+  roadEndsHere: (distance) => `Die Straße endet hier, in ${distance} Entfernung vom Ziel`,
+  routeIsAway: (distance) => `Die Route liegt in ${distance} Entfernung`,
+  rerouting: 'Die Route wird neu berechnet',
+  rerouteFailed: 'Keine neue Route gefunden',
+  headForRoute: 'Fahren Sie zur Route auf der Karte',
+  gpsLost: 'GPS-Signal verloren',
+
+  offRoute: 'Route verlassen',
+  wrongWay: 'Gegenrichtung',
+  noGps: 'Kein GPS',
+  turnRound: 'Wenn möglich, bitte wenden',
+  findingRoute: 'Neue Route wird gesucht',
+  noNewRoute: 'Noch keine neue Route',
+  arrivalTime: 'Ankunft',
+};

@@ -1,0 +1,47 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const ITALIAN: Phrasebook = {
+  name: 'Italiano',
+  decimalMark: ',',
+  metres: 'metri',
+  feet: 'piedi',
+  kilometres: { one: 'un chilometro', many: 'chilometri' },
+  miles: { one: 'un miglio', many: 'miglia' },
+  quarterMiles: ['un quarto di miglio', 'mezzo miglio', 'tre quarti di miglio'],
+
+  ordinalMark: 'ª',
+  corrections: [
+    [/^Immèttitì/, 'Immettiti'],
+    [/^Immettiti a dritto/, 'Immettiti'],
+    [/^Fai una (?=sinistra|destra)/, 'Svolta a '],
+    [/^Mantieni la dritto/, 'Prosegui dritto'],
+  ],
+  roundaboutEntry: /^Immettiti .+? e (?=prendi la )/,
+  exitRoundabout: 'Esci dalla rotonda',
+  carTrain: 'Prendi il treno navetta per auto',
+  arrive: 'Arriverai a destinazione',
+  arriveAtStop: 'Arriverai alla tappa',
+  onTheLeft: 'sulla sinistra',
+  onTheRight: 'sulla destra',
+
+  inDistance: (distance, instruction) => `Tra ${distance}, ${instruction}`,
+  then: 'Poi',
+  continueFor: (distance) => `Prosegui per ${distance}`,
+  arrived: 'Sei arrivato a destinazione',
+  arrivedAtStop: 'Sei arrivato alla tappa',
+  roadEndsShort: (distance) => `La strada finisce a ${distance} dalla destinazione`,
+  roadEndsHere: (distance) => `La strada finisce qui, a ${distance} dalla destinazione`,
+  routeIsAway: (distance) => `Il percorso è a ${distance}`,
+  rerouting: 'Ricalcolo del percorso',
+  rerouteFailed: 'Nessun nuovo percorso trovato',
+  headForRoute: 'Raggiungi il percorso sulla mappa',
+  gpsLost: 'Segnale GPS perso',
+
+  offRoute: 'Fuori percorso',
+  wrongWay: 'Direzione errata',
+  noGps: 'GPS assente',
+  turnRound: 'Torna indietro appena possibile',
+  findingRoute: 'Ricerca di un nuovo percorso',
+  noNewRoute: 'Nessun nuovo percorso',
+  arrivalTime: 'Arrivo',
+};

@@ -1,0 +1,47 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const POLISH: Phrasebook = {
+  name: 'Polski',
+  decimalMark: ',',
+  metres: 'metrów',
+  feet: 'stóp',
+  kilometres: { one: 'jeden kilometr', few: 'kilometry', many: 'kilometrów', fraction: 'kilometra' },
+  miles: { one: 'jedną milę', few: 'mile', many: 'mil', fraction: 'mili' },
+  quarterMiles: ['ćwierć mili', 'pół mili', 'trzy czwarte mili'],
+
+  ordinalMark: '.',
+  corrections: [
+    [/^Weź prom/, 'Wjedź na prom'],
+    [/^(Skręć|Kontynuuj) (lewo|prawo)/, '$1 w $2'],
+    [/^Ostro w/, 'Skręć ostro w'],
+    [/^Łagodnie w/, 'Skręć łagodnie w'],
+  ],
+  roundaboutEntry: /^Wjedź na .+? i (?=wyjedź )/,
+  exitRoundabout: 'Zjedź z ronda',
+  carTrain: 'Wjedź na pociąg samochodowy',
+  arrive: 'Dotrzesz do celu',
+  arriveAtStop: 'Dotrzesz do przystanku',
+  onTheLeft: 'po lewej stronie',
+  onTheRight: 'po prawej stronie',
+
+  inDistance: (distance, instruction) => `Za ${distance} ${instruction}`,
+  then: 'Następnie',
+  continueFor: (distance) => `Jedź dalej przez ${distance}`,
+  arrived: 'Jesteś u celu',
+  arrivedAtStop: 'Jesteś na przystanku',
+  roadEndsShort: (distance) => `Droga kończy się ${distance} od celu`,
+  roadEndsHere: (distance) => `Droga kończy się tutaj, ${distance} od celu`,
+  routeIsAway: (distance) => `Trasa jest oddalona o ${distance}`,
+  rerouting: 'Wyznaczam nową trasę',
+  rerouteFailed: 'Nie udało się znaleźć nowej trasy',
+  headForRoute: 'Kieruj się do trasy na mapie',
+  gpsLost: 'Utracono sygnał GPS',
+
+  offRoute: 'Poza trasą',
+  wrongWay: 'Zły kierunek',
+  noGps: 'Brak GPS',
+  turnRound: 'Zawróć w bezpiecznym miejscu',
+  findingRoute: 'Szukam nowej trasy',
+  noNewRoute: 'Brak nowej trasy',
+  arrivalTime: 'Przyjazd',
+};

@@ -1,0 +1,62 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const PORTUGUESE: Phrasebook = {
+  name: 'Português (Portugal)',
+  decimalMark: ',',
+  metres: 'metros',
+  feet: 'pés',
+  kilometres: { one: 'um quilómetro', many: 'quilómetros' },
+  miles: { one: 'uma milha', many: 'milhas' },
+  quarterMiles: ['um quarto de milha', 'meia milha', 'três quartos de milha'],
+
+  ordinalMark: 'ª',
+  corrections: [[/º saída/, 'ª saída']],
+  roundaboutEntry: /^Entre .+?(,| e) (?=saia na )/,
+  carTrain: 'Apanhe o comboio para automóveis',
+  arrive: 'Chegará ao seu destino',
+  arriveAtStop: 'Chegará à sua paragem',
+  onTheLeft: 'à esquerda',
+  onTheRight: 'à direita',
+
+  inDistance: (distance, instruction) => `A ${distance}, ${instruction}`,
+  then: 'Depois',
+  continueFor: (distance) => `Continue durante ${distance}`,
+  arrived: 'Chegou ao seu destino',
+  arrivedAtStop: 'Chegou à sua paragem',
+  roadEndsShort: (distance) => `A estrada termina a ${distance} do seu destino`,
+  roadEndsHere: (distance) => `A estrada termina aqui, a ${distance} do seu destino`,
+  routeIsAway: (distance) => `A rota está a ${distance}`,
+  rerouting: 'A recalcular a rota',
+  rerouteFailed: 'Não foi possível encontrar uma nova rota',
+  headForRoute: 'Dirija-se para a rota no mapa',
+  gpsLost: 'Sinal de GPS perdido',
+
+  offRoute: 'Fora da rota',
+  wrongWay: 'Sentido errado',
+  noGps: 'Sem GPS',
+  turnRound: 'Inverta a marcha quando for seguro',
+  findingRoute: 'A procurar uma nova rota',
+  noNewRoute: 'Ainda sem nova rota',
+  arrivalTime: 'Chegada',
+};
+
+export const BRAZILIAN: Phrasebook = {
+  ...PORTUGUESE,
+  name: 'Português (Brasil)',
+  kilometres: { one: 'um quilômetro', many: 'quilômetros' },
+  corrections: [
+    [/º saída/, 'ª saída'],
+    [/^Mesclar/, 'Entre'],
+  ],
+  carTrain: 'Pegue o trem para carros',
+  arrive: 'Você chegará ao seu destino',
+  arriveAtStop: 'Você chegará à sua parada',
+  inDistance: (distance, instruction) => `Em ${distance}, ${instruction}`,
+  continueFor: (distance) => `Continue por ${distance}`,
+  arrived: 'Você chegou ao seu destino',
+  arrivedAtStop: 'Você chegou à sua parada',
+  rerouting: 'Recalculando a rota',
+  headForRoute: 'Siga para a rota no mapa',
+  turnRound: 'Faça o retorno quando for seguro',
+  findingRoute: 'Procurando uma nova rota',
+};

@@ -1,0 +1,41 @@
+import type { Phrasebook } from '../phrasebook';
+
+export const SWEDISH: Phrasebook = {
+  name: 'Svenska',
+  decimalMark: ',',
+  metres: 'meter',
+  feet: 'fot',
+  kilometres: { one: 'en kilometer', many: 'kilometer' },
+  miles: { one: 'en engelsk mil', many: 'engelska mil' },
+  quarterMiles: ['en kvarts engelsk mil', 'en halv engelsk mil', 'tre kvarts engelsk mil'],
+
+  ordinalMark: ':e',
+  corrections: [[/^Hålla/, 'Kör in']],
+  roundaboutEntry: /^I .+?,? (?=ta \d)/,
+  carTrain: 'Ta biltåget',
+  arrive: 'Ankomst till ditt resmål',
+  arriveAtStop: 'Ankomst till ditt delmål',
+  onTheLeft: 'till vänster',
+  onTheRight: 'till höger',
+
+  inDistance: (distance, instruction) => `Om ${distance}, ${instruction}`,
+  then: 'Sedan',
+  continueFor: (distance) => `Fortsätt i ${distance}`,
+  arrived: 'Du är framme vid ditt resmål',
+  arrivedAtStop: 'Du är framme vid ditt delmål',
+  roadEndsShort: (distance) => `Vägen slutar ${distance} från ditt resmål`,
+  roadEndsHere: (distance) => `Vägen slutar här, ${distance} från ditt resmål`,
+  routeIsAway: (distance) => `Rutten ligger ${distance} bort`,
+  rerouting: 'Beräknar ny rutt',
+  rerouteFailed: 'Hittade ingen ny rutt',
+  headForRoute: 'Kör mot rutten på kartan',
+  gpsLost: 'GPS-signalen har försvunnit',
+
+  offRoute: 'Utanför rutten',
+  wrongWay: 'Fel riktning',
+  noGps: 'Ingen GPS',
+  turnRound: 'Vänd där det är säkert',
+  findingRoute: 'Söker ny rutt',
+  noNewRoute: 'Ingen ny rutt ännu',
+  arrivalTime: 'Framme',
+};

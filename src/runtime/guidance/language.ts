@@ -1,0 +1,34 @@
+import { languageFor, languageOnPhone, type Language } from '@/domain/guidance/language/languages';
+import type { Wording } from '@/domain/guidance/prompts/sentences';
+import { logAs } from '@/lib/log';
+import type { Stop } from '@/lib/signal';
+import { phoneLanguageTag, voiceTags } from '@/services/speech/speech';
+import { guidanceChanged } from '@/store/guidanceSlice';
+import { store, watch, type State } from '@/store/store';
+
+/** The language that guidance shows and speaks, as a tag such as "de" or "pt-BR". */
+export function selectLanguage({ settings, guidance }: State): Language {
+  return languageFor(settings.language ?? '') ?? guidance.phoneLanguage;
+}
+
+export const selectWording = (state: State): Wording => ({
+  language: selectLanguage(state),
+  unit: state.settings.unit,
+});
+
+async function readPhone(): Promise<void> {
+  const tag = phoneLanguageTag();
+  const publish = (voices: string[]): void =>
+    void store.dispatch(guidanceChanged({ voices, phoneLanguage: languageOnPhone(tag, voices) }));
+  // A browser with no voices never answers.
+  publish(store.getState().guidance.voices);
+  publish(await voiceTags());
+}
+
+/** The driver may change the phone's language, or install a voice, while the app is behind. */
+export function startLanguage(): Stop {
+  return watch(
+    (state) => state.drive.inFront,
+    (inFront) => inFront && readPhone().catch(logAs('Listing the voices failed')),
+  );
+}
