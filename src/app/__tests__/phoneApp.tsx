@@ -22,11 +22,6 @@ jest.mock('@modules/boot-clock', () => ({ BootClock: { now: () => jest.now() } }
 jest.mock('react-native-webview', () => jest.requireActual('@/__tests__/support/webView'));
 jest.mock('expo-file-system', () => jest.requireActual('@/__tests__/support/fileSystem'));
 jest.mock('expo-asset', () => jest.requireActual('@/__tests__/support/expoAsset'));
-// Tests share one JavaScript, so each opening has to end its drive, on iOS too.
-jest.mock('@/services/relaunch', () => ({
-  ...jest.requireActual('@/services/relaunch'),
-  outlivesRoot: jest.fn(() => false),
-}));
 jest.mock('expo-font', () => ({ useFonts: () => [true, null], isLoaded: () => true }));
 jest.mock(
   'react-native-safe-area-context',
