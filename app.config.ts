@@ -1,7 +1,9 @@
 import type { ExpoConfig } from 'expo/config';
 import {
   AndroidConfig,
+  CodeGenerator,
   withAndroidManifest,
+  withAppDelegate,
   withGradleProperties,
   withInfoPlist,
   type ConfigPlugin,
@@ -34,6 +36,21 @@ const withoutBackgroundFetch: ConfigPlugin = (config) =>
     const modes = plist.modResults.UIBackgroundModes as string[];
     plist.modResults.UIBackgroundModes = modes.filter((mode) => mode !== 'fetch');
     return plist;
+  });
+
+/** Downloaded streets show where the driver has been, so they stay out of iCloud as trips do. */
+const withoutDocumentsBackup: ConfigPlugin = (config) =>
+  withAppDelegate(config, (delegate) => {
+    delegate.modResults.contents = CodeGenerator.mergeContents({
+      src: delegate.modResults.contents,
+      newSrc:
+        '    try? (URL.documentsDirectory as NSURL).setResourceValue(true, forKey: .isExcludedFromBackupKey)',
+      anchor: /return super.application\(application, didFinishLaunchingWithOptions/,
+      offset: 0,
+      tag: 'no-documents-backup',
+      comment: '    //',
+    }).contents;
+    return delegate;
   });
 
 /**
@@ -172,6 +189,10 @@ const config: ExpoConfig = {
   ],
 };
 
-export default withLastingActivity(
-  withScanningWithoutLocation(withoutBackgroundFetch(withRoomForTrips(config))),
-);
+export default [
+  withRoomForTrips,
+  withoutBackgroundFetch,
+  withoutDocumentsBackup,
+  withScanningWithoutLocation,
+  withLastingActivity,
+].reduce((result, plugin) => plugin(result), config);

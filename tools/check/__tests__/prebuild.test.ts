@@ -125,6 +125,12 @@ test('iOS starts the app from its one scene, and not from the app delegate too',
   expect(readIos('AppDelegate.swift')).not.toContain('startReactNative');
 });
 
+test("iOS keeps the app's documents out of backups", () => {
+  expect(readIos('AppDelegate.swift')).toMatch(
+    /documentsDirectory.*isExcludedFromBackupKey\)\n.*\n +return super.application\(application, didFinish/,
+  );
+});
+
 test('iOS gives a plain reason for each permission, and runs only what it needs in the background', () => {
   const info = readInfo();
   const reasons = Object.fromEntries(
