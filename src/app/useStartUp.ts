@@ -6,9 +6,11 @@ import * as SplashScreen from 'expo-splash-screen';
 import { useEffect, useState } from 'react';
 
 import { startRuntime } from '@/runtime/startRuntime';
-import { reloadIfReopened } from '@/services/relaunch';
+import { outlivesRoot, reloadIfReopened } from '@/services/relaunch';
 
 void SplashScreen.preventAutoHideAsync();
+
+let lastingRuntime: Promise<unknown> | undefined;
 
 /** Starts the drive and loads the fonts behind the splash screen. True once there is something to show. */
 export function useStartUp(): boolean {
@@ -16,6 +18,11 @@ export function useStartUp(): boolean {
   const [isRunning, setRunning] = useState(false);
 
   useEffect(() => {
+    if (outlivesRoot()) {
+      lastingRuntime ??= startRuntime();
+      void lastingRuntime.finally(() => setRunning(true));
+      return;
+    }
     const starting = reloadIfReopened().then((isReloading) =>
       isReloading ? null : startRuntime().finally(() => setRunning(true)),
     );

@@ -1,9 +1,18 @@
 import { reloadAppAsync } from 'expo';
 import { Platform } from 'react-native';
 
+import { logAs, logEvent } from '@/lib/log';
+
 import { isInFront, onAppStateChange } from './appState';
 
 let hasOpened = false;
+
+/**
+ * iOS may discard the scene of an app that works out of sight, and then mounts a second root in the same
+ * JavaScript. It ends the process when the driver closes the app, so there the drive is never stopped.
+ * A development build does stop it, or each hot reload would add another.
+ */
+export const outlivesRoot = (): boolean => Platform.OS === 'ios' && !__DEV__;
 
 function comingToFront(): Promise<void> {
   return new Promise((resolve) => {
@@ -26,8 +35,8 @@ export async function reloadIfReopened(): Promise<boolean> {
   if (!isReopened) return false;
   // Expo knows the new activity only once it has resumed.
   if (!isInFront()) await comingToFront();
-  return reloadAppAsync('The activity was recreated').then(
-    () => true,
-    () => false,
+  logEvent('The activity was recreated, so the app reloads');
+  return (
+    (await reloadAppAsync('The activity was recreated').then(() => true, logAs('Reloading failed'))) ?? false
   );
 }
