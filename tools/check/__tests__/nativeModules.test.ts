@@ -8,6 +8,14 @@ const ROOT = join(__dirname, '../../..');
 const AUTOLINKING = require.resolve('expo-modules-autolinking/bin/expo-modules-autolinking.js');
 const names = readdirSync(join(ROOT, 'modules'));
 
+const autolink = (platform: string) =>
+  JSON.parse(
+    execFileSync(process.execPath, [AUTOLINKING, 'resolve', '--platform', platform, '--json'], {
+      cwd: ROOT,
+      encoding: 'utf8',
+    }),
+  );
+
 function sourcesOf(name: string, extension: string) {
   const folder = join(ROOT, 'modules', name);
   return (readdirSync(folder, { recursive: true }) as string[])
@@ -20,10 +28,7 @@ test.each([
   ['android', '.kt'],
   ['apple', '.swift'],
 ])("autolinking finds each of the app's own modules for %s", (platform, extension) => {
-  const output = execFileSync(process.execPath, [AUTOLINKING, 'resolve', '--platform', platform, '--json'], {
-    cwd: ROOT,
-  });
-  const linked: { packageName: string }[] = JSON.parse(output.toString()).modules;
+  const linked: { packageName: string }[] = autolink(platform).modules;
   for (const name of names) {
     const config = JSON.parse(readFileSync(join(ROOT, 'modules', name, 'expo-module.config.json'), 'utf8'));
     if (!config.platforms.includes(platform)) continue;
@@ -36,6 +41,23 @@ test.each([
     expect(sourcesOf(name, '.ts')).toContain(`('${nativeName}')`);
   }
   expect(linked.map(({ packageName }) => packageName)).toContain('gamepad');
+});
+
+test("expo-audio's players build no media session, and Android compiles that patch", () => {
+  const { version } = require('expo-audio/package.json');
+  expect(readdirSync(join(ROOT, 'patches'))).toContain(`expo-audio+${version}.patch`);
+  expect(require('../../../package.json').scripts.postinstall).toContain('patch-package');
+  expect(
+    readFileSync(
+      join(ROOT, 'node_modules/expo-audio/android/src/main/java/expo/modules/audio/AudioPlayer.kt'),
+      'utf8',
+    ),
+  ).toContain('var mediaSession: MediaSession? = null');
+
+  // Gradle links the prebuilt library unless the project's name is listed.
+  const { modules, configuration } = autolink('android');
+  const [project] = modules.find(({ packageName }) => packageName === 'expo-audio').projects;
+  expect(configuration.buildFromSource).toContain(project.name);
 });
 
 (which.sync('ktlint', { nothrow: true }) ? test : test.skip)('the Kotlin passes ktlint', () => {

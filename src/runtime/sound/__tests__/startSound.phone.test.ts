@@ -1,6 +1,7 @@
 import { Platform } from 'react-native';
 
 import { device } from '@/__tests__/support/expoAudio';
+import { fakeVoice } from '@/__tests__/support/expoSpeech';
 import { DEFAULT_ENGINE, ENGINES } from '@/domain/engines/catalog';
 import { CHIME_FILE } from '@/domain/engines/profile';
 import { DEFAULT_SETTINGS } from '@/domain/settings/settings';
@@ -11,10 +12,12 @@ import { soundChanged } from '@/store/soundSlice';
 import { store } from '@/store/store';
 
 import { feed, restartDrive, startDrive } from '../../drive/drive';
+import { speak, startVoice } from '../../guidance/voice';
 import { startSound } from '../startSound';
 
 const mockPhone = { inCall: false, graph: null, tickMs: null, onTick: null };
 jest.mock('expo-audio', () => jest.requireActual('@/__tests__/support/expoAudio'));
+jest.mock('expo-speech', () => jest.requireActual('@/__tests__/support/expoSpeech'));
 jest.mock('expo-file-system', () => jest.requireActual('@/__tests__/support/fileSystem'));
 jest.mock('expo-asset', () => jest.requireActual('@/__tests__/support/expoAudioAssets'));
 jest.mock('@/services/audio/soundAsset', () => ({ soundAsset: (file) => file }));
@@ -129,6 +132,24 @@ test('the music and the engine duck under the voice, and the engine never stops'
     }
     expect(playerOf().volume / volume).toBeCloseTo(speaking ? 0.3 : 1, 1);
   }
+});
+
+test.each([
+  ['ends', () => fakeVoice.finish()],
+  ['is cut off', () => change({ voiceMuted: true })],
+  ['fails', () => fakeVoice.queue.shift().onError(new Error('No voice'))],
+  ['never reports its end', () => passHidden(8)],
+])('behind other apps, the music comes back when a prompt %s', async (_, end) => {
+  const stopVoice = startVoice();
+  fakeVoice.reset();
+  hide();
+  speak('Turn left');
+  await passHidden(1);
+  expect(device.isMusicDucked()).toBe(true);
+  await end();
+  await passHidden(0.1);
+  expect([device.isMusicDucked(), heardRpm() > 0]).toEqual([false, true]);
+  stopVoice();
 });
 
 test('the music stays ducked through a change of output, and comes back if the app ends in a prompt', async () => {
