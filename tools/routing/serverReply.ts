@@ -1,0 +1,1 @@
+export type ServerReply = [status: number, json: unknown];
