@@ -7,13 +7,26 @@ import type { RouteState } from './route/route';
 
 export const latitude = z.number().min(-90).max(90);
 export const longitude = z.number().min(-180).max(180);
-export const placeSchema = z.object({ label: z.string().min(1), lat: latitude, lng: longitude });
+export const placeSchema = z.object({
+  label: z.string().min(1),
+  lat: latitude,
+  lng: longitude,
+  /** In the driver's words, such as "Bus stop". */
+  kind: z.string().optional(),
+});
 
 export type Place = z.infer<typeof placeSchema>;
+
+/** What can be found nearby, by OpenStreetMap's values of `amenity`. */
+export const NEARBY_AMENITIES = ['fuel', 'charging_station', 'parking'] as const;
+export type Amenity = (typeof NEARBY_AMENITIES)[number];
 
 /** OSRM's names for these classes of road. */
 export const AVOIDABLES = ['toll', 'motorway', 'ferry'] as const;
 export type Avoidable = (typeof AVOIDABLES)[number];
+
+/** A stock Valhalla takes 20 places, the start and the destination among them. */
+export const MAX_STOPS = 18;
 
 export const journeySchema = z.object({
   to: placeSchema,
@@ -31,8 +44,12 @@ export interface Origin extends LatLng {
 }
 
 export interface RoutingProvider {
-  search(query: string, nearLatLng: LatLng | null, signal?: AbortSignal): Promise<Place[]>;
+  search(query: string, nearLatLng: LatLng | null, signal?: AbortSignal, language?: string): Promise<Place[]>;
   route(from: Origin, to: Place, signal?: AbortSignal, options?: RouteOptions): Promise<RouteState>;
+  /** The best route, then up to two others. A journey with stops has only one. */
+  routes(from: Origin, journey: Journey, signal?: AbortSignal): Promise<RouteState[]>;
+  /** The handiest first. */
+  nearby(amenity: Amenity, car: Origin, signal?: AbortSignal, language?: string): Promise<Place[]>;
 }
 
 export const TIMEOUT_MS = 8000;

@@ -1,18 +1,29 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 
 import { Button } from '@/components/ui/Button';
+import type { IconName } from '@/components/ui/Icon';
 import { Notice } from '@/components/ui/Notice';
 import { Unavailable, type RoutingFault } from '@/domain/guidance/routingProvider';
 
-export function FaultNotice({ fault, retry }: { fault: RoutingFault; retry?: () => void }): ReactElement {
+interface Props {
+  fault: RoutingFault;
+  retry: () => void;
+  children?: ReactNode;
+}
+
+export const faultIcon = (fault: RoutingFault): IconName =>
+  fault instanceof Unavailable ? 'cloud-offline-outline' : 'alert-circle-outline';
+
+export function FaultNotice({ fault, retry, children }: Props): ReactElement {
   return (
     <Notice
       problem
-      icon={fault instanceof Unavailable ? 'cloud-offline-outline' : 'alert-circle-outline'}
+      icon={faultIcon(fault)}
       title={fault.message}
       detail={fault.detail}
     >
-      {retry && <Button label="Try again" onPress={retry} />}
+      <Button label="Try again" onPress={retry} />
+{children}
     </Notice>
   );
 }

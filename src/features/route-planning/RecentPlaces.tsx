@@ -2,27 +2,22 @@ import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
-import { Notice } from '@/components/ui/Notice';
-import type { Place } from '@/domain/guidance/routingProvider';
-import { usePlayback } from '@/hooks/usePlayback';
+import { Panel } from '@/components/ui/Panel';
 
-import { PlaceList } from './PlaceList';
-import { useRecents } from './useRecents';
+import { KnownPlace } from './KnownPlace';
+import type { NavigationFlow } from './useNavigationFlow';
+import { usePlaces } from './usePlaces';
 
-export function RecentPlaces({ onPick }: { onPick: (place: Place) => void }): ReactElement {
-  const { recents, clearRecents } = useRecents();
-  const isDemo = usePlayback().input === 'demo';
+export function RecentPlaces({ flow }: { flow: NavigationFlow }): ReactElement | null {
+  const { recents, clearRecents } = usePlaces();
   const [isAsking, setAsking] = useState(false);
-
-  if (recents.length === 0) {
-    const detail = isDemo
-      ? 'The demo car is in Helsinki. Try Stockmann or Unioninkatu.'
-      : 'Search for a place or an address. Next time, one tap here starts the route.';
-    return <Notice icon="navigate-outline" title="Where to?" detail={detail} />;
-  }
+  if (recents.length === 0) return null;
   return (
-    <PlaceList title="Recent destinations" icon="time-outline" places={recents} onPick={onPick}>
-      <Button kind="quiet" label="Clear the list" onPress={() => setAsking(true)} />
+    <Panel title="Recent destinations">
+      {recents.map((place, index) => (
+        <KnownPlace key={index} flow={flow} place={place} icon="time-outline" />
+      ))}
+      {flow.purpose === 'destination' && <Button kind="quiet" label="Clear the list" onPress={() => setAsking(true)} />}
       {isAsking && (
         <ConfirmDialog
           title="Clear recent destinations?"
@@ -32,6 +27,6 @@ export function RecentPlaces({ onPick }: { onPick: (place: Place) => void }): Re
           onClose={() => setAsking(false)}
         />
       )}
-    </PlaceList>
+    </Panel>
   );
 }

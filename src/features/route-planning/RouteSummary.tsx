@@ -1,38 +1,98 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Button } from '@/components/ui/Button';
 import { Panel } from '@/components/ui/Panel';
-import { Row } from '@/components/ui/Row';
+import { Placeholder } from '@/components/ui/Placeholder';
 import { StyledText } from '@/components/ui/StyledText';
-import { metresBetween } from '@/domain/geo/geo';
-import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
+import { MAX_STOPS, type Journey } from '@/domain/guidance/routingProvider';
+import { underOwnName } from '@/domain/guidance/search/savedPlaces';
+import { useGuidance } from '@/features/guidance/useGuidance';
 import { RouteOverview } from '@/features/map/RouteOverview';
+import { RouteStreetsOffer } from '@/features/map/RouteStreetsOffer';
+import { useIsLandscape } from '@/hooks/useIsLandscape';
 import { useSetting } from '@/hooks/useSettings';
-import { durationText } from '@/lib/format';
-import { itemAt } from '@/lib/math';
 import type { Plan } from '@/runtime/guidance/planning';
+import { gap, size } from '@/theme/tokens';
 
-import { splitLabel } from './PlaceList';
+import { AvoidButtons } from './AvoidButtons';
+import { FaultNotice } from './FaultNotice';
+import { NoPosition } from './NoPosition';
+import { Panes } from './Panes';
+import { PlaceRow } from './PlaceRow';
+import { RouteChoices } from './RouteChoices';
+import { roadEndNote } from './routeText';
+import { SaveButton } from './SaveButton';
+import { StopRows } from './StopRows';
+import type { NavigationFlow } from './useNavigationFlow';
+import { usePlaces } from './usePlaces';
 
-const WORTH_TELLING_M = 150;
+/** Of an upright screen. The rest has to hold three routes and the Start button. */
+const MAP_SHARE = 0.26;
 
-export function RouteSummary({ plan, onStart }: { plan: Plan; onStart: () => void }): ReactElement {
-  const unit = useSetting('unit');
-  const { polyline, lengthM, durationS, destLabel } = plan.route;
-  const shortM = metresBetween(itemAt(polyline, polyline.length - 1), plan.to);
+function RoutesMap({ plans, chosen }: { plans: readonly Plan[]; chosen: Plan }): ReactElement {
+  const { height } = useWindowDimensions();
   return (
-    <>
-      <Panel>
-        <Row icon="flag-outline" {...splitLabel(destLabel)} />
-        <StyledText look="title">{`${shownDistance(lengthM, unit)} · ${durationText(Math.max(60, durationS))}`}</StyledText>
-        {shortM > WORTH_TELLING_M && (
-          <StyledText look="label" tone="secondary">
-            {`The road ends ${shownDistance(shortM, unit)} from this place.`}
-          </StyledText>
-        )}
-        <Button label="Start" onPress={onStart} />
-      </Panel>
-      <RouteOverview line={polyline} />
-    </>
+    <RouteOverview
+      line={chosen.route.polyline}
+      alternatives={plans.filter((plan) => plan !== chosen).map(({ route }) => route.polyline)}
+      stops={chosen.stops}
+      height={height * (useIsLandscape() ? 0.75 : MAP_SHARE)}
+    />
   );
 }
+
+/** The journey, the ways to drive it, and Start. */
+export function RouteSummary({ flow, journey }: { flow: NavigationFlow; journey: Journey }): ReactElement {
+  const { choices, isStarting, start, toggleAvoided } = flow.planning;
+  const unit = useSetting('unit');
+  const { saved } = usePlaces();
+  const hasPosition = useGuidance((guidance) => guidance.hasPosition);
+  const [tapped, setTapped] = useState<Plan | null>(null);
+
+  const { plans = [], note } = ('value' in choices && choices.value) || {};
+  const chosen = plans.find((plan) => plan === tapped) ?? plans[0];
+  const isLoading = choices.status === 'loading';
+
+  return (
+    <Panes
+      lead={chosen && <RoutesMap plans={plans} chosen={chosen} />}
+      action={
+        <View style={styles.actions}>
+          {journey.stops.length < MAX_STOPS && <Button kind="quiet" label="Add a stop" onPress={() => flow.pickFor('stop')} />}
+          <Button label="Start" disabled={!chosen} busy={isLoading || isStarting} onPress={() => chosen && start(chosen)} style={styles.start} />
+        </View>
+      }
+    >
+      <Panel style={styles.places}>
+        <StopRows stops={journey.stops} onRemove={flow.removeStop} />
+        <PlaceRow place={underOwnName(saved, journey.to)} icon="flag-outline" button={<SaveButton place={journey.to} />} />
+      </Panel>
+      {[note, chosen && roadEndNote(chosen, unit)].map(
+        (text) =>
+          text && (
+            <StyledText key={text} look="label" tone="caution">
+              {text}
+            </StyledText>
+          ),
+      )}
+      {chosen ? (
+        <RouteChoices plans={plans} chosen={chosen} disabled={isLoading} onChoose={setTapped} />
+      ) : choices.status !== 'failed' ? (
+        <Placeholder label="Finding a route" />
+      ) : hasPosition ? (
+        <FaultNotice fault={choices.fault} retry={choices.retry} />
+      ) : (
+        <NoPosition />
+      )}
+      <AvoidButtons avoid={journey.avoid} onToggle={(road) => toggleAvoided(journey, road)} />
+      {chosen && <RouteStreetsOffer line={chosen.route.polyline} />}
+    </Panes>
+  );
+}
+
+const styles = StyleSheet.create({
+  places: { gap: 0, paddingVertical: gap.xs, paddingRight: gap.xs },
+  actions: { flexDirection: 'row', gap: gap.sm },
+  start: { flex: 1, minHeight: size.row + gap.sm },
+});

@@ -1,40 +1,35 @@
 import type { ReactElement } from 'react';
 
 import { TextField } from '@/components/ui/TextField';
+import { MAX_LINK_LENGTH } from '@/domain/guidance/search/destinationText';
 import { usePlayback } from '@/hooks/usePlayback';
-import { useReadout } from '@/hooks/useReadout';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
 
-const TYPING_LIMIT_KMH = 10;
-const MAX_QUERY_LENGTH = 200;
+import type { PlaceSearch } from './usePlaceSearch';
+import { TYPING_LIMIT_KMH, useTypingLock } from './useTypingLock';
+
 const ADVICE = {
   sensors: 'Stop the car to type.',
   demo: 'The demo car is pulling over.',
   file: 'End the drive file to type.',
 };
 
-interface Props {
-  query: string;
-  onType: (text: string) => void;
-  onSubmit: () => void;
-}
-
-export function SearchField({ query, onType, onSubmit }: Props): ReactElement {
-  const isMoving = useReadout(({ speedKmh }) => (speedKmh ?? 0) > TYPING_LIMIT_KMH);
+export function SearchField({ label, search }: { label: string; search: PlaceSearch }): ReactElement {
+  const isLocked = useTypingLock();
   const limit = speedText(TYPING_LIMIT_KMH, useSetting('unit'));
   const advice = ADVICE[usePlayback().input];
   return (
     <TextField
-      label="Destination"
-      placeholder="Place or address"
-      value={query}
-      onChangeText={onType}
-      onSubmitEditing={isMoving ? undefined : onSubmit}
-      readOnly={isMoving}
-      aria-disabled={isMoving}
-      error={isMoving ? `Search is off above ${limit}. ${advice}` : null}
-      maxLength={MAX_QUERY_LENGTH}
+      label={label}
+      placeholder="Place, address or coordinates"
+      value={search.query}
+      onChangeText={search.type}
+      onSubmitEditing={isLocked ? undefined : () => search.submit(search.query)}
+      readOnly={isLocked}
+      aria-disabled={isLocked}
+      error={isLocked ? `Search is off above ${limit}. ${advice}` : null}
+      maxLength={MAX_LINK_LENGTH}
       enterKeyHint="search"
       autoCorrect={false}
       clearButtonMode="while-editing"

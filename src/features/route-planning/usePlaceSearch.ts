@@ -1,39 +1,56 @@
 import { useEffect, useRef, useState } from 'react';
 
-import type { Place } from '@/domain/guidance/routingProvider';
-import { searchPlaces } from '@/runtime/guidance/planning';
+import type { Amenity, Place } from '@/domain/guidance/routingProvider';
+import { readDestination } from '@/domain/guidance/search/destinationText';
+import { searchNearby, searchPlaces } from '@/runtime/places/search';
+import { abilities } from '@/services/routing/abilities';
 
 import { useRequest, type RequestState } from './useRequest';
 
 const TYPING_PAUSE_MS = 500;
 const LETTERS_TO_SUGGEST = 3;
 
-interface PlaceSearch {
+export interface PlaceSearch {
   query: string;
+  /** What the results are of, where they aren't of the query. */
+  amenity: Amenity | null;
   results: RequestState<Place[]>;
   type: (text: string) => void;
-  submit: () => void;
+  submit: (text: string) => void;
+  findNearby: (amenity: Amenity) => void;
+  clear: () => void;
 }
 
-/** Searches when typing pauses, and at once when the query is submitted. */
+/** Searches when the query is submitted, and also when typing pauses if the geocoder allows that. */
 export function usePlaceSearch(): PlaceSearch {
-  const [query, setQuery] = useState('');
+  const [asked, setAsked] = useState<Pick<PlaceSearch, 'query' | 'amenity'>>({ query: '', amenity: null });
   const { request, run, cancel } = useRequest<Place[]>();
   const pause = useRef<ReturnType<typeof setTimeout>>(undefined);
   useEffect(() => () => clearTimeout(pause.current), []);
 
-  function search(text: string): void {
+  function ask(query: string, amenity: Amenity | null = null): void {
     clearTimeout(pause.current);
-    const words = text.trim().replace(/\s+/g, ' ');
-    if (words !== '') run((signal) => searchPlaces(words, signal));
+    setAsked({ query, amenity });
+  }
+
+  function submit(text: string): void {
+    ask(text);
+    if (text.trim() === '') cancel();
+    else run((signal) => searchPlaces(text, signal));
   }
 
   function type(text: string): void {
-    setQuery(text);
-    clearTimeout(pause.current);
-    if (text.trim().length < LETTERS_TO_SUGGEST) cancel();
-    else pause.current = setTimeout(() => search(text), TYPING_PAUSE_MS);
+    ask(text);
+    const needsServer = typeof readDestination(text) === 'string';
+    const suggests = text.trim().length >= LETTERS_TO_SUGGEST && (abilities.suggests || !needsServer);
+    if (suggests) pause.current = setTimeout(() => submit(text), TYPING_PAUSE_MS);
+    if (!suggests || asked.amenity) cancel();
   }
 
-  return { query, results: request, type, submit: () => search(query) };
+  function findNearby(amenity: Amenity): void {
+    ask('', amenity);
+    run((signal) => searchNearby(amenity, signal));
+  }
+
+  return { ...asked, results: request, type, submit, findNearby, clear: () => submit('') };
 }

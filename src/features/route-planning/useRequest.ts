@@ -1,10 +1,14 @@
-import { useCallback, useEffect, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 
 import { RoutingFault } from '@/domain/guidance/routingProvider';
+import { useGuidance } from '@/features/guidance/useGuidance';
+import { logError } from '@/lib/log';
+
+import { useOffline } from './useServers';
 
 export type RequestState<T> =
   | { status: 'idle' }
-  | { status: 'loading' }
+  | { status: 'loading'; /** The answer before this one. */ value?: T }
   | { status: 'failed'; fault: RoutingFault; retry: () => void }
   | { status: 'done'; value: T };
 
@@ -17,16 +21,26 @@ interface Requester<T> {
 const IDLE = { status: 'idle' } as const;
 const UNWORDED = new RoutingFault("Couldn't get directions", 'Something went wrong in the app.');
 
-/** One call at a time: a newer call, or leaving the screen, drops the one before and its reply. */
+/**
+ * One call at a time: a newer call, or leaving the screen, drops the one before and its reply.
+ * A failed call is made again when the connection returns or the first fix arrives.
+ */
 export function useRequest<T>(): Requester<T> {
   const [request, setRequest] = useState<RequestState<T>>(IDLE);
   const latest = useRef<AbortController>(null);
   useEffect(() => () => latest.current?.abort(), []);
 
-  const run: Requester<T>['run'] = useCallback(function attempt(work, onDone) {
+  const isOffline = useOffline();
+  const hasPosition = useGuidance((guidance) => guidance.hasPosition);
+  const retryFailed = useEffectEvent(() => request.status === 'failed' && request.retry());
+  useEffect(() => {
+    if (!isOffline) retryFailed();
+  }, [isOffline, hasPosition]);
+
+  const run: Requester<T>['run'] = (work, onDone) => {
     latest.current?.abort();
     const { signal } = (latest.current = new AbortController());
-    setRequest({ status: 'loading' });
+    setRequest((before) => ({ status: 'loading', value: 'value' in before ? before.value : undefined }));
     work(signal).then(
       (value) => {
         if (signal.aborted) return;
@@ -35,16 +49,17 @@ export function useRequest<T>(): Requester<T> {
       },
       (error: unknown) => {
         if (signal.aborted) return;
+        if (!(error instanceof RoutingFault)) logError('A search or a route failed', error);
         const fault = error instanceof RoutingFault ? error : UNWORDED;
-        setRequest({ status: 'failed', fault, retry: () => attempt(work, onDone) });
+        setRequest({ status: 'failed', fault, retry: () => run(work, onDone) });
       },
     );
-  }, []);
+  };
 
-  const cancel = useCallback(() => {
+  function cancel(): void {
     latest.current?.abort();
     setRequest(IDLE);
-  }, []);
+  }
 
   return { request, run, cancel };
 }

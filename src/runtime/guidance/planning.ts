@@ -1,3 +1,4 @@
+import { metresBetween } from '@/domain/geo/geo';
 import type { RouteState } from '@/domain/guidance/route/route';
 import {
   AVOIDABLES,
@@ -7,10 +8,13 @@ import {
   type Place,
   type RouteOptions,
 } from '@/domain/guidance/routingProvider';
+import { logAs } from '@/lib/log';
+import { abilities } from '@/services/routing/abilities';
 import { routingProvider } from '@/services/routing/provider';
+import { settingsChanged } from '@/store/settingsSlice';
 import { store } from '@/store/store';
 
-import { currentOrigin, lastFix } from './position';
+import { currentOrigin } from './position';
 
 /** A route, with what was asked for. */
 export interface Plan extends Journey {
@@ -18,17 +22,22 @@ export interface Plan extends Journey {
   from: Origin;
 }
 
+/** From the spec: this far from a route, the car is off it. */
+const MOVED_ON_M = 50;
 const AVOID_SETTINGS = { toll: 'avoidTolls', motorway: 'avoidMotorways', ferry: 'avoidFerries' } as const;
 
-function avoidedRoads(): Avoidable[] {
-  return AVOIDABLES.filter((road) => store.getState().settings[AVOID_SETTINGS[road]]);
+/** What the driver last chose to avoid, as far as the router can. */
+export function avoidedRoads(): Avoidable[] {
+  const { settings } = store.getState();
+  return AVOIDABLES.filter((road) => settings[AVOID_SETTINGS[road]]).slice(0, abilities.maxAvoided);
 }
 
-export function searchPlaces(query: string, signal: AbortSignal): Promise<Place[]> {
-  return routingProvider.search(query, lastFix(), signal);
+export function rememberAvoided(avoid: readonly Avoidable[]): void {
+  const change = AVOIDABLES.map((road) => [AVOID_SETTINGS[road], avoid.includes(road)]);
+  store.dispatch(settingsChanged(Object.fromEntries(change)));
 }
 
-/** The best route from where the car is. Unless told otherwise, it avoids what the settings say. */
+/** The best route from where the car is. */
 export async function planRoute(
   to: Place,
   signal: AbortSignal,
@@ -36,4 +45,21 @@ export async function planRoute(
 ): Promise<Plan> {
   const from = currentOrigin();
   return { route: await routingProvider.route(from, to, signal, { stops, avoid }), from, to, stops, avoid };
+}
+
+/** The best route, then any others. */
+export async function planChoices({ to, stops, avoid }: Journey, signal: AbortSignal): Promise<Plan[]> {
+  const from = currentOrigin();
+  const routes = await routingProvider.routes(from, { to, stops, avoid }, signal);
+  return routes.map((route) => ({ route, from, to, stops, avoid }));
+}
+
+/**
+ * The plan from where the car is by now, along the same main road if that is still a choice.
+ * Where the server fails, the old plan is better than none.
+ */
+export async function bringUpToDate(plan: Plan, signal: AbortSignal): Promise<Plan> {
+  if (metresBetween(currentOrigin(), plan.from) <= MOVED_ON_M) return plan;
+  const choices = await planChoices(plan, signal).catch(logAs('Planning again at the start failed'));
+  return choices?.find(({ route }) => route.mainRoad === plan.route.mainRoad) ?? choices?.[0] ?? plan;
 }

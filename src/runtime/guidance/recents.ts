@@ -2,9 +2,10 @@ import { z } from 'zod';
 
 import { placeSchema, type Place } from '@/domain/guidance/routingProvider';
 import { withRecent } from '@/domain/guidance/search/recents';
+import { savedAt } from '@/domain/guidance/search/savedPlaces';
 import type { Stop } from '@/lib/signal';
 import { StoredRecord } from '@/services/storage/storedRecord';
-import { guidanceChanged } from '@/store/guidanceSlice';
+import { placesChanged } from '@/store/placesSlice';
 import { store, type State } from '@/store/store';
 
 import { keepStored } from '../keepStored';
@@ -12,21 +13,24 @@ import { keepStored } from '../keepStored';
 const listOf = ({ drive }: State): 'recents' | 'playbackRecents' =>
   drive.input === 'sensors' ? 'recents' : 'playbackRecents';
 
-export const selectRecents = (state: State): Place[] => state.guidance[listOf(state)];
+export const selectRecents = (state: State): Place[] => state.places[listOf(state)];
 
 function setRecents(places: Place[]): void {
-  store.dispatch(guidanceChanged({ [listOf(store.getState())]: places }));
+  store.dispatch(placesChanged({ [listOf(store.getState())]: places }));
 }
 
-export const addRecent = (place: Place): void =>
-  setRecents(withRecent(selectRecents(store.getState()), place));
+/** A saved place is one tap away already. */
+export function addRecent(place: Place): void {
+  const state = store.getState();
+  if (!savedAt(state.places.saved, place)) setRecents(withRecent(selectRecents(state), place));
+}
 
 export const clearRecents = (): void => setRecents([]);
 
 export function startRecents(): Promise<Stop> {
   return keepStored(
     new StoredRecord('recentDestinations', { schema: z.array(placeSchema) }),
-    (state) => state.guidance.recents,
-    (recents) => guidanceChanged({ recents }),
+    (state) => state.places.recents,
+    (recents) => placesChanged({ recents }),
   );
 }

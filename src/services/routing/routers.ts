@@ -1,7 +1,7 @@
 import type { LatLng } from '@/domain/geo/geo';
 import { AVOIDABLES, type Avoidable, type Journey, type Origin } from '@/domain/guidance/routingProvider';
 
-import { addressOf } from './endpoint';
+import { addressOf, type Dialect } from './endpoint';
 import type { HttpRequest } from './transport';
 
 const HEADING_TOLERANCE_DEG = 60;
@@ -13,7 +13,7 @@ export interface RouteRequest extends Journey {
 }
 
 /** How to ask one kind of server for a route. All answer in OSRM's format. */
-export interface Router {
+export interface Router extends Dialect {
   call(url: string, request: RouteRequest): HttpRequest;
   /** How many classes of road it can avoid at once. */
   maxAvoided: number;
@@ -32,6 +32,7 @@ const VALHALLA_PREFERENCES: Record<Avoidable, string> = {
 };
 
 const valhalla: Router = {
+  refusesUnknownParameters: false,
   maxAvoided: AVOIDABLES.length,
   bansAvoided: false,
   call: (url, { from, stops, to, avoid, alternatives }) => ({
@@ -58,6 +59,7 @@ const valhalla: Router = {
 };
 
 const osrm: Router = {
+  refusesUnknownParameters: true,
   maxAvoided: 1,
   bansAvoided: true,
   call: (url, { from, stops, to, avoid: [excluded], alternatives }) => ({

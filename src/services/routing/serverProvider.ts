@@ -1,51 +1,98 @@
 import { parseReplyJson } from '@/domain/guidance/replyJson';
+import type { RouteState } from '@/domain/guidance/route/route';
 import { refusalIn } from '@/domain/guidance/route/routeRefusal';
-import { parseRouteReply } from '@/domain/guidance/route/routeReply';
-import { RoutingFault, Unavailable, type RoutingProvider } from '@/domain/guidance/routingProvider';
+import { readRoutes } from '@/domain/guidance/route/routeReply';
+import {
+  MAX_STOPS,
+  RoutingFault,
+  Unavailable,
+  type Place,
+  type RoutingProvider,
+} from '@/domain/guidance/routingProvider';
+import { handiestFirst } from '@/domain/guidance/search/nearby';
+import { itemAt } from '@/lib/math';
 
+import { runInSlices } from '../runInSlices';
 import { isOffline } from './connection';
-import type { Endpoints } from './endpoint';
-import { GEOCODERS } from './geocoders';
-import { ROUTERS } from './routers';
-import { send, type HttpRequest, type HttpReply } from './transport';
+import type { Dialect, Endpoint, Endpoints } from './endpoint';
+import { GEOCODERS, MAX_RESULTS, type Geocoder } from './geocoders';
+import { ROUTERS, type RouteRequest } from './routers';
+import { send, type HttpReply } from './transport';
+
+const ALTERNATIVES = 2;
 
 export const OFFLINE = new Unavailable('The speedometer works without one.');
 export const NOT_SET_UP = new RoutingFault(
   "Routing isn't set up",
   'This copy of the app was built without a server for routes and search.',
 );
+const TOO_MANY_STOPS = new RoutingFault('Too many stops', `A route can have up to ${MAX_STOPS}.`);
+const KEY_HINT = ' It takes no key after the "?" in its address, unless a proxy removes it.';
+
+async function reachable<Kind extends string>(endpoint: Endpoint<Kind> | undefined): Promise<Endpoint<Kind>> {
+  if (await isOffline()) throw OFFLINE;
+  if (!endpoint) throw NOT_SET_UP;
+  return endpoint;
+}
 
 /** Routers say "no route" with a status of 400. */
-function faultIn({ status, text }: HttpReply): RoutingFault {
+function faultIn({ status, text }: HttpReply, hint: string): RoutingFault {
   try {
     return (
-      refusalIn(parseReplyJson(text)) ?? new Unavailable(`The server refused the call (HTTP ${status}).`)
+      refusalIn(parseReplyJson(text)) ?? new Unavailable(`The server refused the call (HTTP ${status}).${hint}`)
     );
   } catch {
     return new Unavailable(`The server answered with an error page (HTTP ${status}).`);
   }
 }
 
-async function ask(call: HttpRequest | undefined, signal?: AbortSignal): Promise<string> {
-  if (await isOffline()) throw OFFLINE;
-  if (!call) throw NOT_SET_UP;
-  const reply = await send(call, signal);
-  if (reply.status !== 200) throw faultIn(reply);
-  return reply.text;
+function textOf(reply: HttpReply, dialect: Dialect, ownersUrl: string): string {
+  if (reply.status === 200) return reply.text;
+  const mayBeKey = reply.status === 400 && dialect.refusesUnknownParameters && ownersUrl.includes('?');
+  throw faultIn(reply, mayBeKey ? KEY_HINT : '');
 }
 
 /** The client of the owner's own servers. */
 export function serverProvider({ routing, search }: Endpoints): RoutingProvider {
+  async function askGeocoder(
+    addressFor: (geocoder: Geocoder, url: string) => string,
+    signal?: AbortSignal,
+    language?: string,
+  ): Promise<Place[]> {
+    const { kind, url } = await reachable(search);
+    const geocoder = GEOCODERS[kind];
+    // As a parameter, a language that Photon's data lacks would be refused.
+    const headers = language ? { 'Accept-Language': language } : undefined;
+    return geocoder.parse(textOf(await send({ url: addressFor(geocoder, url), headers }, signal), geocoder, url));
+  }
+
+  async function askRouter(request: RouteRequest, signal?: AbortSignal): Promise<RouteState[]> {
+    if (request.stops.length > MAX_STOPS) throw TOO_MANY_STOPS;
+    const { kind, url } = await reachable(routing);
+    const router = ROUTERS[kind];
+    const reply = await send(router.call(url, request), signal);
+    // A route with a toll is better than none, and the driver is told that it has one.
+    if (reply.status === 400 && router.bansAvoided && request.avoid.length > 0)
+      return askRouter({ ...request, avoid: [] }, signal);
+    return runInSlices(readRoutes(textOf(reply, router, url), request.to.label));
+  }
+
   return {
-    async search(query, near, signal) {
-      const geocoder = GEOCODERS[search?.kind ?? 'photon'];
-      return geocoder.parse(await ask(search && geocoder.call(search.url, query, near), signal));
+    async search(query, near, signal, language) {
+      const found = await askGeocoder((geocoder, url) => geocoder.search(url, query, near), signal, language);
+      return found.slice(0, MAX_RESULTS);
+    },
+
+    async nearby(amenity, car, signal, language) {
+      const found = await askGeocoder((geocoder, url) => geocoder.nearby(url, amenity, car), signal, language);
+      return handiestFirst(found, car).slice(0, MAX_RESULTS);
     },
 
     async route(from, to, signal, { stops = [], avoid = [] } = {}) {
-      const request = { from, to, stops, avoid, alternatives: 0 };
-      const text = await ask(routing && ROUTERS[routing.kind].call(routing.url, request), signal);
-      return parseRouteReply(text, to.label);
+      return itemAt(await askRouter({ from, to, stops, avoid, alternatives: 0 }, signal), 0);
     },
+
+    routes: (from, journey, signal) =>
+      askRouter({ ...journey, from, alternatives: journey.stops.length > 0 ? 0 : ALTERNATIVES }, signal),
   };
 }

@@ -5,9 +5,15 @@ import {
   TIMEOUT_MS,
   Unavailable,
 } from '@/domain/guidance/routingProvider';
+import { logError } from '@/lib/log';
+import { inRanges, type Sliced } from '@/lib/sliced';
+
+import { runInSlices } from '../runInSlices';
+import { IDENTITY_HEADERS } from './identity';
 
 export interface HttpRequest {
   url: string;
+  headers?: Record<string, string>;
   /** Sent by POST, as JSON. */
   body?: object;
 }
@@ -17,21 +23,33 @@ export interface HttpReply {
   text: string;
 }
 
-async function readCapped(response: Response): Promise<string> {
+const DECODED_AT_ONCE = 2 ** 15;
+
+async function readCapped(response: Response): Promise<Uint8Array[]> {
   const reader = response.body?.getReader();
-  const decoder = new TextDecoder();
-  let text = '';
+  const chunks: Uint8Array[] = [];
   let bytes = 0;
   for (let chunk = await reader?.read(); chunk?.value; chunk = await reader?.read()) {
     bytes += chunk.value.length;
     if (bytes > MAX_REPLY_MB * 2 ** 20) throw badReply(`It is larger than ${MAX_REPLY_MB} MB.`);
-    text += decoder.decode(chunk.value, { stream: true });
+    chunks.push(chunk.value);
   }
+  return chunks;
+}
+
+/** Expo's decoder is written in JavaScript, and a long route can arrive as one chunk of megabytes. */
+function* decode(chunks: Uint8Array[]): Sliced<string> {
+  const decoder = new TextDecoder();
+  let text = '';
+  for (const chunk of chunks)
+    yield* inRanges(chunk.length, DECODED_AT_ONCE, (from, to) => {
+      text += decoder.decode(chunk.subarray(from, to), { stream: true });
+    });
   return text;
 }
 
-/** The app's only call to a server. Throws a `RoutingFault`, also when `signal` aborts it. */
-export async function send({ url, body }: HttpRequest, signal?: AbortSignal): Promise<HttpReply> {
+/** One call for routes or places. Throws a `RoutingFault`, also when `signal` aborts it. */
+export async function send({ url, headers, body }: HttpRequest, signal?: AbortSignal): Promise<HttpReply> {
   const call = new AbortController();
   const abort = (): void => call.abort();
   const timer = setTimeout(abort, TIMEOUT_MS);
@@ -41,17 +59,16 @@ export async function send({ url, body }: HttpRequest, signal?: AbortSignal): Pr
     const response = await fetch(url, {
       signal: call.signal,
       credentials: 'omit',
-      ...(body && {
-        method: 'POST',
-        headers: { 'Content-Type': 'application/json' },
-        body: JSON.stringify(body),
-      }),
+      // For any other type a browser asks leave with OPTIONS first, which Valhalla refuses.
+      headers: { ...IDENTITY_HEADERS, ...headers, ...(body && { 'Content-Type': 'text/plain' }) },
+      ...(body && { method: 'POST', body: JSON.stringify(body) }),
     });
-    return { status: response.status, text: await readCapped(response) };
+    return { status: response.status, text: await runInSlices(decode(await readCapped(response))) };
   } catch (error) {
     const isSilent = call.signal.aborted;
     abort();
     if (error instanceof RoutingFault) throw error;
+    if (!signal?.aborted) logError('A call to the server failed', error);
     throw new Unavailable(
       isSilent
         ? `The server didn't answer within ${TIMEOUT_MS / 1000} seconds.`

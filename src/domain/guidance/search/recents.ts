@@ -1,12 +1,7 @@
-import { metresBetween } from '../../geo/geo';
 import type { Place } from '../routingProvider';
+import { distinctPlaces } from './distinctPlaces';
 
 const MAX_RECENTS = 8;
-const SAME_PLACE_M = 200;
 
-export function withRecent(recents: readonly Place[], place: Place): Place[] {
-  const others = recents.filter(
-    (recent) => recent.label !== place.label || metresBetween(recent, place) > SAME_PLACE_M,
-  );
-  return [place, ...others].slice(0, MAX_RECENTS);
-}
+export const withRecent = (recents: readonly Place[], place: Place): Place[] =>
+  distinctPlaces([place, ...recents]).slice(0, MAX_RECENTS);

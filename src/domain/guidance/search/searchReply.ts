@@ -2,25 +2,35 @@ import { z } from 'zod';
 
 import { checkReply, parseReplyJson } from '../replyJson';
 import { latitude, longitude, type Place } from '../routingProvider';
+import { distinctPlaces } from './distinctPlaces';
+import { kindOf, standInName } from './kinds';
+import { labelOf } from './label';
 
-export const MAX_RESULTS = 8;
-const MAX_LABEL_LENGTH = 160;
+/** The most that Nominatim sends. Any more, from a server that ignores its limit, are left unread. */
+export const MAX_CANDIDATES = 40;
 
 const part = z.string().nullish();
+
+const photonProperties = z.object({
+  name: part,
+  street: part,
+  housenumber: part,
+  locality: part,
+  district: part,
+  city: part,
+  county: part,
+  state: part,
+  country: part,
+  countrycode: part,
+  osm_key: part,
+  osm_value: part,
+});
 
 const photonReply = z.object({
   features: z.array(
     z.object({
       geometry: z.object({ coordinates: z.tuple([longitude, latitude], z.number()) }),
-      properties: z.object({
-        name: part,
-        street: part,
-        housenumber: part,
-        district: part,
-        city: part,
-        state: part,
-        country: part,
-      }),
+      properties: photonProperties,
     }),
   ),
 });
@@ -30,40 +40,71 @@ const nominatimReply = z.array(
     lat: z.string().min(1).transform(Number).pipe(latitude),
     lon: z.string().min(1).transform(Number).pipe(longitude),
     display_name: z.string(),
+    name: part,
+    category: part,
+    type: part,
   }),
 );
 
-/** Joins each distinct part once, and keeps a house number with its street. */
-function labelOf(parts: (string | null | undefined)[]): string {
-  const distinct = new Set(parts.map((text) => text?.trim()).filter(Boolean));
-  return [...distinct]
-    .join(', ')
-    .replace(/(^|, )(\d+ ?\w?), /, '$1$2 ')
-    .slice(0, MAX_LABEL_LENGTH);
-}
+export type PhotonProperties = z.infer<typeof photonProperties>;
 
-/** A street comes back once for each of its pieces, and nobody could choose between equal labels. */
-function distinctPlaces(places: Place[]): Place[] {
-  const byLabel = new Map<string, Place>();
-  for (const place of places) if (place.label && !byLabel.has(place.label)) byLabel.set(place.label, place);
-  return [...byLabel.values()].slice(0, MAX_RESULTS);
+/** Where an address reads "100 Main Street". */
+const NUMBER_FIRST_COUNTRIES = new Set('US CA GB IE FR LU MC AU NZ ZA IN SG MY PH'.split(' '));
+const REGIONS = ['county', 'state'] as const;
+
+function photonLabel(properties: PhotonProperties, regions: readonly (typeof REGIONS)[number][]): string {
+  const { name, street, housenumber, locality, district, city, state, country, countrycode } = properties;
+  // In many villages the houses are numbered with no street.
+  const address = [street ?? (housenumber && (locality ?? district ?? city)), housenumber];
+  if (NUMBER_FIRST_COUNTRIES.has(countrycode?.toUpperCase() ?? '')) address.reverse();
+  return labelOf([
+    name ?? standInName(properties.osm_key, properties.osm_value),
+    address.join(' '),
+    district,
+    city,
+    ...regions.map((region) => properties[region]),
+    city ? null : state,
+    country,
+  ]);
 }
 
 export function parsePhotonReply(text: string): Place[] {
   const { features } = checkReply(photonReply, parseReplyJson(text), 'Photon');
-  return distinctPlaces(
-    features.map(({ geometry, properties }) => {
-      const { name, street, housenumber, district, city, state, country } = properties;
-      const [lng, lat] = geometry.coordinates;
-      const address = street && `${street} ${housenumber ?? ''}`;
-      return { label: labelOf([name, address, district, city ?? state, country]), lat, lng };
-    }),
+  const found = distinctPlaces(
+    features.slice(0, MAX_CANDIDATES).map(({ geometry: { coordinates }, properties }) => ({
+      label: photonLabel(properties, []),
+      lat: coordinates[1],
+      lng: coordinates[0],
+      kind: kindOf(properties.osm_key, properties.osm_value),
+      properties,
+    })),
   );
+  return found.map(({ properties, ...place }) => {
+    const namesakes = found.filter(({ label }) => label === place.label);
+    const telling = REGIONS.filter((region) =>
+      namesakes.some((other) => other.properties[region] !== properties[region]),
+    );
+    return { ...place, label: photonLabel(properties, telling) };
+  });
+}
+
+const HOUSE_NUMBER = /^(\d+(?:[-/]\d+)? ?[a-z]?), /i;
+
+/** Its ready label names the county and the state, but parts a house number from its street. */
+function nominatimLabel({ display_name, name, category, type }: z.infer<typeof nominatimReply>[0]): string {
+  const isNamed = name && display_name.startsWith(`${name}, `);
+  const address = isNamed ? display_name.slice(`${name}, `.length) : display_name;
+  return labelOf([name || standInName(category, type), ...address.replace(HOUSE_NUMBER, '$1 ').split(', ')]);
 }
 
 export function parseNominatimReply(text: string): Place[] {
   const found = checkReply(nominatimReply, parseReplyJson(text), 'Nominatim');
   return distinctPlaces(
-    found.map(({ display_name, lat, lon }) => ({ label: labelOf(display_name.split(', ')), lat, lng: lon })),
+    found.slice(0, MAX_CANDIDATES).map((place) => ({
+      label: nominatimLabel(place),
+      lat: place.lat,
+      lng: place.lon,
+      kind: kindOf(place.category, place.type),
+    })),
   );
 }

@@ -1,0 +1,59 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { Icon } from '@/components/ui/Icon';
+import { StyledText } from '@/components/ui/StyledText';
+import { useColors } from '@/hooks/useColors';
+import { useSetting } from '@/hooks/useSettings';
+import type { Plan } from '@/runtime/guidance/planning';
+import { gap } from '@/theme/tokens';
+
+import { ChoiceCard } from './ChoiceCard';
+import { choiceText, unavoidedNote } from './routeText';
+import { useHereAndNow } from './useHereAndNow';
+
+interface Props {
+  plans: readonly Plan[];
+  chosen: Plan;
+  /** While others are being found. */
+  disabled: boolean;
+  onChoose: (plan: Plan) => void;
+}
+
+export function RouteChoices({ plans, chosen, disabled, onChoose }: Props): ReactElement {
+  const color = useColors();
+  const unit = useSetting('unit');
+  const { nowMs } = useHereAndNow();
+  return (
+    <View role="radiogroup" aria-label="Routes" style={styles.list}>
+      {plans.map((plan, index) => {
+        const { title, detail } = choiceText(plan, unit, nowMs);
+        const note = unavoidedNote(plan);
+        return (
+          <ChoiceCard key={index} role="radio" isChosen={plan === chosen} disabled={disabled} onPress={() => onChoose(plan)} style={styles.route}>
+            <View style={styles.lines}>
+              <StyledText look="heading">{title}</StyledText>
+              <StyledText look="label" tone="secondary">
+                {detail}
+              </StyledText>
+              {note && (
+                <StyledText look="label" tone="caution">
+                  {note}
+                </StyledText>
+              )}
+            </View>
+            {plans.length > 1 && (
+              <Icon name={plan === chosen ? 'radio-button-on' : 'radio-button-off'} color={plan === chosen ? color.accent.base : color.track} />
+            )}
+          </ChoiceCard>
+        );
+      })}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  list: { gap: gap.sm },
+  route: { flexDirection: 'row', alignItems: 'center', gap: gap.sm, paddingHorizontal: gap.lg, paddingVertical: gap.sm },
+  lines: { flex: 1 },
+});

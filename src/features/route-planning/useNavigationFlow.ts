@@ -1,0 +1,84 @@
+import { useFocusEffect, usePreventRemove } from '@react-navigation/native';
+import { useState } from 'react';
+
+import { RoutingFault, type Journey, type Place } from '@/domain/guidance/routingProvider';
+import { readDestination } from '@/domain/guidance/search/destinationText';
+import type { PresetName } from '@/domain/guidance/search/savedPlaces';
+import { useGuidance } from '@/features/guidance/useGuidance';
+import { useScreens } from '@/hooks/useScreens';
+import { avoidedRoads } from '@/runtime/guidance/planning';
+import { savePreset } from '@/runtime/places/savedPlaces';
+import { pullDemoOver } from '@/runtime/playback/playback';
+
+import { useGeoLinks } from './useGeoLinks';
+import { usePlaceSearch, type PlaceSearch } from './usePlaceSearch';
+import { useRoutePlanning, type RoutePlanning } from './useRoutePlanning';
+
+/** What a place is being picked for. */
+export type Purpose = 'destination' | 'stop' | PresetName;
+
+/** How a list treats its places as destinations: by way of the summary, in one tap, or as something on the way. */
+export type Approach = 'summary' | 'at once' | 'nearby';
+
+export interface NavigationFlow {
+  purpose: Purpose;
+  search: PlaceSearch;
+  planning: RoutePlanning;
+  /** The journey under way. */
+  guided: Journey | null;
+  pickFor: (purpose: Purpose) => void;
+  pick: (place: Place, approach: Approach) => void;
+  removeStop: (index: number) => void;
+}
+
+const journeyTo = (to: Place): Journey => ({ to, stops: [], avoid: avoidedRoads() });
+
+/** Where each tap on the Navigation screen leads. */
+export function useNavigationFlow(): NavigationFlow {
+  useFocusEffect(pullDemoOver);
+  const screens = useScreens();
+  const search = usePlaceSearch();
+  const planning = useRoutePlanning();
+  const guided = useGuidance((guidance) => guidance.journey);
+  const [chosenPurpose, setPurpose] = useState<Purpose>('destination');
+
+  // Stops belong to the summary's journey, or else to the one under way, which changes at once.
+  const edited = planning.journey ?? guided;
+  const change = planning.journey ? planning.preview : planning.startAtOnce;
+  const purpose = chosenPurpose === 'stop' && !edited ? 'destination' : chosenPurpose;
+
+  function pickFor(next: Purpose): void {
+    search.clear();
+    setPurpose(next);
+  }
+
+  function pick(place: Place, approach: Approach): void {
+    if (purpose !== 'destination') pickFor('destination');
+    if (purpose === 'Home' || purpose === 'Work') return savePreset(purpose, place);
+    if (edited && approach === 'nearby') return change({ ...edited, stops: [place, ...edited.stops] });
+    if (edited && purpose === 'stop') return change({ ...edited, stops: [...edited.stops, place] });
+    (approach === 'summary' ? planning.preview : planning.startAtOnce)(journeyTo(place));
+  }
+
+  function removeStop(index: number): void {
+    if (edited) change({ ...edited, stops: edited.stops.filter((_, other) => other !== index) });
+  }
+
+  useGeoLinks((link) => {
+    planning.cancel();
+    pickFor('destination');
+    const wanted = readDestination(link);
+    if (typeof wanted === 'string') search.submit(wanted);
+    else if (wanted instanceof RoutingFault) search.submit(link);
+    else planning.preview(journeyTo(wanted));
+  });
+
+  // Back goes one step at a time.
+  usePreventRemove(purpose !== 'destination' || planning.journey !== null, ({ data: { action } }) => {
+    if (action.type === 'NAVIGATE') screens.dispatch(action);
+    else if (purpose === 'destination') planning.cancel();
+    else pickFor('destination');
+  });
+
+  return { purpose, search, planning, guided, pickFor, pick, removeStop };
+}
