@@ -11,6 +11,7 @@ import { startGuidance } from './guidance/startGuidance';
 import { startKeepAwake } from './keepAwake';
 import { startMap } from './map/startMap';
 import { startObd } from './obd/startObd';
+import { startPlaces } from './places/startPlaces';
 import { startPlayback } from './playback/playback';
 import { startSensors } from './sensors/startSensors';
 import { startSettings } from './settings';
@@ -42,6 +43,7 @@ export async function startRuntime(): Promise<Stop> {
     startSound,
     startTrips,
     startGuidance,
+    startPlaces,
     startMap,
     startObd,
     startGamepad,
