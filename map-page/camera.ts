@@ -5,11 +5,11 @@ import type { Path } from '@/domain/geo/path';
 import type { Car } from '@/domain/map/car';
 import { CarInterpolator } from '@/domain/map/carInterpolator';
 
-import { CAR_SHARE } from './view';
+import { carY } from './view';
 
 const WORLD_PX = 512;
 /** A lower view shows less road, not smaller streets. */
-const MIN_SCALE_PX = 190;
+const MIN_AHEAD_PX = 105;
 
 /** Follows the car, heading up, and draws only while it moves. */
 export class Camera {
@@ -23,9 +23,9 @@ export class Camera {
     map.on('resize', () => this.wake());
   }
 
-  follow(car: Car | null, route: Path | null): void {
-    if (car && this.interpolator) this.interpolator.aim(car, route, performance.now());
-    else this.interpolator = car && new CarInterpolator(car, route, performance.now());
+  follow(car: Car | null, route: Path | null, offRouteM: number): void {
+    if (car && this.interpolator) this.interpolator.aim(car, route, performance.now(), offRouteM);
+    else this.interpolator = car && new CarInterpolator(car, route, performance.now(), offRouteM);
     this.wake();
   }
 
@@ -40,13 +40,12 @@ export class Camera {
     if (!interpolator || innerHeight === 0) return;
     const pose = interpolator.poseAt(t);
     const worldM = 360 * METRES_PER_DEGREE * Math.cos(pose.lat * RADIANS_PER_DEGREE);
+    const belowMiddle = 2 * carY() - innerHeight;
     map.jumpTo({
       center: pose,
       bearing: pose.headingDeg,
-      zoom: Math.log2(
-        (worldM / WORLD_PX) * ((Math.max(innerHeight, MIN_SCALE_PX) * CAR_SHARE) / pose.aheadM),
-      ),
-      padding: { top: innerHeight * (2 * CAR_SHARE - 1), bottom: 0, left: 0, right: 0 },
+      zoom: Math.log2((worldM / WORLD_PX) * (Math.max(carY(), MIN_AHEAD_PX) / pose.aheadM)),
+      padding: { top: Math.max(0, belowMiddle), bottom: Math.max(0, -belowMiddle), left: 0, right: 0 },
     });
   }
 }

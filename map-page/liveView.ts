@@ -7,17 +7,20 @@ import { Trail } from '@/domain/map/trail';
 
 import type { Camera } from './camera';
 import type { Painter } from './painter';
-import { partLine, partPoint, streetShape } from './shapes';
+import { partLine, partPoints, streetShape } from './shapes';
 
 /** Each arm of the turn arrow, as a share of the road in view. */
 const ARM_SHARE = 0.16;
 const RESKETCH_M = 1000;
+/** Nearer than this, the route is in plain sight beside the car. */
+const ASTRAY_M = 40;
 
 /** The map in the gauge: the car, its trail, and the route ahead with the next turn. */
 export class LiveView {
   private car: Car | null = null;
   private trail = new Trail();
   private route: RouteSketch | null = null;
+  private wayBack: ReturnType<RouteSketch['wayBack']> | null = null;
   private alongM = 0;
   private sketchedM = 0;
   private turnIndex = 0;
@@ -32,9 +35,10 @@ export class LiveView {
     this.car = car;
     this.alongM = car?.alongM ?? this.alongM;
     if (car) this.trail.extend(car.alongM === null ? car : (this.route?.path.pointAt(car.alongM) ?? car));
-    document.body.className = car ? 'live' : '';
+    this.wayBack = car?.alongM === null ? (this.route?.wayBack(car, this.alongM) ?? null) : null;
     if (Math.abs(this.alongM - this.sketchedM) > RESKETCH_M) this.drawSketch();
-    this.camera.follow(car, this.route?.path ?? null);
+    this.painter.update({ mode: car ? 'live' : 'blank', isMoving: (car?.speedMps ?? 0) > 0 });
+    this.camera.follow(car, this.route?.path ?? null, this.wayBack?.point.awayM ?? 0);
     this.drawDrive();
   }
 
@@ -46,6 +50,7 @@ export class LiveView {
   setRoute(route: DrawnRoute | null): void {
     this.route = route && new RouteSketch(route);
     this.alongM = 0;
+    this.wayBack = null;
     this.drawSketch();
     this.drawDrive();
   }
@@ -70,13 +75,19 @@ export class LiveView {
   }
 
   private drawDrive(): void {
-    const { route, car } = this;
+    const { route, car, wayBack } = this;
     const turn = route?.turn(this.turnIndex, viewAheadM(car?.speedMps ?? 0) * ARM_SHARE);
     this.painter.update({
       turnName: turn?.name ?? '',
+      wayBack: wayBack && wayBack.point.awayM > ASTRAY_M ? wayBack.point : null,
       drive: [
-        partLine('trail', this.trail.points),
-        ...(route ? [partLine('route', route.ahead(this.alongM)), partPoint('end', route.destination)] : []),
+        partPoints('trail', this.trail.points),
+        ...(route
+          ? [
+              partLine('route', wayBack?.line ?? route.ahead(this.alongM)),
+              partPoints('end', [route.destination]),
+            ]
+          : []),
         ...(turn?.arrow.map((line) => partLine('arrow', line)) ?? []),
       ],
     });

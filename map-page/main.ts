@@ -8,12 +8,10 @@ import { probeGraphics, type Graphics } from './graphics';
 import { LiveView } from './liveView';
 import { Overview } from './overview';
 import { Painter } from './painter';
-import { RegionPicker } from './regionPicker';
+import { RegionsInView } from './regionsInView';
 import { RegionTiles, TILE_SCHEME } from './regionTiles';
+import { pointToRoute } from './routePointer';
 import { StreetNames } from './streetNames';
-
-/** An overview takes the region that has the most at this many places along its line. */
-const OVERVIEW_PROBES = 5;
 
 /** MapLibre's worker script, put in by the build. */
 declare const WORKER_SOURCE: string;
@@ -28,18 +26,18 @@ function start({ frameMs, pixelRatio }: Graphics): void {
   new StreetNames(painter.map, painter.scene).start();
   const live = new LiveView(painter, new Camera(painter.map, frameMs));
   const overview = new Overview(painter);
-  const picker = new RegionPicker(tiles, ({ region, covers }) => {
-    painter.update({ region });
-    live.setCovered(covers);
-    if (!covers) report({ type: 'no-streets' });
-  });
+  const regions = new RegionsInView(painter, tiles);
+  painter.map.on('render', () => pointToRoute(painter.map, painter.scene));
 
   function obey(order: PageOrder): void {
     switch (order.type) {
       case 'palette':
-        return painter.setPalette(order.palette);
+        painter.setPalette(order.palette);
+        return void requestAnimationFrame(() => report({ type: 'painted' }));
       case 'regions':
-        return picker.setRegions(order.regions);
+        return regions.setRegions(order.regions);
+      case 'cover':
+        return live.setCovered(order.hasStreets);
       case 'bytes':
         return tiles.receive(order.request, order.base64);
       case 'route':
@@ -49,12 +47,10 @@ function start({ frameMs, pixelRatio }: Graphics): void {
       case 'trail':
         return live.setTrail(order.points);
       case 'car':
-        if (order.car) picker.lookAt([order.car]);
         return live.setCar(order.car);
+      case 'overview-car':
+        return overview.setCar(order.car);
       case 'overview':
-        picker.lookAt(
-          order.line.filter((_, index, { length }) => index % Math.ceil(length / OVERVIEW_PROBES) === 0),
-        );
         return overview.show(order);
     }
   }

@@ -3,7 +3,7 @@ import type { LngLat, Map as MapLibre } from 'maplibre-gl';
 import { RADIANS_PER_DEGREE } from '@/domain/geo/geo';
 import { middleOf, readingAngle, type Berth } from '@/domain/map/placeName';
 
-import { textPx } from './view';
+import { elementOf, textPx } from './view';
 
 const FADE_MS = 200;
 
@@ -23,7 +23,7 @@ export class NameTag {
     this.element.textContent = name;
     this.element.dir = 'auto';
     this.follow();
-    document.querySelector('#names')?.append(this.element);
+    elementOf('names').append(this.element);
     this.element.animate({ opacity: [0, 1] }, FADE_MS);
   }
 

@@ -8,6 +8,9 @@ body {
   overflow: hidden;
   -webkit-text-size-adjust: none;
   background: var(--background);
+  color: var(--label);
+  font-family: Inter, sans-serif;
+  white-space: nowrap;
 }
 
 #map,
@@ -23,9 +26,6 @@ body {
   top: 0;
   left: 0;
   display: block;
-  color: var(--label);
-  font-family: Inter, sans-serif;
-  white-space: nowrap;
   text-shadow:
     0 0 2px var(--background),
     0 0 2px var(--background),
@@ -44,15 +44,56 @@ canvas {
 
 #car {
   position: fixed;
-  top: 62%;
+  top: var(--car-y);
   left: 50%;
-  width: clamp(22px, 12vmin, 40px);
-  transform: translate(-50%, -50%);
+  width: 2rem;
+  transform: translate(-50%, -50%) rotate(var(--turn, 0deg));
   fill: var(--car);
   stroke: var(--background);
   stroke-width: 3.5;
   stroke-linejoin: round;
   paint-order: stroke;
+}
+
+#road,
+#pointer {
+  position: fixed;
+  left: 50%;
+  margin: 0;
+  padding: 0 0.6rem;
+  transform: translateX(-50%);
+  border-radius: 1rem;
+  background: var(--background);
+  line-height: 1.6rem;
+}
+
+#road {
+  top: var(--road-top);
+  overflow: hidden;
+  text-overflow: ellipsis;
+  box-shadow: 0 0 0 1px var(--majorRoad);
+}
+
+#road:empty {
+  display: none;
+}
+
+#pointer {
+  top: 9vmin;
+  box-shadow: 0 0 0 1px var(--route);
+  color: var(--route);
+  line-height: 2rem;
+}
+
+#pointer svg {
+  width: 1.5rem;
+  vertical-align: -0.4rem;
+  transform: rotate(var(--turn));
+  fill: none;
+  stroke: currentColor;
+  stroke-width: 3.5;
+  stroke-linecap: round;
+  stroke-linejoin: round;
 }
 
 body:not(.live) #car,

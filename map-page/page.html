@@ -17,6 +17,11 @@
     <svg id="car" viewBox="-12 -13 24 26" role="img" aria-label="Your car">
       <path d="M0 -11L9 10L0 5.5L-9 10Z" />
     </svg>
+    <p id="road" dir="auto"></p>
+    <p id="pointer" hidden>
+      <svg viewBox="-12 -12 24 24" aria-hidden="true"><path d="M0 10V-9M-8 -2L0 -10L8 -2" /></svg>
+      Route
+    </p>
     <script data-inline></script>
   </body>
 </html>

@@ -3,12 +3,20 @@ import { Map as MapLibre } from 'maplibre-gl';
 import type { MapPalette } from '@/domain/map/palette';
 
 import { styleOf, type Scene } from './scene';
-import { textPx } from './view';
+import { carY, roadLabelTop, textPx } from './view';
 
 /** Keeps the MapLibre map in step with a scene and a palette. */
 export class Painter {
   readonly map: MapLibre;
-  readonly scene: Scene = { region: null, sketch: [], drive: [], turnName: '' };
+  readonly scene: Scene = {
+    mode: 'blank',
+    regions: [],
+    sketch: [],
+    drive: [],
+    turnName: '',
+    isMoving: false,
+    wayBack: null,
+  };
   private palette: MapPalette | null = null;
   private isStale = false;
 
@@ -41,7 +49,11 @@ export class Painter {
     this.isStale = true;
     queueMicrotask(() => {
       this.isStale = false;
-      document.body.style.fontSize = `${textPx()}px`;
+      const { style } = document.documentElement;
+      style.fontSize = `${textPx()}px`;
+      style.setProperty('--car-y', `${carY()}px`);
+      style.setProperty('--road-top', `${roadLabelTop()}px`);
+      document.body.className = this.scene.mode;
       if (this.palette)
         this.map.setStyle(styleOf(this.scene, { palette: this.palette, textPx: textPx() }), {
           validate: false,

@@ -1,16 +1,13 @@
 import { toByteArray } from 'base64-js';
-import { MercatorCoordinate } from 'maplibre-gl';
-import { PMTiles, type RangeResponse } from 'pmtiles';
+import type { PMTiles } from 'pmtiles';
 
-import type { LatLng } from '@/domain/geo/geo';
-import type { Region } from '@/domain/map/region';
+import { openArchive } from '@/domain/map/archive';
+import type { TileAddress } from '@/domain/map/tile';
 
 import { report } from './bridge';
 
 export const TILE_SCHEME = 'region';
-/** Regions are compared at the highest zoom that most of them have. */
-const PROBE_ZOOM = 14;
-const KEPT_TILES = 24;
+const KEPT_TILES = 64;
 
 /** Reads regions' tiles by asking the app for ranges of their files. */
 export class RegionTiles {
@@ -28,18 +25,11 @@ export class RegionTiles {
   /** Answers a URL of the form `region://ID/Z/X/Y`. The result is a copy, since the map's worker takes it over. */
   async load(url: string): Promise<{ data: ArrayBuffer }> {
     const [regionId = '', z, x, y] = url.split('/').slice(2);
-    return { data: (await this.tile(regionId, Number(z), Number(x), Number(y))).slice(0) };
+    return { data: (await this.tile(regionId, { z: Number(z), x: Number(x), y: Number(y) })).slice(0) };
   }
 
-  async bytesAt(region: Region, place: LatLng): Promise<number> {
-    const zoom = Math.min(region.maxZoom, PROBE_ZOOM);
-    const { x, y } = MercatorCoordinate.fromLngLat(place);
-    return (await this.tile(region.id, zoom, Math.floor(x * 2 ** zoom), Math.floor(y * 2 ** zoom)))
-      .byteLength;
-  }
-
-  /** Empty where the region has no such tile, or can't be read. */
-  private tile(regionId: string, z: number, x: number, y: number): Promise<ArrayBuffer> {
+  /** Empty where the region has no such tile, or can't be read. The app logs a read that fails. */
+  tile(regionId: string, { z, x, y }: TileAddress): Promise<ArrayBuffer> {
     const key = [regionId, z, x, y].join();
     const tile =
       this.recent.get(key) ??
@@ -61,21 +51,17 @@ export class RegionTiles {
 
   private archive(regionId: string): PMTiles {
     const archive =
-      this.archives.get(regionId) ??
-      new PMTiles({
-        getKey: () => regionId,
-        getBytes: (offset, length) => this.read(regionId, offset, length),
-      });
+      this.archives.get(regionId) ?? openArchive((offset, length) => this.read(regionId, offset, length));
     this.archives.set(regionId, archive);
     return archive;
   }
 
-  private async read(regionId: string, offset: number, length: number): Promise<RangeResponse> {
+  private async read(regionId: string, offset: number, length: number): Promise<Uint8Array> {
     const request = ++this.lastRequest;
     const answer = new Promise<string | null>((resolve) => this.waiting.set(request, resolve));
     report({ type: 'read', request, regionId, offset, length });
     const base64 = await answer;
     if (base64 === null) throw new Error(`Region ${regionId} can't be read`);
-    return { data: toByteArray(base64).slice().buffer };
+    return toByteArray(base64);
   }
 }

@@ -16,10 +16,18 @@ export function routeLines({ palette, textPx }: Look): LayerSpecification[] {
     paint: { 'line-color': color, 'line-width': textPx * share, 'line-opacity': opacity },
   });
   return [
-    line('trail', 'trail', palette.route, 0.35, 0.55),
+    // Dots in the names' colour, so that nobody takes the trail for the route.
+    {
+      id: 'trail',
+      source,
+      type: 'circle',
+      filter: is('trail'),
+      paint: { 'circle-radius': textPx * 0.14, 'circle-color': palette.label, 'circle-opacity': 0.7 },
+    },
     line('route-edge', 'route', palette.background, 0.85),
     line('route', 'route', palette.route, 0.6),
     line('alternative', 'alternative', palette.label, 0.3, 0.5),
+    line('overview-edge', 'overview', palette.background, 0.6),
     line('overview', 'overview', palette.route, 0.35),
     line('arrow-edge', 'arrow', palette.background, 0.75),
     line('arrow', 'arrow', palette.car, 0.4),

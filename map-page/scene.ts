@@ -1,23 +1,31 @@
 import type { Feature } from 'geojson';
 import type { SourceSpecification, StyleSpecification } from 'maplibre-gl';
 
+import type { LatLng } from '@/domain/geo/geo';
 import type { Region } from '@/domain/map/region';
 
 import { TILE_SCHEME } from './regionTiles';
 import { routeLines, routeMarks } from './routeLayers';
 import { collection } from './shapes';
-import { roadLayers, type Look, type StreetSource } from './streetLayers';
+import { roadLayers, type Look } from './streetLayers';
 
 /** Everything that is drawn on the ground. */
 export interface Scene {
-  region: Region | null;
+  /** A page is blank until it has a car to follow or a line to show. */
+  mode: 'blank' | 'live' | 'overview';
+  regions: Region[];
   /** Streets for where no region has any. */
   sketch: Feature[];
   /** The route, its marks and the trail. */
   drive: Feature[];
   /** The street that the next turn leads onto. */
   turnName: string;
+  isMoving: boolean;
+  /** The nearest point of a route that the car has left. */
+  wayBack: LatLng | null;
 }
+
+export const sourceOf = ({ id }: Region): string => `region-${id}`;
 
 function tileSource({ id, minZoom, maxZoom, bounds }: Region): SourceSpecification {
   return {
@@ -29,18 +37,17 @@ function tileSource({ id, minZoom, maxZoom, bounds }: Region): SourceSpecificati
   };
 }
 
-export function styleOf({ region, sketch, drive }: Scene, look: Look): StyleSpecification {
-  const streets: StreetSource[] = region ? ['sketch', 'tiles'] : ['sketch'];
+export function styleOf({ regions, sketch, drive }: Scene, look: Look): StyleSpecification {
   return {
     version: 8,
     transition: { duration: 0 },
     sources: {
-      ...(region && { tiles: tileSource(region) }),
+      ...Object.fromEntries(regions.map((region) => [sourceOf(region), tileSource(region)])),
       sketch: { type: 'geojson', data: collection(sketch), maxzoom: 15 },
       drive: { type: 'geojson', data: collection(drive), maxzoom: 15 },
     },
     layers: [
-      ...streets.flatMap((source) => roadLayers(source, look)),
+      ...roadLayers(['sketch', ...regions.map(sourceOf)], look),
       ...routeLines(look),
       ...routeMarks(look),
     ],

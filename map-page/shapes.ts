@@ -20,17 +20,18 @@ export const streetShape = (line: readonly LatLng[], name: string): Feature =>
 
 export const partLine = (part: Part, line: readonly LatLng[]): Feature => lineShape(line, { part });
 
-export function partPoint(part: Part, { lat, lng }: LatLng): Feature {
+export function partPoints(part: Part, points: readonly LatLng[]): Feature {
   return {
     type: 'Feature',
     properties: { part },
-    geometry: { type: 'Point', coordinates: [lng, lat] },
+    geometry: { type: 'MultiPoint', coordinates: positionsOf(points) },
   };
 }
 
-export function linesOf({ geometry }: Feature): Position[][] {
-  if (geometry.type === 'LineString') return [geometry.coordinates];
-  return geometry.type === 'MultiLineString' ? geometry.coordinates : [];
+export function linesOf({ geometry }: Feature): LatLng[][] {
+  const pointsOf = (line: Position[]): LatLng[] => line.map(([lng = 0, lat = 0]) => ({ lat, lng }));
+  if (geometry.type === 'LineString') return [pointsOf(geometry.coordinates)];
+  return geometry.type === 'MultiLineString' ? geometry.coordinates.map(pointsOf) : [];
 }
 
 export const collection = (features: Feature[]): FeatureCollection => ({

@@ -8,10 +8,8 @@ export interface Look {
   textPx: number;
 }
 
-/** `tiles` is a region; `sketch` is what the route alone tells of its streets. */
-export type StreetSource = 'tiles' | 'sketch';
-
-// Basemaps before version 4 put "pmap:" before their field names, and have a `medium_road`.
+// Basemaps before version 4 put "pmap:" before their field names, have a `medium_road`, and mark a
+// tunnel only by its level.
 const field = (name: string): ExpressionSpecification => [
   'coalesce',
   ['get', name],
@@ -20,46 +18,57 @@ const field = (name: string): ExpressionSpecification => [
 ];
 const isKind = (...kinds: string[]): ExpressionSpecification => ['in', field('kind'), ['literal', kinds]];
 const IS_MAJOR = isKind('highway', 'major_road', 'medium_road');
-const IS_SERVICE: ExpressionSpecification = ['==', field('kind_detail'), 'service'];
-const IS_MINOR: ExpressionSpecification = ['any', isKind('minor_road'), IS_SERVICE];
-const IS_TUNNEL: ExpressionSpecification = ['==', field('is_tunnel'), true];
-
-export const IS_NAMED_STREET: ExpressionSpecification = [
+const isDetail = (detail: string): ExpressionSpecification => ['==', field('kind_detail'), detail];
+export const IS_SERVICE = isDetail('service');
+// The basemap files living streets under `other`.
+const IS_MINOR: ExpressionSpecification = [
+  'any',
+  isKind('minor_road'),
+  IS_SERVICE,
+  isDetail('living_street'),
+];
+export const IS_TUNNEL: ExpressionSpecification = [
+  'any',
+  ['==', field('is_tunnel'), true],
+  ['<', ['to-number', ['get', 'pmap:level'], 0], 0],
+];
+/** Car parks under a city would read as streets that aren't there. */
+export const IS_DRAWN: ExpressionSpecification = [
   'all',
-  ['any', ['has', 'name'], ['has', 'ref']],
   ['any', IS_MAJOR, IS_MINOR],
-  ['!', IS_TUNNEL],
+  ['!', ['all', IS_SERVICE, IS_TUNNEL]],
 ];
 
 export const ROUND_LINE = { 'line-cap': 'round', 'line-join': 'round' } as const;
 
-function origin(source: StreetSource): { source: string; 'source-layer'?: string } {
-  return source === 'tiles' ? { source, 'source-layer': ROADS_LAYER } : { source };
-}
-
-export function roadLayers(source: StreetSource, { palette, textPx }: Look): LayerSpecification[] {
-  const road = (
+/** Every source's minor roads lie under every source's major ones. `sketch` is what the route alone tells. */
+export function roadLayers(sources: string[], { palette, textPx }: Look): LayerSpecification[] {
+  function roads(
     id: string,
     filter: ExpressionSpecification,
     color: string,
     share: number,
-  ): LayerSpecification => {
+  ): LayerSpecification[] {
     const width = (scale: number): ExpressionSpecification => {
       const px = textPx * share * scale;
-      return ['case', IS_SERVICE, px * 0.4, IS_TUNNEL, px * 0.6, px];
+      return ['case', IS_SERVICE, px * 0.4, IS_TUNNEL, px * 0.5, px];
     };
-    return {
-      ...origin(source),
+    return sources.map((source) => ({
       id: `${source}-${id}`,
+      source,
+      ...(source !== 'sketch' && { 'source-layer': ROADS_LAYER }),
       type: 'line',
-      // Car parks under a city would read as streets that aren't there.
-      filter: ['all', filter, ['!', ['all', IS_SERVICE, IS_TUNNEL]]],
+      filter: ['all', filter, IS_DRAWN],
       layout: ROUND_LINE,
       paint: {
         'line-color': color,
+        'line-opacity': ['case', IS_TUNNEL, 0.6, 1],
         'line-width': ['interpolate', ['exponential', 1.6], ['zoom'], 9, width(0.2), 16, width(1.15)],
       },
-    };
-  };
-  return [road('minor', IS_MINOR, palette.road, 0.5), road('major', IS_MAJOR, palette.majorRoad, 0.65)];
+    }));
+  }
+  return [
+    ...roads('minor', IS_MINOR, palette.road, 0.5),
+    ...roads('major', IS_MAJOR, palette.majorRoad, 0.65),
+  ];
 }

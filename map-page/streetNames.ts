@@ -1,7 +1,7 @@
-import type { Feature, Position } from 'geojson';
 import type { Map as MapLibre } from 'maplibre-gl';
 
-import { ROADS_LAYER } from '@/domain/map/basemap';
+import type { LatLng } from '@/domain/geo/geo';
+import type { Street } from '@/domain/map/currentRoad';
 import {
   findBerth,
   fits,
@@ -11,19 +11,17 @@ import {
   type Spot,
   type ViewSize,
 } from '@/domain/map/placeName';
-import { itemAt } from '@/lib/math';
 
 import { NameTag } from './nameTag';
+import { RoadLabel } from './roadLabel';
 import type { Scene } from './scene';
 import { linesOf } from './shapes';
-import { IS_NAMED_STREET } from './streetLayers';
-import { isClearInGauge, isClearInOverview, textPx } from './view';
+import { streetsInView } from './streetsInView';
+import { elementOf, isClearInGauge, isClearInOverview, textPx } from './view';
 
 const ARRANGE_MS = 300;
 /** More than this can't be read at a glance. */
-const MAX_NAMES = 5;
-/** On a moving map a name stays until less than this shows, or a long one would hop every moment. */
-const SLIDING_SHARE = 0.65;
+const MAX_NAMES = 4;
 
 /**
  * Names the streets in view, each once and whole. MapLibre's own labels sit at fixed spots, which in a view
@@ -32,16 +30,17 @@ const SLIDING_SHARE = 0.65;
 export class StreetNames {
   private tags = new Map<string, NameTag>();
   private isDue = false;
-  private hasMoved = false;
+  private readonly road: RoadLabel;
   private readonly ruler = document.createElement('canvas').getContext('2d');
 
   constructor(
     private readonly map: MapLibre,
     private readonly scene: Readonly<Scene>,
-  ) {}
+  ) {
+    this.road = new RoadLabel(map);
+  }
 
   start(): void {
-    this.map.on('move', () => (this.hasMoved = true));
     this.map.on('render', () => {
       this.tags.forEach((tag) => tag.follow());
       this.arrangeSoon();
@@ -54,16 +53,16 @@ export class StreetNames {
     setTimeout(() => {
       this.isDue = false;
       this.arrange();
-      // Once more, so that every name is whole when the map comes to rest.
-      if (this.hasMoved) this.arrangeSoon();
-      this.hasMoved = false;
     }, ARRANGE_MS);
   }
 
   private arrange(): void {
-    const { turnName } = this.scene;
+    const { mode, turnName, isMoving } = this.scene;
+    const inView = streetsInView(this.map, this.scene);
+    this.road.update(mode === 'live' ? inView : [], isMoving, (name) => this.widthOf(name));
     const room = this.room();
-    const streets = this.streets(room);
+    const named = inView.filter(({ name, isTunnel }) => name !== '' && name !== this.road.name && !isTunnel);
+    const streets = this.runsByName(named, room);
     const tags = new Map<string, NameTag>();
     // Names that show already come before new ones, so that nothing flickers.
     for (const name of new Set([turnName, ...this.tags.keys(), ...streets.keys()])) {
@@ -76,12 +75,16 @@ export class StreetNames {
     this.tags = tags;
   }
 
+  private widthOf(name: string): number {
+    if (this.ruler) this.ruler.font = `${textPx()}px Inter, sans-serif`;
+    return this.ruler?.measureText(name).width ?? Infinity;
+  }
+
   /** Keeps a name where it is while it fits there, and takes its place out of `room`. */
   private place(name: string, runs: Spot[][], room: Room): NameTag | null {
-    if (this.ruler) this.ruler.font = `${textPx()}px Inter, sans-serif`;
-    const size = { textPx: textPx(), widthPx: this.ruler?.measureText(name).width ?? Infinity };
+    const size = { textPx: textPx(), widthPx: this.widthOf(name) };
     let tag = this.tags.get(name);
-    if (!tag || !fits(tag.berth, size, room, this.hasMoved ? SLIDING_SHARE : 1)) {
+    if (!tag || !fits(tag.berth, size, room)) {
       const berth = findBerth(runs, size, room);
       if (!berth) return null;
       tag = new NameTag(this.map, name, berth);
@@ -93,14 +96,11 @@ export class StreetNames {
   }
 
   /** The stretches in view of each named street, nearest to the car or the overview's middle first. */
-  private streets(room: Room): Map<string, Spot[][]> {
-    const { map, scene } = this;
-    const query = { sourceLayer: ROADS_LAYER, filter: IS_NAMED_STREET, validate: false };
-    const inTiles = map.getSource('tiles') ? map.querySourceFeatures('tiles', query) : [];
+  private runsByName(named: Street[], view: ViewSize): Map<string, Spot[][]> {
+    const { map } = this;
     const streets = new Map<string, Spot[][]>();
-    for (const street of [...scene.sketch, ...inTiles]) {
-      const name = String(street.properties?.name ?? street.properties?.ref ?? '');
-      const runs = name ? this.runsOf(street, room) : [];
+    for (const { name, line } of named) {
+      const runs = this.runsOf(line, view);
       if (runs.length > 0) streets.set(name, runs.concat(streets.get(name) ?? []));
     }
     const centre = map.project(map.getCenter());
@@ -114,14 +114,19 @@ export class StreetNames {
 
   private room(): Room {
     const view = { width: innerWidth, height: innerHeight };
-    const isLive = document.body.className === 'live';
-    const route = this.scene.drive.filter(({ properties }) => properties?.part !== 'trail');
-    const taken = route.flatMap((shape) => this.runsOf(shape, view).flat());
-    return { ...view, isClear: isLive ? isClearInGauge : isClearInOverview, taken };
+    const taken = this.scene.drive.flatMap(linesOf).flatMap((line) => this.runsOf(line, view).flat());
+    const isClear = this.scene.mode === 'live' ? isClearInGauge : isClearInOverview;
+    const pointer = elementOf('pointer').getBoundingClientRect();
+    const margin = textPx() / 2;
+    const isUnderPointer = ({ x, y }: Spot): boolean =>
+      x > pointer.left - margin && x < pointer.right + margin && y < pointer.bottom + margin;
+    return { ...view, isClear: (spot) => isClear(spot) && !isUnderPointer(spot), taken };
   }
 
-  private runsOf(shape: Feature, view: ViewSize): Spot[][] {
-    const spotOf = (position: Position): Spot => this.map.project([itemAt(position, 0), itemAt(position, 1)]);
-    return linesOf(shape).flatMap((line) => runsInView(line.map(spotOf), view));
+  private runsOf(line: LatLng[], view: ViewSize): Spot[][] {
+    return runsInView(
+      line.map((point) => this.map.project(point)),
+      view,
+    );
   }
 }

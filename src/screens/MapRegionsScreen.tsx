@@ -1,14 +1,12 @@
 import type { ReactElement } from 'react';
 
 import { Page } from '@/components/ui/Page';
-import { RegionHelp } from '@/features/map/RegionHelp';
-import { RegionList } from '@/features/map/RegionList';
+import { RegionManager } from '@/features/map/RegionManager';
 
 export function MapRegionsScreen(): ReactElement {
   return (
-    <Page title="Map regions">
-      <RegionList />
-      <RegionHelp />
+    <Page title="Map regions" scrolls={false}>
+      <RegionManager />
     </Page>
   );
 }

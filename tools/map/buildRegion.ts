@@ -1,35 +1,25 @@
-import { basename } from 'node:path';
+import { randomUUID } from 'node:crypto';
+import { tmpdir } from 'node:os';
+import { basename, join } from 'node:path';
 
-import type { LatLng } from '@/domain/geo/geo';
-import { ROADS_LAYER } from '@/domain/map/basemap';
-import { boundsOf } from '@/domain/map/bounds';
 import { regionNameOf } from '@/domain/map/region';
 
-import { cutTiles } from './cutTiles';
-import { pointsOf, readRoads, type OnProgress, type Road } from './readRoads';
-import { MAX_ZOOM, MIN_ZOOM, type RoadFields } from './roadKinds';
-import { writeArchive } from './writeArchive';
+import { MAX_SQUARE_POINTS, packRegion } from './packRegion';
+import { NO_PROGRESS } from './progress';
+import { withRoads } from './readRoads';
 
-const FIELD_TYPES: Record<keyof RoadFields, string> = {
-  kind: 'String',
-  kind_detail: 'String',
-  is_tunnel: 'Boolean',
-  name: 'String',
-  ref: 'String',
-};
-
-function* allPoints(roads: Road[]): Generator<LatLng> {
-  for (const { lines } of roads) for (const line of lines) yield* pointsOf(line);
-}
-
-/** The bytes of a .pmtiles region with the extract's drivable roads. */
-export function buildRegion(osmPath: string, progress: OnProgress = () => undefined): Buffer {
-  const roads = readRoads(osmPath, progress);
-  const tiles = cutTiles(roads, progress);
-  if (tiles.length === 0) throw new Error(`${osmPath} has no road long enough to draw.`);
-  return writeArchive(tiles, boundsOf(allPoints(roads)), {
-    name: regionNameOf(basename(osmPath)),
-    attribution: '© OpenStreetMap contributors, ODbL',
-    vector_layers: [{ id: ROADS_LAYER, fields: FIELD_TYPES, minzoom: MIN_ZOOM, maxzoom: MAX_ZOOM }],
+/** The bytes of one .pmtiles region with all of the extract's drivable roads. */
+export function buildRegion(osmPath: string, progress = NO_PROGRESS): Buffer {
+  const folder = join(tmpdir(), `roads-${randomUUID()}`);
+  return withRoads(osmPath, { zoom: 0, folder, progress }, ({ spill }) => {
+    if (spill.points > MAX_SQUARE_POINTS)
+      throw new Error(
+        `${osmPath} has over ${MAX_SQUARE_POINTS / 1e6} million road points, too many for one file. Use --cells FOLDER.`,
+      );
+    const [world] = spill.read();
+    const name = regionNameOf(basename(osmPath));
+    const region = world && packRegion(world, name, (share) => progress('Cutting tiles', share));
+    if (!region) throw new Error(`${osmPath} has no road long enough to draw.`);
+    return region;
   });
 }

@@ -1,22 +1,35 @@
 import { fromGeojsonVt } from '@maplibre/vt-pbf';
+import type { Feature } from 'geojson';
 import GeoJSONVT, { type LegacyFeature } from 'geojson-vt';
 import { gzipSync } from 'node:zlib';
 import { zxyToTileId } from 'pmtiles';
 
-import { ROADS_LAYER } from '@/domain/map/basemap';
+import { ROADS_LAYER, STREET_ZOOM } from '@/domain/map/basemap';
+import { quartersOf, tilesOverlap, type TileAddress } from '@/domain/map/tile';
 
-import { cellsAt, type Cell } from './cells';
-import type { OnProgress, Road } from './readRoads';
-import { MAX_ZOOM, MIN_ZOOM } from './roadKinds';
+import { joinWays } from './joinWays';
+import { MIN_ZOOM, NAMES_ZOOM, type RoadKind } from './roadKinds';
+import { BUFFER, EXTENT, placeOf, sortIntoSquares, type RoadLine, type Square } from './roadLines';
 import type { Tile } from './writeArchive';
 
-const EXTENT = 4096;
-const QUARTERS = [
-  [0, 0],
-  [0, 1],
-  [1, 0],
-  [1, 1],
-] as const;
+/** Tiles are cut one square of this zoom at a time, so that the cutter's index holds a town and not a county. */
+const BATCH_ZOOM = 11;
+
+function joinAlike(lines: readonly RoadLine[]): RoadLine[] {
+  const waysOfKind = new Map<RoadKind, number[][]>();
+  for (const { kind, points } of lines) {
+    const ways = waysOfKind.get(kind) ?? [];
+    ways.push(Array.from(points));
+    waysOfKind.set(kind, ways);
+  }
+  return [...waysOfKind].flatMap(([kind, ways]) => joinWays(ways).map((points) => ({ kind, points })));
+}
+
+function featureOf({ kind: { fields }, points }: RoadLine, zoom: number): Feature {
+  const coordinates = Array.from(points, placeOf).map(({ lng, lat }) => [lng, lat]);
+  const properties = zoom < NAMES_ZOOM ? { kind: fields.kind } : fields;
+  return { type: 'Feature', properties, geometry: { type: 'LineString', coordinates } };
+}
 
 /** Within a tile, lines with the same fields become one feature, which stores those fields once. */
 function mergeAlike(features: LegacyFeature[]): LegacyFeature[] {
@@ -31,32 +44,36 @@ function mergeAlike(features: LegacyFeature[]): LegacyFeature[] {
   return [...merged.values()];
 }
 
-function cutCell(cell: Cell, zoom: number): Tile[] {
+function cutBatch(batch: Square, zoom: number, area: TileAddress): Tile[] {
   const index = new GeoJSONVT(
-    { type: 'FeatureCollection', features: cell.features },
+    { type: 'FeatureCollection', features: batch.lines.map((line) => featureOf(line, zoom)) },
     // Its top zoom is not simplified, which suits only the zoom that the gauge magnifies.
-    { maxZoom: MAX_ZOOM, indexMaxZoom: 0, extent: EXTENT, tolerance: 4 },
+    { maxZoom: STREET_ZOOM, indexMaxZoom: 0, extent: EXTENT, buffer: BUFFER, tolerance: 4 },
   );
 
-  function tilesUnder(z: number, x: number, y: number): Tile[] {
-    if (!index.getTileRaw(z, x, y)) return [];
-    if (z < zoom) return QUARTERS.flatMap(([dx, dy]) => tilesUnder(z + 1, 2 * x + dx, 2 * y + dy));
+  function tilesUnder(tile: TileAddress): Tile[] {
+    const { z, x, y } = tile;
+    if (!tilesOverlap(tile, area) || !index.getTileRaw(z, x, y)) return [];
+    if (z < zoom) return quartersOf(tile).flatMap(tilesUnder);
     const features = mergeAlike(index.getTile(z, x, y)?.features ?? []);
     if (features.length === 0) return [];
     const bytes = fromGeojsonVt({ [ROADS_LAYER]: { features } }, { version: 2, extent: EXTENT });
     // A copy, since each result of gzipSync holds on to a 16 KB buffer.
     return [{ id: zxyToTileId(z, x, y), zoom, bytes: Uint8Array.from(gzipSync(bytes)) }];
   }
-  return tilesUnder(cell.z, cell.x, cell.y);
+  return tilesUnder(batch);
 }
 
-export function cutTiles(roads: Road[], progress: OnProgress): Tile[] {
-  const zooms = MAX_ZOOM - MIN_ZOOM + 1;
-  return Array.from({ length: zooms }, (_, step) =>
-    cellsAt(MIN_ZOOM + step, roads).flatMap((cell, index, { length }) => {
-      const tiles = cutCell(cell, MIN_ZOOM + step);
-      progress('Cutting tiles', (step + (index + 1) / length) / zooms);
-      return tiles;
-    }),
-  ).flat();
+/** The tiles over a square at every zoom. One that is larger than the square holds only the square's roads. */
+export function cutTiles(square: Square, onShare?: (share: number) => void): Tile[] {
+  const lines = joinAlike(square.lines);
+  return Array.from({ length: STREET_ZOOM - MIN_ZOOM + 1 }).flatMap((_, step, { length }) => {
+    const zoom = MIN_ZOOM + step;
+    const shown = lines.filter(({ kind }) => kind.minZoom <= zoom);
+    const tiles = sortIntoSquares(shown, Math.min(zoom, BATCH_ZOOM))
+      .filter((batch) => tilesOverlap(batch, square))
+      .flatMap((batch) => cutBatch(batch, zoom, square));
+    onShare?.((step + 1) / length);
+    return tiles;
+  });
 }

@@ -1,38 +1,45 @@
-import { mkdirSync, renameSync, writeFileSync } from 'node:fs';
-import { dirname, join } from 'node:path';
+import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 
+import { INDEX_FILE, MAX_CELL_BYTES, USUAL_CELL_BYTES } from '@/domain/map/cellIndex';
 import { sizeText } from '@/domain/map/region';
 
 import { ROOT, runCommand, typedPath } from '../command';
+import { buildCells } from './buildCells';
 import { buildRegion } from './buildRegion';
-import type { OnProgress } from './readRoads';
+import { progressLines } from './progress';
+import { writeWhole } from './writeWhole';
 
 const BUNDLED_REGION = join(ROOT, 'assets/maps/bundled.pmtiles');
-const USAGE = 'Usage: npm run map -- REGION.osm.pbf [--out REGION.pmtiles]';
-const PROGRESS_MS = 1000;
+const USAGE = 'Usage: npm run map -- AREA.osm.pbf [--cells FOLDER [--cell-mb 20] | --out REGION.pmtiles]';
 
-/** A line a second, and one as each step ends. */
-function progressLines(): OnProgress {
-  let printedAt = Date.now();
-  return (step, share) => {
-    if (share < 1 && Date.now() - printedAt < PROGRESS_MS) return;
-    printedAt = Date.now();
-    console.log(`${step}: ${Math.floor(share * 100)}%`);
-  };
+function writeCells(osmPath: string, folder: string, cellMb: string | undefined): void {
+  const maxBytes = cellMb === undefined ? USUAL_CELL_BYTES : Number(cellMb.replace(',', '.')) * 1e6;
+  if (!(maxBytes > 0 && maxBytes <= MAX_CELL_BYTES))
+    throw new Error(`--cell-mb takes a number above 0 and up to ${MAX_CELL_BYTES / 1e6}.`);
+  const cells = buildCells(osmPath, folder, { maxBytes, progress: progressLines() });
+  const bytes = cells.reduce((sum, cell) => sum + cell.bytes, 0);
+  const count = cells.length === 1 ? '1 cell' : `${cells.length} cells`;
+  console.log(`Wrote ${count} (${sizeText(bytes)}) and ${INDEX_FILE} to ${folder}`);
+  console.log('Serve that folder, and build the app with MAPS_URL set to its address.');
+}
+
+function writeRegion(osmPath: string, out: string): void {
+  if (out === osmPath) throw new Error(`--out would overwrite ${osmPath}. Name a .pmtiles file.`);
+  const region = buildRegion(osmPath, progressLines());
+  writeWhole(out, region);
+  console.log(`Wrote ${out} (${sizeText(region.length)})`);
 }
 
 runCommand(() => {
-  const { values, positionals } = parseArgs({ allowPositionals: true, options: { out: { type: 'string' } } });
+  const { values, positionals } = parseArgs({
+    allowPositionals: true,
+    options: { out: { type: 'string' }, cells: { type: 'string' }, 'cell-mb': { type: 'string' } },
+  });
+  const { out, cells, 'cell-mb': cellMb } = values;
   const [input, extra] = positionals;
-  if (input === undefined || extra !== undefined) throw new Error(USAGE);
-  const out = values.out === undefined ? BUNDLED_REGION : typedPath(values.out);
-  if (out === typedPath(input)) throw new Error(`--out would overwrite ${input}. Name a .pmtiles file.`);
-
-  const region = buildRegion(typedPath(input), progressLines());
-  mkdirSync(dirname(out), { recursive: true });
-  // A run that is stopped part-way leaves the old region whole.
-  writeFileSync(`${out}.part`, region);
-  renameSync(`${out}.part`, out);
-  console.log(`Wrote ${out} (${sizeText(region.length)})`);
+  const stray = cells === undefined ? cellMb : out;
+  if (input === undefined || extra !== undefined || stray !== undefined) throw new Error(USAGE);
+  if (cells === undefined) writeRegion(typedPath(input), out === undefined ? BUNDLED_REGION : typedPath(out));
+  else writeCells(typedPath(input), typedPath(cells), cellMb);
 });

@@ -1,3 +1,5 @@
+import { STREET_ZOOM } from '@/domain/map/basemap';
+
 import type { OsmTags } from '../osm/osmElements';
 
 /** A road's fields, named as in the `roads` layer of the Protomaps basemap. */
@@ -16,7 +18,6 @@ export interface RoadKind {
 }
 
 export const MIN_ZOOM = 5;
-export const MAX_ZOOM = 14;
 /** Below this zoom a road carries only its kind. */
 export const NAMES_ZOOM = 12;
 
@@ -35,8 +36,10 @@ const DRIVABLE = new Map<string, [kind: RoadFields['kind'], minZoom: number]>([
   ['residential', ['minor_road', 12]],
   ['road', ['minor_road', 13]],
   ['living_street', ['minor_road', 13]],
-  ['service', ['minor_road', MAX_ZOOM]],
+  ['service', ['minor_road', STREET_ZOOM]],
 ]);
+
+export const DRIVABLE_HIGHWAYS = [...DRIVABLE.keys()];
 
 /** Null for a way that is no road for cars. */
 export function roadKindOf(tags: OsmTags): RoadKind | null {

@@ -15,7 +15,8 @@ const NOT_OSM = `it is not an .osm.pbf file. Convert OpenStreetMap XML with ${CO
 
 interface OsmBlock {
   type: string;
-  bytes: Uint8Array;
+  /** Reads the block's data. Call it before taking the next block. */
+  unpack: () => Uint8Array;
   /** How much of the file has been read, from 0 to 1. */
   share: number;
 }
@@ -41,18 +42,23 @@ function unpack(blob: Uint8Array): Uint8Array {
   throw new Error('a block has no data');
 }
 
-/** The unpacked blocks of an .osm.pbf file, with one in memory at a time. */
+/** The blocks of an .osm.pbf file, with one in memory at a time. */
 export function* osmBlocks(path: string): Generator<OsmBlock> {
   const file = openSync(path, 'r');
   try {
     const { size } = fstatSync(file);
     let offset = 0;
-    const take = (length: number): Buffer => {
-      if (offset + length > size) throw new Fault('input', 'it is cut short. Download it again.');
-      const bytes = Buffer.allocUnsafe(length);
-      offset += readSync(file, bytes, 0, length, offset);
-      return bytes;
+    /** Steps over some bytes, and gives a way to read them. */
+    const pass = (length: number): (() => Buffer) => {
+      const start = offset;
+      if ((offset += length) > size) throw new Fault('input', 'it is cut short. Download it again.');
+      return () => {
+        const bytes = Buffer.allocUnsafe(length);
+        readSync(file, bytes, 0, length, start);
+        return bytes;
+      };
     };
+    const take = (length: number): Buffer => pass(length)();
 
     if (size === 0) throw new Fault('input', 'it is empty.');
     if (!take(Math.min(size, 32)).includes('OSMHeader')) throw new Fault('input', NOT_OSM);
@@ -61,7 +67,8 @@ export function* osmBlocks(path: string): Generator<OsmBlock> {
       if (headerSize > MAX_HEADER_BYTES) throw new Error('a block header is too long');
       const header = readBlockHeader(take(headerSize));
       if (header.size > MAX_BLOCK_BYTES) throw new Error('a block is too long');
-      yield { type: header.type, bytes: unpack(take(header.size)), share: offset / size };
+      const blob = pass(header.size);
+      yield { type: header.type, unpack: () => unpack(blob()), share: offset / size };
     }
   } finally {
     closeSync(file);

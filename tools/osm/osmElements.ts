@@ -17,10 +17,17 @@ export interface OsmWay {
   tags: OsmTags;
 }
 
+export interface LocatedWay extends OsmWay {
+  /** Empty unless the file has locations on ways. Null for a node that the extract lacked. */
+  locations: (LatLng | null)[];
+}
+
 /** A kind of element with no listener is not decoded. */
 export interface OsmListeners {
   node?: (node: OsmNode) => void;
   way?: (way: OsmWay) => void;
+  /** In place of `way`, for a reader that doesn't look the nodes up. */
+  locatedWay?: (way: LocatedWay) => void;
 }
 
 const NO_TAGS: OsmTags = Object.freeze({});
@@ -51,27 +58,30 @@ export class ElementBlock {
   }
 
   /** The elements of the kinds that have a listener. */
-  decode({ node, way }: OsmListeners): { nodes: OsmNode[]; ways: OsmWay[] } {
+  decode({ node, way, locatedWay }: OsmListeners): { nodes: OsmNode[]; ways: LocatedWay[] } {
     const nodes: OsmNode[] = [];
-    const ways: OsmWay[] = [];
+    const ways: LocatedWay[] = [];
     for (const group of this.groups) {
       const pbf = new PbfReader(group);
       for (let field; (field = pbf.nextField());) {
         if (field === 1 && node) nodes.push(this.readNode(pbf));
         else if (field === 2 && node) this.readDenseNodes(pbf, nodes);
-        else if (field === 3 && way) ways.push(this.readWay(pbf));
+        else if (field === 3 && (way || locatedWay)) ways.push(this.readWay(pbf));
       }
     }
     return { nodes, ways };
   }
 
-  private nodeAt(id: number, lat: number, lng: number, tags: OsmTags): OsmNode {
+  private locationAt(lat: number, lng: number): LatLng {
     return {
-      id,
       lat: (this.latOffset + this.granularity * lat) / NANODEGREES,
       lng: (this.lngOffset + this.granularity * lng) / NANODEGREES,
-      tags,
     };
+  }
+
+  private nodeAt(id: number, latUnits: number, lngUnits: number, tags: OsmTags): OsmNode {
+    const { lat, lng } = this.locationAt(latUnits, lngUnits);
+    return { id, lat, lng, tags };
   }
 
   private tagsOf(keys: number[], values: number[]): OsmTags {
@@ -121,18 +131,25 @@ export class ElementBlock {
     });
   }
 
-  private readWay(pbf: PbfReader): OsmWay {
+  private readWay(pbf: PbfReader): LocatedWay {
     const end = pbf.readVarint() + pbf.pos;
     const keys: number[] = [];
     const values: number[] = [];
-    const deltas: number[] = [];
+    let [nodeIds, lats, lngs]: [number[], number[], number[]] = [[], [], []];
     let id = 0;
     for (let field; (field = pbf.nextField(end));) {
       if (field === 1) id = pbf.readVarint(true);
       else if (field === 2) pbf.readPackedVarint(keys);
       else if (field === 3) pbf.readPackedVarint(values);
-      else if (field === 8) pbf.readPackedSVarint(deltas);
+      else if (field === 8) nodeIds = undoDeltas(pbf.readPackedSVarint());
+      else if (field === 9) lats = undoDeltas(pbf.readPackedSVarint());
+      else if (field === 10) lngs = undoDeltas(pbf.readPackedSVarint());
     }
-    return { id, nodeIds: undoDeltas(deltas), tags: this.tagsOf(keys, values) };
+    const locations = lats.map((lat, index) => {
+      const location = this.locationAt(lat, itemAt(lngs, index));
+      // osmium writes an unknown location as 214.7°.
+      return Math.abs(location.lat) <= 90 ? location : null;
+    });
+    return { id, nodeIds, locations, tags: this.tagsOf(keys, values) };
   }
 }

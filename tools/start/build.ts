@@ -1,4 +1,5 @@
 import { runCommand } from '../command';
+import { typedExtract } from './area';
 import { buildWeb } from './webBuild';
 
-runCommand(buildWeb);
+runCommand(() => buildWeb(typedExtract()));

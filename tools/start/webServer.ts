@@ -5,25 +5,41 @@ import sirv from 'sirv';
 import { messageOf } from '@/lib/fault';
 
 import { serveOnLoopback, type Served } from '../loopback';
+import { cellsHost, MAPS_PATH } from '../map/serveCells';
 import { BUNDLED_EXTRACT, createRoutingHandler } from '../routing/routingHandler';
+import { localCells } from './area';
+import { mount } from './mount';
 import { ROUTING_PATH, WEB_DIR } from './webBuild';
 
-async function startRouting(): Promise<RequestListener> {
+const USUAL_PORT = 8420;
+
+async function startRouting(extract: string): Promise<RequestListener> {
   try {
-    return await createRoutingHandler(BUNDLED_EXTRACT);
+    return await createRoutingHandler(extract);
   } catch (error) {
     console.error(`Routing can't run on this computer, so the app is served without it: ${messageOf(error)}`);
     return (_request, response) => response.writeHead(503).end();
   }
 }
 
-/** Serves the built app, with a routing engine beside it. */
-export async function serveWeb(port: number): Promise<Served> {
-  const files = sirv(WEB_DIR, { etag: true });
-  const routing = await startRouting();
-  return serveOnLoopback((request, response) => {
-    if (!request.url?.startsWith(`${ROUTING_PATH}/`)) return files(request, response);
-    request.url = request.url.slice(ROUTING_PATH.length);
-    routing(request, response);
-  }, port);
+/** The built app, with an extract's routes, search and cells beside it. */
+async function wholeApp(extract: string): Promise<RequestListener> {
+  const cells = localCells(extract);
+  return mount(
+    { [ROUTING_PATH]: await startRouting(extract), [MAPS_PATH]: cells === null ? null : cellsHost(cells) },
+    sirv(WEB_DIR, { etag: true }),
+  );
+}
+
+export async function serveWeb(port: number, extract = BUNDLED_EXTRACT): Promise<Served> {
+  return serveOnLoopback(await wholeApp(extract), port);
+}
+
+export async function serveAtUsualPort(extract: string): Promise<void> {
+  const app = await wholeApp(extract);
+  // Settings and trips belong to the address, so the usual port comes first.
+  const { url } = await (process.env.PORT
+    ? serveOnLoopback(app, Number(process.env.PORT))
+    : serveOnLoopback(app, USUAL_PORT).catch(() => serveOnLoopback(app, 0)));
+  console.log(`Car Dashboard GPS is at ${url}`);
 }

@@ -1,3 +1,6 @@
+import type { DownloadOptions } from 'expo-file-system';
+import { Platform } from 'react-native';
+
 type Part = string | { uri: string };
 
 const DOCUMENTS = 'file:///data/files';
@@ -10,6 +13,19 @@ export const fakeDisk = {
   isFull: false,
   openHandles: 0,
   bytesRead: 0,
+};
+
+interface HostReply {
+  status?: number;
+  body: Uint8Array;
+  /** After half of the body, the connection drops, or goes silent until the download is cancelled. */
+  then?: 'drops' | 'stalls';
+}
+
+/** What `File.downloadFileAsync` talks to. */
+export const fakeHost = {
+  requests: [] as { url: string; headers?: Record<string, string> }[],
+  reply: (_url: string): HostReply => ({ status: 404, body: new Uint8Array() }),
 };
 
 export const FileMode = { ReadOnly: 'r', ReadWrite: 'rw' };
@@ -68,6 +84,32 @@ export const Paths = {
 export class File {
   uri: string;
 
+  /** Android writes straight to the destination, and leaves what it has there. iOS moves a whole file into place. */
+  static async downloadFileAsync(
+    url: string,
+    to: File,
+    { headers, signal, onProgress }: DownloadOptions = {},
+  ) {
+    const isAndroid = Platform.OS === 'android';
+    if (signal?.aborted) throw new Error('The operation was aborted.');
+    fakeHost.requests.push({ url, headers });
+    const { status = 200, body, then } = fakeHost.reply(url);
+    const failure = (cause: string) => new Error(`Unable to download a file: ${cause}`);
+    if (status >= 300) throw failure(`response has status${isAndroid ? ':' : ''} ${status}`);
+    if (to.exists) throw new Error('Destination already exists');
+    if (fakeDisk.isFull && !isAndroid) throw failure('Tiedostoa ei voitu tallentaa.');
+
+    const half = body.subarray(0, body.length / 2);
+    if (isAndroid) put(to.uri, half);
+    onProgress?.({ bytesWritten: half.length, totalBytes: body.length });
+    if (then === 'stalls') await new Promise((resolve) => signal?.addEventListener('abort', resolve));
+    if (signal?.aborted) throw new Error('The operation was aborted.');
+    if (then === 'drops') throw failure('unexpected end of stream');
+    put(to.uri, body);
+    onProgress?.({ bytesWritten: body.length, totalBytes: body.length });
+    return new File(to.uri);
+  }
+
   constructor(...parts: Part[]) {
     this.uri = uriOf(parts);
     if (!this.uri.includes(':')) throw new Error(`URI is not absolute: ${this.uri}`);
@@ -122,7 +164,8 @@ export class File {
     put(to.uri, this.content);
   }
 
-  async move(to: File) {
+  async move(to: File, { overwrite = false } = {}) {
+    if (overwrite && to.exists) to.delete();
     await this.copy(to);
     this.delete();
     this.uri = to.uri;

@@ -1,33 +1,49 @@
-import { METRES_PER_DEGREE, RADIANS_PER_DEGREE, type LatLng } from '../geo/geo';
+import { z } from 'zod';
 
-export interface Bounds {
-  west: number;
-  south: number;
-  east: number;
-  north: number;
-}
+import { clamp } from '@/lib/math';
+
+import { METRES_PER_DEGREE, metresBetween, RADIANS_PER_DEGREE, type LatLng } from '../geo/geo';
+
+export const boundsSchema = z.object({
+  west: z.number(),
+  south: z.number(),
+  east: z.number(),
+  north: z.number(),
+});
+
+export type Bounds = z.infer<typeof boundsSchema>;
 
 export function boundsOf(points: Iterable<LatLng>): Bounds {
-  const bounds = { west: Infinity, south: Infinity, east: -Infinity, north: -Infinity };
+  let [west, south, east, north] = [Infinity, Infinity, -Infinity, -Infinity];
+  // Comparing is several times quicker than Math.min on Hermes.
   for (const { lat, lng } of points) {
-    bounds.west = Math.min(bounds.west, lng);
-    bounds.south = Math.min(bounds.south, lat);
-    bounds.east = Math.max(bounds.east, lng);
-    bounds.north = Math.max(bounds.north, lat);
+    if (lng < west) west = lng;
+    if (lat < south) south = lat;
+    if (lng > east) east = lng;
+    if (lat > north) north = lat;
   }
-  return bounds;
+  return { west, south, east, north };
 }
 
-export function isWithin(
-  { west, south, east, north }: Bounds,
-  { lat, lng }: LatLng,
-  marginM: number,
-): boolean {
-  const latMargin = marginM / METRES_PER_DEGREE;
-  const lngMargin = latMargin / Math.cos(lat * RADIANS_PER_DEGREE);
-  return (
-    lat >= south - latMargin && lat <= north + latMargin && lng >= west - lngMargin && lng <= east + lngMargin
-  );
+export function boundsAround({ lat, lng }: LatLng, reachM: number): Bounds {
+  const latReach = reachM / METRES_PER_DEGREE;
+  const lngReach = latReach / Math.cos(lat * RADIANS_PER_DEGREE);
+  return { west: lng - lngReach, south: lat - latReach, east: lng + lngReach, north: lat + latReach };
+}
+
+export const boundsMeet = (a: Bounds, b: Bounds): boolean =>
+  a.west <= b.east && b.west <= a.east && a.south <= b.north && b.south <= a.north;
+
+/** The place itself, where it lies inside. */
+export function nearestWithin({ west, south, east, north }: Bounds, { lat, lng }: LatLng): LatLng {
+  return { lat: clamp(lat, south, north), lng: clamp(lng, west, east) };
+}
+
+export const metresOutside = (bounds: Bounds, place: LatLng): number =>
+  metresBetween(place, nearestWithin(bounds, place));
+
+export function centreOf({ west, south, east, north }: Bounds): LatLng {
+  return { lat: (south + north) / 2, lng: (west + east) / 2 };
 }
 
 /** True where each edge differs by under a twentieth of the size, as between two builds of one extract. */

@@ -1,8 +1,8 @@
 import { bearingDeg, metresBetween, turnDeg, type LatLng } from '../geo/geo';
-import { Path } from '../geo/path';
+import type { Path } from '../geo/path';
 import type { VettedFix } from '../speed/reading';
 
-/** Below this a receiver's heading is mostly noise. */
+/** Below this a heading is mostly noise, which would spin the map. */
 const STEERING_MPS = 1.5;
 /** Smaller changes are let pass: they would rock the map, and flip the names that run up it. */
 const HEADING_SLACK_DEG = 3;
@@ -57,8 +57,8 @@ export class CarTracker {
     return true;
   }
 
-  setRoute(polyline: readonly LatLng[] | null): void {
-    this.route = polyline && new Path(polyline);
+  setRoute(route: Path | null): void {
+    this.route = route;
     // Metres along one route mean nothing on the next.
     this.car &&= { ...this.car, alongM: null };
   }

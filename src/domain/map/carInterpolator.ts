@@ -19,6 +19,10 @@ const CORNER_M = 8;
 const PARKED_AHEAD_M = 150;
 const AHEAD_S = 7;
 
+/** Off the route the view widens to take the route in, up to where the streets round the car get too small. */
+const WIDEST_AHEAD_M = 700;
+const ROUTE_MARGIN = 1.5;
+
 export const viewAheadM = (speedMps: number): number => PARKED_AHEAD_M + speedMps * AHEAD_S;
 
 interface Pose extends LatLng {
@@ -29,23 +33,27 @@ interface Pose extends LatLng {
 
 /** Runs the car on from its last fix, so that the map is neither late nor jerky. */
 export class CarInterpolator {
+  private offRouteM: number;
   private car: Car;
-  private route: Path | null = null;
+  private route: Path | null;
   private fixT = 0;
   private shown: Pose;
   private shownT = 0;
   /** How far the drawn car was from the fix when it came, in degrees. */
   private miss: LatLng = { lat: 0, lng: 0 };
 
-  constructor(car: Car, route: Path | null, t: number) {
+  constructor(car: Car, route: Path | null, t: number, offRouteM = 0) {
+    this.offRouteM = offRouteM;
     this.car = car;
     this.route = route;
     this.fixT = this.shownT = t;
     this.shown = this.predict(0);
   }
 
-  aim(car: Car, route: Path | null, t: number): void {
+  /** `offRouteM` is how far the car is from a route that it has left. */
+  aim(car: Car, route: Path | null, t: number, offRouteM = 0): void {
     const from = this.poseAt(t);
+    this.offRouteM = offRouteM;
     this.car = car;
     this.route = route;
     this.fixT = t;
@@ -79,7 +87,10 @@ export class CarInterpolator {
   private predict(sinceFixS: number): Pose {
     const { car, route } = this;
     const rolledM = car.speedMps * Math.min(sinceFixS, COAST_S);
-    const aheadM = viewAheadM(car.speedMps);
+    const aheadM = Math.max(
+      viewAheadM(car.speedMps),
+      Math.min(this.offRouteM * ROUTE_MARGIN, WIDEST_AHEAD_M),
+    );
     if (route === null || car.alongM === null)
       return { ...travel(car, car.headingDeg, rolledM), headingDeg: car.headingDeg, aheadM };
     const alongM = car.alongM + rolledM;

@@ -1,19 +1,27 @@
-import { bytesToHeader, Compression, PMTiles, TileType, type Header } from 'pmtiles';
+import { bytesToHeader, Compression, tileIdToZxy, TileType, type Header, type PMTiles } from 'pmtiles';
 import { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
+import { itemAt } from '@/lib/math';
 
-import { ROADS_LAYER } from './basemap';
+import { openArchive } from './archive';
+import { ROADS_LAYER, STREET_ZOOM } from './basemap';
 import type { RangeFile, Region } from './region';
 
 export const HEADER_BYTES = 127;
-/** Tiles of lower zooms hold only main roads. */
-const STREET_ZOOM = 12;
 const MAX_METADATA_BYTES = 8e6;
+/** No tile holds this many zeros in a row. A download that was given its room and never finished does. */
+const BLANK_BYTES = 256;
+const MAX_PROBES = 1024;
+/** The format's own limit. */
+const DIRECTORY_DEPTH = 4;
+/** The tag of a layer, with which every vector tile starts. */
+const LAYER_TAG = 0x1a;
 
 const RASTER_TYPES = [TileType.Png, TileType.Jpeg, TileType.Webp, TileType.Avif];
 const READABLE_PACKING = [Compression.None, Compression.Gzip];
 const CUT_SHORT = 'That file is cut short. Download or copy it again.';
+const UNFINISHED = 'Parts of that file are blank, as in an unfinished download. Download or copy it again.';
 const DAMAGED = 'That file is damaged. Download or copy it again.';
 const USE_PROTOMAPS = 'Use an extract of the Protomaps basemap.';
 
@@ -58,17 +66,13 @@ function checkHeader(header: Header, fileBytes: number): void {
     throw refusal("That file's compression can't be read. Use one that is packed with gzip.");
   if (header.maxZoom < STREET_ZOOM)
     throw refusal(
-      `That file stops at zoom ${header.maxZoom}, too coarse for streets. Use one up to zoom 14.`,
+      `That file stops at zoom ${header.maxZoom}, too coarse for side streets. Use one up to zoom ${STREET_ZOOM}.`,
     );
 }
 
-async function readMetadata(file: RangeFile): Promise<z.infer<typeof metadataSchema>> {
-  const archive = new PMTiles({
-    getKey: () => 'region',
-    getBytes: async (offset, length) => ({ data: Uint8Array.from(await file.read(offset, length)).buffer }),
-  });
+async function orDamaged<T>(reading: Promise<T>): Promise<T> {
   try {
-    return metadataSchema.parse(await archive.getMetadata());
+    return await reading;
   } catch (cause) {
     throw new Fault('input', DAMAGED, { cause });
   }
@@ -78,11 +82,37 @@ async function readMetadata(file: RangeFile): Promise<z.infer<typeof metadataSch
 export async function inspectRegion(file: RangeFile): Promise<Omit<Region, 'id'>> {
   const header = readHeader(await file.read(0, HEADER_BYTES));
   checkHeader(header, file.bytes);
-  const { name, vector_layers: layers } = await readMetadata(file);
+  const metadata = openArchive(file.read).getMetadata();
+  const { name, vector_layers: layers } = await orDamaged(metadata.then(metadataSchema.parse));
   const roads = layers.find(({ id }) => id === ROADS_LAYER);
   // Basemaps before version 4 put "pmap:" before their field names.
   if (!roads || !('kind' in roads.fields || 'pmap:kind' in roads.fields))
     throw refusal(`That file has an unknown schema, with no Protomaps "roads" layer. ${USE_PROTOMAPS}`);
   const { minLon: west, minLat: south, maxLon: east, maxLat: north, minZoom, maxZoom } = header;
   return { name, bytes: file.bytes, bounds: { west, south, east, north }, minZoom, maxZoom };
+}
+
+async function lastTile(archive: PMTiles, header: Header): Promise<Uint8Array> {
+  let [offset, length] = [header.rootDirectoryOffset, header.rootDirectoryLength];
+  for (let depth = 0; depth < DIRECTORY_DEPTH; depth++) {
+    const entries = await archive.cache.getDirectory(archive.source, offset, length, header);
+    const last = itemAt(entries, entries.length - 1);
+    if (last.runLength > 0)
+      return new Uint8Array((await archive.getZxy(...tileIdToZxy(last.tileId)))?.data ?? []);
+    [offset, length] = [header.leafDirectoryOffset + last.offset, last.length];
+  }
+  throw new Error('The directories are too deep');
+}
+
+/** For a file that comes with no checksum: looks for blanks throughout its tiles, and unpacks the last one. */
+export async function checkTiles(file: RangeFile): Promise<void> {
+  const archive = openArchive(file.read);
+  const header = await archive.getHeader();
+  const { tileDataOffset: start, tileDataLength: length = 0 } = header;
+  const step = Math.max(BLANK_BYTES, Math.ceil(length / MAX_PROBES));
+  for (let end = start + length; end - BLANK_BYTES >= start; end -= step)
+    if ((await file.read(end - BLANK_BYTES, BLANK_BYTES)).every((byte) => byte === 0))
+      throw refusal(UNFINISHED);
+  const [firstByte = LAYER_TAG] = await orDamaged(lastTile(archive, header));
+  if (firstByte !== LAYER_TAG) throw refusal(DAMAGED);
 }

@@ -39,6 +39,9 @@ const ALONGSIDE = 0.6;
 const BESIDE = 1;
 const CLEARANCE = 0.8;
 const BEND = 0.7;
+/** A steeper name can't be read at a glance. One that shows already may tilt a little more, as the map swings. */
+const STEEPEST_NEW = Math.PI / 4;
+const STEEPEST_KEPT = Math.PI / 3.6;
 
 /** Spots at even steps along a line, in one run for each time that it crosses the view. */
 export function runsInView(line: readonly Spot[], { width, height }: ViewSize): Spot[][] {
@@ -79,11 +82,12 @@ function isCrowded({ x, y }: Spot, others: Spot[], textPx: number): boolean {
   return others.some((other) => (other.x - x) ** 2 + (other.y - y) ** 2 <= clearance);
 }
 
-export function fits(berth: Berth, size: NameSize, { isClear, taken }: Room, clearShare = 1): boolean {
-  const spots = footprint(berth, size);
+const tiltOf = (angle: number): number => Math.abs(readingAngle(angle));
+
+export function fits(berth: Berth, size: NameSize, { isClear, taken }: Room): boolean {
   return (
-    spots.filter(isClear).length >= spots.length * clearShare &&
-    !spots.some((spot) => isCrowded(spot, taken, size.textPx))
+    tiltOf(berth.angle) <= STEEPEST_KEPT &&
+    footprint(berth, size).every((spot) => isClear(spot) && !isCrowded(spot, taken, size.textPx))
   );
 }
 
@@ -102,7 +106,7 @@ function berthsAlong(
     const bendPx = Math.max(
       ...stretch.map(({ x, y }) => Math.abs((x - at.x) * Math.sin(angle) - (y - at.y) * Math.cos(angle))),
     );
-    if (alongside < ALONGSIDE || bendPx > BEND * textPx) return [];
+    if (alongside < ALONGSIDE || bendPx > BEND * textPx || tiltOf(angle) > STEEPEST_NEW) return [];
     return [angle, angle + Math.PI].map((side) => {
       const { x, y } = middleOf({ at, angle: side }, textPx);
       // A name that starts high and central stays longest in view as the car moves on.
@@ -129,8 +133,7 @@ export function findBerth(runs: readonly Spot[][], size: NameSize, room: Room): 
   );
 }
 
-/** The angle to write at so that text is never upside down. Streets that run up the view read upwards. */
+/** The angle to write at so that text is never upside down. */
 export function readingAngle(angle: number): number {
-  const steepest = 0.42 * Math.PI;
-  return angle - Math.PI * Math.ceil((angle - steepest) / Math.PI);
+  return angle - Math.PI * Math.round(angle / Math.PI);
 }

@@ -1,31 +1,38 @@
 import { z } from 'zod';
 
+import { logError } from '@/lib/log';
+
 import type { LatLng } from '../geo/geo';
-import type { RouteState } from '../guidance/route/route';
+import type { Maneuver, RouteState } from '../guidance/route/route';
 import type { Car } from './car';
 import type { MapPalette } from './palette';
 import type { Region } from './region';
 
-export type DrawnRoute = Pick<RouteState, 'polyline' | 'maneuvers' | 'junctions'>;
+export interface DrawnRoute extends Pick<RouteState, 'polyline' | 'junctions'> {
+  maneuvers: Pick<Maneuver, 'offsetIndex' | 'streetName'>[];
+}
 
 /** From the app to the page. They travel in batches, each a JSON array. */
 export type PageOrder =
   | { type: 'palette'; palette: MapPalette }
   | { type: 'regions'; regions: Region[] }
+  /** Whether any region has streets where the car is. */
+  | { type: 'cover'; hasStreets: boolean }
   /** The answer to a `read`; null where the file couldn't be read. */
   | { type: 'bytes'; request: number; base64: string | null }
   | { type: 'route'; route: DrawnRoute | null }
   /** An index into the route's maneuvers. */
   | { type: 'turn'; index: number }
   | { type: 'trail'; points: readonly LatLng[] }
-  | { type: 'car'; car: Car | null }
-  | { type: 'overview'; line: LatLng[]; alternatives: LatLng[][]; stops: LatLng[] };
+  /** The gauge follows a `car`. An overview only marks it. */
+  | { type: 'car' | 'overview-car'; car: Car | null }
+  | { type: 'overview'; line: LatLng[]; alternatives: LatLng[][]; stops: readonly LatLng[] };
 
 const reportSchema = z.discriminatedUnion('type', [
   z.object({ type: z.literal('ready') }),
+  z.object({ type: z.literal('painted') }),
   z.object({ type: z.literal('no-webgl') }),
   z.object({ type: z.literal('context-lost') }),
-  z.object({ type: z.literal('no-streets') }),
   z.object({
     type: z.literal('read'),
     request: z.int(),
@@ -42,7 +49,8 @@ export type PageReport = z.infer<typeof reportSchema>;
 export function parseReport(message: string): PageReport | null {
   try {
     return reportSchema.parse(JSON.parse(message));
-  } catch {
+  } catch (error) {
+    logError('The map page sent no report', error);
     return null;
   }
 }

@@ -1,5 +1,8 @@
+import { clamp, itemAt } from '@/lib/math';
+
 import { bearingDeg, metresBetween, travel, type LatLng } from '../geo/geo';
 import { Path } from '../geo/path';
+import { nearestOnLine, type NearestPoint } from './nearest';
 import type { DrawnRoute } from './protocol';
 
 /** Beyond the widest view, so that the line never ends in sight. */
@@ -36,6 +39,15 @@ export class RouteSketch {
 
   ahead(alongM: number): LatLng[] {
     return this.stretch(alongM, alongM + REACH_M);
+  }
+
+  /** For a car that left the route at `leftM`: the nearest point of the rest, and the stretch round that. */
+  wayBack(car: LatLng, leftM: number): { point: NearestPoint; line: LatLng[] } {
+    const { path } = this;
+    const point = nearestOnLine(path.points, car, path.segmentAt(leftM));
+    const atM =
+      itemAt(path.offsetsM, point.segment) + metresBetween(itemAt(path.points, point.segment), point);
+    return { point, line: this.stretch(clamp(leftM, atM - REACH_M, atM), atM + REACH_M) };
   }
 
   /** Null for the departure and the arrival, which are no turns. */

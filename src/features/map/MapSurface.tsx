@@ -13,11 +13,17 @@ interface Props {
 }
 
 /** Fills its parent with a map page, and lets touches through. */
-export function MapSurface({ title, page: { frame, link, lacksWebGl }, palette }: Props): ReactElement {
+export function MapSurface({
+  title,
+  page: { frame, link, isPainted, lacksWebGl },
+  palette,
+}: Props): ReactElement {
   useEffect(() => link?.send({ type: 'palette', palette }), [link, palette]);
+  const ground = { backgroundColor: palette.background };
   return (
-    <View style={[styles.surface, { backgroundColor: palette.background }]}>
+    <View style={[styles.surface, ground]}>
       {frame && <MapFrame {...frame} title={title} />}
+      {!isPainted && <View style={[StyleSheet.absoluteFill, ground]} />}
       {lacksWebGl && (
         <StyledText
           look="caption"

@@ -6,56 +6,86 @@ import { IconButton } from '@/components/ui/IconButton';
 import { Panel } from '@/components/ui/Panel';
 import { Row } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
-import { sizeText, type Region } from '@/domain/map/region';
+import { distinctName, sizeText, totalBytes, type Region } from '@/domain/map/region';
 import { explain } from '@/lib/fault';
-import { useMapRegions } from './useMapRegions';
+import { logError } from '@/lib/log';
 
-export function RegionList(): ReactElement {
-  const { bundled, added, addRegion, removeRegion } = useMapRegions();
+import type { StreetsDownload } from './useDownload';
+import { useMapRegions, type HostedCells } from './useMapRegions';
+
+const dayText = (date: string): string =>
+  new Date(date).toLocaleDateString(undefined, { dateStyle: 'medium', timeZone: 'UTC' });
+
+function detailOf({ bytes, cell }: Region, updateBytes: number): string {
+  const size = cell ? `${sizeText(bytes)} · ${dayText(cell.date)}` : sizeText(bytes);
+  return updateBytes > 0 ? `${size}\nUpdate: ${sizeText(updateBytes)}` : size;
+}
+
+interface Props {
+  hosted: HostedCells | null;
+  download: StreetsDownload;
+}
+
+export function RegionList({ hosted, download }: Props): ReactElement {
+  const { regions, bundled, addRegion, removeRegion } = useMapRegions();
   const [isAdding, setAdding] = useState(false);
   const [problem, setProblem] = useState<string | null>(null);
   const [doomed, setDoomed] = useState<Region | null>(null);
 
-  async function add(): Promise<void> {
+  async function attempt(change: Promise<void>, advice: string): Promise<void> {
     setProblem(null);
-    setAdding(true);
-    await addRegion().catch((error: unknown) =>
-      setProblem(explain(error, "Couldn't copy that file. Check that the phone has room for it.")),
-    );
-    setAdding(false);
+    await change.catch((error: unknown) => {
+      logError('Changing the regions failed', error);
+      setProblem(explain(error, advice));
+    });
   }
 
-  function remove({ id, name }: Region): void {
-    setProblem(null);
-    removeRegion(id).catch(() => setProblem(`Couldn't remove ${name}. Try again.`));
+  async function add(): Promise<void> {
+    setAdding(true);
+    await attempt(addRegion(), "Couldn't copy that file. Check that the phone has room for it.");
+    setAdding(false);
   }
 
   return (
     <Panel title="On this phone">
-      {bundled && (
-        <Row icon="map-outline" title={bundled.name} detail={`Built in · ${sizeText(bundled.bytes)}`} />
-      )}
-      {added.map((region) => (
-        <Row key={region.id} icon="map-outline" title={region.name} detail={sizeText(region.bytes)}>
-          <IconButton
-            icon="trash-outline"
-            label={`Remove ${region.name}`}
-            onPress={() => setDoomed(region)}
-          />
-        </Row>
-      ))}
+      {regions.map((region) => {
+        const { id, cell } = region;
+        const name = distinctName(region, regions);
+        const updateBytes = totalBytes(hosted?.updateFor(region) ?? []);
+        if (region === bundled)
+          return (
+            <Row key={id} icon="map-outline" title={name} detail={`Built in · ${sizeText(region.bytes)}`} />
+          );
+        return (
+          <Row key={id} icon="map-outline" title={name} detail={detailOf(region, updateBytes)}>
+            {hosted && cell && updateBytes > 0 && (
+              <IconButton
+                icon="refresh-outline"
+                label={`Update ${name}`}
+                disabled={download.progress !== null}
+                onPress={() => download.start(hosted.choiceOf(cell))}
+              />
+            )}
+            <IconButton icon="trash-outline" label={`Remove ${name}`} onPress={() => setDoomed(region)} />
+          </Row>
+        );
+      })}
       {problem !== null && (
         <StyledText look="label" tone="danger" role="alert">
           {problem}
         </StyledText>
       )}
-      <Button label="Add a region" busy={isAdding} onPress={add} />
+      <Button kind={hosted ? 'quiet' : 'main'} label="Add a region" busy={isAdding} onPress={add} />
       {doomed && (
         <ConfirmDialog
-          title={`Remove ${doomed.name}?`}
-          detail="Its streets leave the map. The file that you added it from stays where it is."
+          title={`Remove ${distinctName(doomed, regions)}?`}
+          detail={`Its streets leave the map. ${
+            doomed.cell
+              ? 'You can download them again.'
+              : 'The file that you added it from stays where it is.'
+          }`}
           confirmLabel="Remove region"
-          onConfirm={() => remove(doomed)}
+          onConfirm={() => attempt(removeRegion(doomed.id), `Couldn't remove ${doomed.name}. Try again.`)}
           onClose={() => setDoomed(null)}
         />
       )}

@@ -1,55 +1,48 @@
-import { useEffect, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { useMemo, type ReactElement } from 'react';
+import { StyleSheet, View, type DimensionValue } from 'react-native';
 
 import { StyledText } from '@/components/ui/StyledText';
-import type { LatLng } from '@/domain/geo/geo';
-import { thinLine } from '@/domain/map/thinLine';
-import { color, corner, gap, size } from '@/theme/tokens';
+import { useColors } from '@/hooks/useColors';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { MapSurface } from './MapSurface';
-import { OVERVIEW_HEIGHT, OVERVIEW_PALETTE } from './overviewLook';
-import { useMapPage } from './useMapPage';
+import { overviewPalette } from './overviewPalette';
+import { useOverview, type OverviewContent } from './useOverview';
 
-const NONE = [] as const;
+const USUAL_HEIGHT = 220;
 
-interface Props {
-  /** The chosen route, or a trip's track. */
-  line: readonly LatLng[];
-  /** The routes that were not chosen. */
-  alternatives?: readonly (readonly LatLng[])[];
-  /** The stops on the way, without the destination. */
-  stops?: readonly LatLng[];
-  showsCar?: boolean;
-  /** On the dashboard, which is dark in either mode. */
+interface Props extends OverviewContent {
+  /** @deprecated It takes the colours of where it is rendered. */
   night?: boolean;
-  height?: number;
+  height?: DimensionValue;
 }
 
 /** A whole route or trip, north up. */
-export function RouteOverview({
-  line,
-  alternatives = NONE,
-  stops = NONE,
-  height = OVERVIEW_HEIGHT,
-}: Props): ReactElement {
-  const page = useMapPage(true);
-  const { link } = page;
-  useEffect(
-    () =>
-      link?.send({
-        type: 'overview',
-        line: thinLine(line),
-        alternatives: alternatives.map(thinLine),
-        stops: [...stops],
-      }),
-    [link, line, alternatives, stops],
-  );
+export function RouteOverview({ height = USUAL_HEIGHT, ...content }: Props): ReactElement {
+  const color = useColors();
+  const palette = useMemo(() => overviewPalette(color), [color]);
+  const { page, hasStreets } = useOverview(content);
   return (
-    <View style={[styles.frame, { height }]}>
-      <MapSurface title="Route map" page={page} palette={OVERVIEW_PALETTE} />
+    <View style={[styles.frame, { height, borderColor: color.border }]}>
+      <MapSurface title="Route map" page={page} palette={palette} />
       {!page.lacksWebGl && (
-        <StyledText look="caption" tone="secondary" maxFontSizeMultiplier={1.3} style={styles.credit}>
+        <StyledText
+          look="caption"
+          tone="secondary"
+          maxFontSizeMultiplier={1.3}
+          style={[styles.credit, { backgroundColor: color.card }]}
+        >
           © OpenStreetMap contributors
+        </StyledText>
+      )}
+      {!page.lacksWebGl && !hasStreets && (
+        <StyledText
+          look="caption"
+          tone="secondary"
+          maxFontSizeMultiplier={1.3}
+          style={[styles.note, { backgroundColor: color.card }]}
+        >
+          No streets: no map region on this phone has this area
         </StyledText>
       )}
     </View>
@@ -57,18 +50,13 @@ export function RouteOverview({
 }
 
 const styles = StyleSheet.create({
-  frame: {
-    overflow: 'hidden',
-    borderWidth: size.line,
-    borderColor: color.border,
-    borderRadius: corner.card,
-  },
+  frame: { overflow: 'hidden', borderWidth: size.line, borderRadius: corner.card },
   credit: {
     position: 'absolute',
     right: 0,
     bottom: 0,
     paddingHorizontal: gap.sm,
     borderTopLeftRadius: corner.control,
-    backgroundColor: color.card,
   },
+  note: { position: 'absolute', top: 0, left: 0, right: 0, paddingHorizontal: gap.sm, textAlign: 'center' },
 });

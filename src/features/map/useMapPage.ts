@@ -2,10 +2,9 @@ import { useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState, type RefObject } from 'react';
 
 import { parseReport } from '@/domain/map/protocol';
-
 import { useStoreValue } from '@/hooks/useStoreValue';
-
-import { showCar, showRoute } from '@/runtime/map/liveMap';
+import { logError } from '@/lib/log';
+import { showCar, showRoute, showSurroundings } from '@/runtime/map/liveMap';
 import { loadMapPage, PageLink } from '@/runtime/map/pageLink';
 
 /** Keeps a page that dies at once, or can't be read, from being loaded in a tight loop. */
@@ -29,6 +28,8 @@ export interface MapPage {
   frame: Omit<MapFrameProps, 'title'> | null;
   /** Null until the mounted page takes orders. Each new page has a new link. */
   link: PageLink | null;
+  /** False until the page has its colours. Before that it may be white. */
+  isPainted: boolean;
   lacksWebGl: boolean;
 }
 
@@ -37,6 +38,7 @@ export function useMapPage(isWanted: boolean): MapPage {
   const inFront = useStoreValue((state) => state.drive.inFront);
   const [html, setHtml] = useState<string | null>(null);
   const [link, setLink] = useState<PageLink | null>(null);
+  const [isPainted, setPainted] = useState(false);
   const [losses, setLosses] = useState(0);
   const [lacksWebGl, setLacksWebGl] = useState(false);
   const ref = useRef<MapFrameHandle>(null);
@@ -46,6 +48,7 @@ export function useMapPage(isWanted: boolean): MapPage {
     openLink.current?.close();
     openLink.current = next;
     setLink(next);
+    setPainted(false);
   }, []);
   useEffect(() => () => openLink.current?.close(), []);
 
@@ -58,7 +61,11 @@ export function useMapPage(isWanted: boolean): MapPage {
   const needsPage = isWanted && inFront && html === null && !lacksWebGl;
   useEffect(() => {
     if (!needsPage) return;
-    const timer = setTimeout(() => void loadMapPage().then(setHtml, onKilled), losses > 0 ? RELOAD_MS : 0);
+    const fail = (error: unknown): void => {
+      logError('Loading the map page failed', error);
+      onKilled();
+    };
+    const timer = setTimeout(() => void loadMapPage().then(setHtml, fail), losses > 0 ? RELOAD_MS : 0);
     return () => clearTimeout(timer);
   }, [needsPage, losses, onKilled]);
 
@@ -67,19 +74,26 @@ export function useMapPage(isWanted: boolean): MapPage {
     if (report?.type === 'ready') replaceLink(new PageLink((text) => ref.current?.postMessage(text)));
     else if (report?.type === 'no-webgl') setLacksWebGl(true);
     else if (report?.type === 'context-lost') onKilled();
-    else if (report) openLink.current?.receive(report);
+    else if (report?.type === 'painted') setPainted(true);
+    else if (report) void openLink.current?.serve(report);
   }
 
-  return { frame: html === null || lacksWebGl ? null : { ref, html, onMessage, onKilled }, link, lacksWebGl };
+  return {
+    frame: html === null || lacksWebGl ? null : { ref, html, onMessage, onKilled },
+    link,
+    isPainted,
+    lacksWebGl,
+  };
 }
 
 /** A page that follows the car and its route. It is mounted only once there is a position to show. */
 export function useLiveMapPage(): MapPage {
   const isFocused = useIsFocused();
-  const isLocated = useStoreValue((state) => state.map.isLocated);
+  const isLocated = useStoreValue((state) => state.map.carAt !== null);
   const page = useMapPage(isFocused);
   const { link } = page;
   useEffect(() => (link ? showRoute(link) : undefined), [link]);
-  useEffect(() => (link && isFocused ? showCar(link) : undefined), [link, isFocused]);
+  useEffect(() => (link && isFocused ? showSurroundings(link) : undefined), [link, isFocused]);
+  useEffect(() => (link && isFocused ? showCar(link, 'car') : undefined), [link, isFocused]);
   return isLocated ? page : { ...page, frame: null };
 }

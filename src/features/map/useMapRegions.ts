@@ -1,23 +1,55 @@
-import { useEffect } from 'react';
+import { useEffect, useMemo } from 'react';
 
+import type { Cell } from '@/domain/map/cellIndex';
+import { cellsNear, newCellsOver, type NearCell } from '@/domain/map/chooseCells';
 import type { Region } from '@/domain/map/region';
+import type { TileAddress } from '@/domain/map/tile';
 import { useStoreValue } from '@/hooks/useStoreValue';
-import { addRegion, loadBundledRegion, removeRegion } from '@/runtime/map/regions';
+import type { CellChoice } from '@/runtime/map/download';
+import { hasMapHost } from '@/runtime/map/hostIndex';
+import { addRegion, loadBundledRegion, removeRegion, selectRegions } from '@/runtime/map/regions';
+
+import { useKnownIndex } from './useOffers';
 
 interface MapRegions {
-  /** Null until its file has been read. */
+  /** The bundled one is missing until its file has been read. */
+  regions: Region[];
   bundled: Region | null;
-  added: Region[];
   addRegion: () => Promise<void>;
   removeRegion: (id: string) => Promise<void>;
 }
 
 export function useMapRegions(): MapRegions {
-  useEffect(() => void loadBundledRegion().catch(() => undefined), []);
+  useEffect(() => void loadBundledRegion(), []);
   return {
+    regions: useStoreValue(selectRegions),
     bundled: useStoreValue((state) => state.map.bundled),
-    added: useStoreValue((state) => state.map.added),
     addRegion,
     removeRegion,
+  };
+}
+
+export interface HostedCells {
+  /** Null until the phone knows where it is and what the host has. */
+  near: NearCell[] | null;
+  isLocated: boolean;
+  /** What would bring a region up to date. */
+  updateFor: (region: Region) => Cell[];
+  choiceOf: (square: TileAddress) => CellChoice;
+}
+
+/** Null in a build with no map host. */
+export function useHostedCells(): HostedCells | null {
+  const index = useKnownIndex();
+  const cells = index === 'unread' ? undefined : index?.cells;
+  const added = useStoreValue((state) => state.map.added);
+  const carAt = useStoreValue((state) => state.map.carAt);
+  const near = useMemo(() => (carAt && cells ? cellsNear(carAt, cells, added) : null), [carAt, cells, added]);
+  if (!hasMapHost) return null;
+  return {
+    near,
+    isLocated: carAt !== null,
+    updateFor: ({ cell }) => (cell && cells ? newCellsOver(cell, cells, added) : []),
+    choiceOf: (square) => (hosted) => newCellsOver(square, hosted, added),
   };
 }

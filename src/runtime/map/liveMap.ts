@@ -1,4 +1,6 @@
-import { CarTracker } from '@/domain/map/car';
+import { metresBetween } from '@/domain/geo/geo';
+import { pathOf } from '@/domain/guidance/route/route';
+import { CarTracker, type Car } from '@/domain/map/car';
 import { Trail } from '@/domain/map/trail';
 import { Signal, stopAll, type Stop } from '@/lib/signal';
 import { mapChanged } from '@/store/mapSlice';
@@ -6,19 +8,28 @@ import { runWhile, store, watch } from '@/store/store';
 
 import { onFrame, onRestart } from '../drive/drive';
 import { matchedAlongM } from '../guidance/guidance';
-import { showToast } from '../toast';
 import type { PageLink } from './pageLink';
+import { watchStreetsHere } from './streetsHere';
 
-const NO_STREETS = 'No streets for this area. Add them in Settings, under Map regions.';
+/** How far the car goes between one look for streets and the next. */
+const PLACE_STEP_M = 200;
 
 const moves = new Signal();
 let tracker = new CarTracker();
 let trail = new Trail();
 
+const whileInFront = (start: () => Stop): Stop => runWhile((state) => state.drive.inFront, start);
+
 function forgetCar(): void {
   tracker = new CarTracker();
   trail = new Trail();
   moves.emit();
+}
+
+function publishPlace({ lat, lng, speedMps }: Car): void {
+  const { carAt } = store.getState().map;
+  if (!carAt || speedMps === 0 || metresBetween(carAt, { lat, lng }) > PLACE_STEP_M)
+    store.dispatch(mapChanged({ carAt: { lat, lng } }));
 }
 
 /** Follows the car whether or not a map shows it, so that one which opens later has the trail. */
@@ -30,12 +41,12 @@ export function trackCar(): Stop {
       if (!hasMoved || !tracker.car) return;
       trail.extend(tracker.car);
       moves.emit();
-      if (!store.getState().map.isLocated) store.dispatch(mapChanged({ isLocated: true }));
+      publishPlace(tracker.car);
     }),
     watch(
       (state) => state.guidance.route,
       (route) => {
-        tracker.setRoute(route?.polyline ?? null);
+        tracker.setRoute(route && pathOf(route));
         moves.emit();
       },
     ),
@@ -54,7 +65,7 @@ export function showRoute(link: PageLink): Stop {
           type: 'route',
           route: route && {
             polyline: route.polyline,
-            maneuvers: route.maneuvers,
+            maneuvers: route.maneuvers.map(({ offsetIndex, streetName }) => ({ offsetIndex, streetName })),
             junctions: route.junctions,
           },
         }),
@@ -66,28 +77,27 @@ export function showRoute(link: PageLink): Stop {
   );
 }
 
-function tellNoStreets(): void {
-  const { map, toast } = store.getState();
-  // It never takes another message's place. The page says so again farther on.
-  if (map.toldNoStreets || toast.text !== null) return;
-  store.dispatch(mapChanged({ toldNoStreets: true }));
-  showToast(NO_STREETS);
+/** Sends the car's moves while the app is in front. */
+export function showCar(link: PageLink, type: 'car' | 'overview-car'): Stop {
+  const sendCar = (): void => link.send({ type, car: tracker.car });
+  return whileInFront(() => {
+    sendCar();
+    return moves.subscribe(sendCar);
+  });
 }
 
-/** Sends the car's moves while the app is in front. A page that gets none draws nothing. */
-export function showCar(link: PageLink): Stop {
+/** What the gauge's map has beside the car: its trail, and whether it must do without streets. */
+export function showSurroundings(link: PageLink): Stop {
   const sendTrail = (): void => link.send({ type: 'trail', points: trail.points });
-  const sendCar = (): void => link.send({ type: 'car', car: tracker.car });
-  return runWhile(
-    (state) => state.drive.inFront,
-    () => {
-      sendTrail();
-      sendCar();
-      return stopAll(
-        moves.subscribe(sendCar),
-        onRestart(sendTrail),
-        link.reports.subscribe(({ type }) => type === 'no-streets' && tellNoStreets()),
-      );
-    },
-  );
+  return whileInFront(() => {
+    sendTrail();
+    return stopAll(
+      onRestart(sendTrail),
+      watchStreetsHere(),
+      watch(
+        (state) => state.map.hasStreets,
+        (hasStreets) => link.send({ type: 'cover', hasStreets }),
+      ),
+    );
+  });
 }

@@ -1,7 +1,8 @@
 import { fromByteArray } from 'base64-js';
 
 import type { PageOrder, PageReport } from '@/domain/map/protocol';
-import { Signal, stopAll, type Stop } from '@/lib/signal';
+import { logAs } from '@/lib/log';
+import { stopAll, type Stop } from '@/lib/signal';
 import { readMapPage } from '@/services/map/bundledFiles';
 import { watch } from '@/store/store';
 
@@ -11,14 +12,12 @@ import { loadBundledRegion, readRegion, selectRegions } from './regions';
 let page: string | null = null;
 
 export async function loadMapPage(): Promise<string> {
-  // Added regions and the route still draw if the bundled region can't be read.
-  [page] = await Promise.all([page ?? readMapPage(), loadBundledRegion().catch(() => undefined)]);
+  [page] = await Promise.all([page ?? readMapPage(), loadBundledRegion()]);
   return page;
 }
 
 /** The app's end of one loaded page. It keeps the page's regions current and serves their bytes. */
 export class PageLink {
-  readonly reports = new Signal<PageReport>();
   private readonly outbox: Outbox;
   private readonly stop: Stop;
   private isOpen = true;
@@ -35,18 +34,16 @@ export class PageLink {
     if (this.isOpen) this.outbox.send(order);
   }
 
-  receive(report: PageReport): void {
-    if (report.type === 'read') void this.serve(report);
-    this.reports.emit(report);
-  }
-
   close(): void {
     this.isOpen = false;
     this.stop();
   }
 
-  private async serve({ request, regionId, offset, length }: PageReport & { type: 'read' }): Promise<void> {
-    const base64 = await readRegion(regionId, offset, length).then(fromByteArray, () => null);
-    this.send({ type: 'bytes', request, base64 });
+  async serve({ request, regionId, offset, length }: PageReport & { type: 'read' }): Promise<void> {
+    const base64 = await readRegion(regionId, offset, length).then(
+      fromByteArray,
+      logAs('Reading a region failed'),
+    );
+    this.send({ type: 'bytes', request, base64: base64 ?? null });
   }
 }

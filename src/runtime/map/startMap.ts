@@ -1,25 +1,23 @@
 import { z } from 'zod';
 
-import { regionSchema } from '@/domain/map/region';
 import { stopAll, type Stop } from '@/lib/signal';
 import { StoredRecord } from '@/services/storage/storedRecord';
 import { mapChanged } from '@/store/mapSlice';
 
 import { keepStored } from '../keepStored';
+import { startDownloads } from './download';
 import { trackCar } from './liveMap';
+import { loadAddedRegions } from './regions';
 
 export async function startMap(): Promise<Stop> {
-  const stored = await Promise.all([
-    keepStored(
-      new StoredRecord('mapRegions', { schema: z.array(regionSchema) }),
-      (state) => state.map.added,
-      (added) => mapChanged({ added }),
-    ),
+  const [stopTold, stopDownloads] = await Promise.all([
     keepStored(
       new StoredRecord('toldNoStreets', { schema: z.boolean() }),
       (state) => state.map.toldNoStreets,
       (toldNoStreets) => mapChanged({ toldNoStreets }),
     ),
+    startDownloads(),
+    loadAddedRegions(),
   ]);
-  return stopAll(trackCar(), ...stored);
+  return stopAll(trackCar(), stopTold, stopDownloads);
 }

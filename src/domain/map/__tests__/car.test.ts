@@ -53,7 +53,7 @@ describe('the tracked car', () => {
 
   test('goes on along the route through a tunnel, and only there', () => {
     const tracker = new CarTracker();
-    tracker.setRoute([START, travel(START, 90, 1000)]);
+    tracker.setRoute(new Path([START, travel(START, 90, 1000)]));
     tracker.follow(fix(START, 20, 90), 0);
     expect(tracker.coast(900, 18)).toBe(false);
     expect(tracker.coast(1500, null)).toBe(false);

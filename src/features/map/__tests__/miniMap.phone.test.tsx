@@ -16,19 +16,22 @@ import { guidanceChanged } from '@/store/guidanceSlice';
 import { mapChanged } from '@/store/mapSlice';
 import { store } from '@/store/store';
 import { toastHidden, toastShown } from '@/store/toastSlice';
+import { palettes } from '@/theme/tokens';
 import { MiniMap } from '../MiniMap';
-import { OVERVIEW_PALETTE } from '../overviewLook';
+import { overviewPalette } from '../overviewPalette';
 
 let mockIsFocused = true;
 jest.mock('@react-navigation/native', () => ({ useIsFocused: () => mockIsFocused }));
 jest.mock('expo-asset', () => jest.requireActual('@/__tests__/support/expoAsset'));
 jest.mock('expo-file-system', () => jest.requireActual('@/__tests__/support/fileSystem'));
+jest.mock('@react-native-community/netinfo', () => jest.requireActual('@/__tests__/support/netInfo'));
 jest.mock('react-native-webview', () => jest.requireActual('@/__tests__/support/webView'));
 jest.mock('@/runtime/guidance/guidance', () => ({ matchedAlongM: () => null }));
 
 // Hermes has none, so the reader unpacks in JavaScript.
 Object.assign(globalThis, { DecompressionStream: undefined });
 
+const OVERVIEW_PALETTE = overviewPalette(palettes.dark);
 const START = { lat: 60.17, lng: 24.95 };
 let stop: Stop;
 let t = 0;
@@ -71,9 +74,10 @@ async function openMap() {
 beforeEach(async () => {
   jest.useFakeTimers({ doNotFake: ['nextTick', 'setImmediate', 'queueMicrotask'] });
   mockIsFocused = true;
+  drivenM = 0;
   restartDrive();
   stop = await startMap();
-  store.dispatch(mapChanged({ isLocated: false, toldNoStreets: false }));
+  store.dispatch(mapChanged({ carAt: null, hasStreets: true, toldNoStreets: false }));
   store.dispatch(guidanceChanged({ route: null }));
   store.dispatch(driveChanged({ inFront: true }));
 });
@@ -158,21 +162,26 @@ test('a page killed in the background comes back in front, with everything that 
   await pass(3000);
   await say({ type: 'ready' });
   const types = JSON.parse(page().received[0]!).map(({ type }: PageOrder) => type);
-  expect(types.sort()).toEqual(['car', 'palette', 'regions', 'route', 'trail', 'turn']);
+  expect(types.sort()).toEqual(['car', 'cover', 'palette', 'regions', 'route', 'trail', 'turn']);
 });
 
 test('the note about no streets shows once, and never over another message', async () => {
   await openMap();
-  const toastAfterReport = async () => {
-    await say({ type: 'no-streets' });
+  expect(orders('cover').at(-1).hasStreets).toBe(true);
+  await drive(80);
+  expect(store.getState().toast.text).toBeNull();
+  const toastFartherOn = async () => {
+    await drive(25);
     return store.getState().toast.text;
   };
   store.dispatch(toastShown('Adapter lost'));
-  expect(await toastAfterReport()).toBe('Adapter lost');
+  await drive(30);
+  expect(await toastFartherOn()).toBe('Adapter lost');
   store.dispatch(toastHidden());
-  expect(await toastAfterReport()).toMatch(/^No streets for this area/);
+  expect(await toastFartherOn()).toMatch(/^No streets for this area/);
+  expect(orders('cover').at(-1).hasStreets).toBe(false);
   store.dispatch(toastHidden());
-  expect(await toastAfterReport()).toBeNull();
+  expect(await toastFartherOn()).toBeNull();
 });
 
 test('without WebGL the page is dropped, and the gauge says why', async () => {

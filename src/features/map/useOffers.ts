@@ -1,0 +1,47 @@
+import { useEffect } from 'react';
+import { shallowEqual } from 'react-redux';
+
+import type { LatLng } from '@/domain/geo/geo';
+import type { CellIndex } from '@/domain/map/cellIndex';
+import { cellsHere } from '@/domain/map/chooseCells';
+import { totalBytes } from '@/domain/map/region';
+import { useStoreValue } from '@/hooks/useStoreValue';
+import { cellsMissingAlong, hasStreetsAlong } from '@/runtime/map/coverage';
+import type { CellChoice } from '@/runtime/map/download';
+import { loadKnownIndex } from '@/runtime/map/hostIndex';
+import { selectOfferHere, type StreetsOffer } from '@/runtime/map/streetsHere';
+import { store } from '@/store/store';
+
+import { useAnswer } from './useAnswer';
+
+export function useKnownIndex(): CellIndex | null | 'unread' {
+  useEffect(() => void loadKnownIndex(), []);
+  return useStoreValue((state) => state.map.index);
+}
+
+/** Taken at the tap, so that driving off meanwhile changes nothing. */
+export function choiceHere(): CellChoice {
+  const { carAt, added } = store.getState().map;
+  return (cells) => (carAt ? cellsHere(carAt, cells, added) : []);
+}
+
+/** During guidance the offer would cover the route at every red light, and the summary has made its own. */
+export function useOfferHere(): { isParked: boolean; offer: StreetsOffer | null } {
+  const isParked = useStoreValue(
+    ({ drive, guidance }) => drive.readout.possibleKmh === 0 && guidance.route === null,
+  );
+  const offer = useStoreValue((state) => (isParked ? selectOfferHere(state) : null), shallowEqual);
+  return { isParked, offer };
+}
+
+/** The size of what a line lacks: 0 for nothing, and null where it lacks all and no index tells the size. */
+export function useOfferAlong(line: readonly LatLng[]): { bytes: number | null; choose: CellChoice } {
+  const index = useKnownIndex();
+  const added = useStoreValue((state) => state.map.added);
+  const offer = useAnswer(async () => {
+    if (index === 'unread') return { bytes: 0 };
+    if (index === null) return { bytes: (await hasStreetsAlong(line)) ? 0 : null };
+    return { bytes: totalBytes(await cellsMissingAlong(line, index.cells)) };
+  }, [line, index, added]);
+  return { bytes: offer ? offer.bytes : 0, choose: (cells) => cellsMissingAlong(line, cells) };
+}

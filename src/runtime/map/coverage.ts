@@ -1,0 +1,64 @@
+import type { PMTiles } from 'pmtiles';
+
+import type { LatLng } from '@/domain/geo/geo';
+import { openArchive } from '@/domain/map/archive';
+import { STREET_ZOOM } from '@/domain/map/basemap';
+import { metresOutside } from '@/domain/map/bounds';
+import type { Cell } from '@/domain/map/cellIndex';
+import { cellsAlong, isOnPhone, placesAlong } from '@/domain/map/chooseCells';
+import type { Region } from '@/domain/map/region';
+import { tileAt } from '@/domain/map/tile';
+import { logError } from '@/lib/log';
+import { store } from '@/store/store';
+
+import { loadBundledRegion, readRegion, selectRegions } from './regions';
+
+const EDGE_M = 50;
+const PROBES = 8;
+
+const archives = new WeakMap<Region, PMTiles>();
+const leavePacked = async (tile: ArrayBuffer): Promise<ArrayBuffer> => tile;
+
+async function hasTileAt(region: Region, place: LatLng): Promise<boolean> {
+  const archive =
+    archives.get(region) ??
+    openArchive((offset, length) => readRegion(region.id, offset, length), leavePacked);
+  archives.set(region, archive);
+  const { z, x, y } = tileAt(place, Math.min(region.maxZoom, STREET_ZOOM));
+  try {
+    return (await archive.getZxy(z, x, y)) !== undefined;
+  } catch (error) {
+    logError('Looking into a region failed', error);
+    archives.delete(region);
+    return false;
+  }
+}
+
+/** Whether each place has streets on the phone. Bounds alone can't tell: one country's box holds much of the next. */
+export async function haveStreets(places: readonly LatLng[]): Promise<boolean[]> {
+  await loadBundledRegion();
+  const regions = selectRegions(store.getState());
+  return Promise.all(
+    places.map(async (place) => {
+      const around = regions.filter(({ bounds }) => metresOutside(bounds, place) <= EDGE_M);
+      return (await Promise.all(around.map((region) => hasTileAt(region, place)))).includes(true);
+    }),
+  );
+}
+
+const someOf = (places: LatLng[]): LatLng[] =>
+  places.filter((_, index, { length }) => index % Math.ceil(length / PROBES) === 0 || index === length - 1);
+
+export async function hasStreetsAlong(line: readonly LatLng[]): Promise<boolean> {
+  return (await haveStreets(someOf(placesAlong(line)))).includes(true);
+}
+
+/** The cells that would give a line the streets that it lacks. */
+export async function cellsMissingAlong(line: readonly LatLng[], cells: readonly Cell[]): Promise<Cell[]> {
+  const missing: Cell[] = [];
+  for (const { cell, places } of cellsAlong(line, cells)) {
+    if (isOnPhone(cell, store.getState().map.added)) continue;
+    if ((await haveStreets(someOf(places))).includes(false)) missing.push(cell);
+  }
+  return missing;
+}
