@@ -2,7 +2,7 @@ import { spawnSync } from 'node:child_process';
 
 import which from 'which';
 
-const HOW_TO_INSTALL =
+export const HOW_TO_INSTALL =
   'Building maps needs osmium-tool. Install it with `sudo apt install osmium-tool` on Debian or Ubuntu, ' +
   '`brew install osmium-tool` on macOS, or `conda install -c conda-forge osmium-tool`.';
 
