@@ -7,6 +7,7 @@ import { StyledText } from '@/components/ui/StyledText';
 import type { TrackPoint, Trip } from '@/domain/trips/trip';
 
 import { RouteOverview } from '../map/RouteOverview';
+import { RouteStreetsOffer } from '../map/RouteStreetsOffer';
 import { SpeedChart } from './SpeedChart';
 import { useTripActions } from './useTripActions';
 import { useTrack } from './useTripHistory';
@@ -53,6 +54,7 @@ export function TripTrack({ trip, children }: Props): ReactElement {
       ) : (
         <Notice icon="map-outline" title="No route" detail="This trip has no GPS positions." />
       )}
+      {hasRoute && <RouteStreetsOffer line={points} />}
       {!isWhole && (
         <StyledText look="label" tone="danger" role="alert">
           {"A part of the route couldn't be read. The statistics are complete."}
