@@ -5,7 +5,7 @@ import type { Follower } from './follower';
 
 /** A trip from the first line to the last. */
 export function followTrip(): Follower {
-  const totals = new TripTotals(0);
+  const totals = new TripTotals(-Infinity);
   const meter = new DistanceMeter((segment) => totals.add(segment));
   return {
     follow(frame) {

@@ -6,6 +6,7 @@ import { GRAVITY_MPS2 } from '@/lib/units';
 
 const STEP_MS = 10;
 const STEP_S = STEP_MS / 1000;
+const CRUISE_MPS = 25;
 /** The body leans back under power and out of a bend. */
 const LEAN_RAD_PER_MPS2 = 0.005;
 
@@ -62,7 +63,14 @@ class SimulatedCar {
   private slope = 0;
   private plan = { untilT: 4000, speedMps: 0, effortMps2: 0, bendMps2: 0, slope: 0 };
 
-  constructor(private readonly random: Random) {}
+  constructor(
+    private readonly random: Random,
+    private readonly cruiseFromT: number,
+  ) {
+    if (cruiseFromT > 0) return;
+    this.speedMps = CRUISE_MPS;
+    this.replan(0);
+  }
 
   /** Returns what a level accelerometer would feel: forward, leftward, upward. */
   step(t: number): Vector3 {
@@ -93,7 +101,7 @@ class SimulatedCar {
     const { random } = this;
     this.plan = {
       untilT: t + lerp(7000, 22_000, random()),
-      speedMps: this.speedMps > 0 && random() < 0.25 ? 0 : lerp(6, 28, random()),
+      speedMps: t >= this.cruiseFromT ? CRUISE_MPS : this.speedMps > 0 && random() < 0.25 ? 0 : lerp(6, 28, random()),
       effortMps2: lerp(0.9, 2.6, random()),
       bendMps2: 1.4 * gaussian(random),
       slope: 0.03 * gaussian(random),
@@ -101,10 +109,10 @@ class SimulatedCar {
   }
 }
 
-/** The same seed gives the same drive, whatever the phone. */
-export function simulateSensors(seed: number, seconds: number, quirks: Partial<Phone> = {}): DriveWithTruth {
+/** The same seed gives the same drive, whatever the phone. From `cruiseFromS` on, the driver holds 90 km/h. */
+export function simulateSensors(seed: number, seconds: number, quirks: Partial<Phone> = {}, { cruiseFromS = Infinity } = {}): DriveWithTruth {
   const phone = { ...ORDINARY_PHONE, ...quirks };
-  const car = new SimulatedCar(seededRandom(seed));
+  const car = new SimulatedCar(seededRandom(seed), cruiseFromS * 1000);
   const random = seededRandom(~seed);
   const events: DriveEvent[] = [];
   const truth: TrueSpeed[] = [];

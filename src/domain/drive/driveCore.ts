@@ -7,7 +7,7 @@ import { PossibleSpeed } from '../speed/possibleSpeed';
 import type { VettedFix } from '../speed/reading';
 import { Speedometer } from '../speed/speedometer';
 import { isOverLimit, SpeedWarning, warningLimitKmh, type WarningSettings } from '../speed/speedWarning';
-import type { DriveEvent, ObdEvent } from './events';
+import type { DriveEvent, FixEvent, ObdEvent } from './events';
 import type { DriveEffect, DriveFrame } from './frame';
 
 export type DriveConfig = DrivetrainConfig & WarningSettings & Pick<Settings, 'gpsSensitivity'>;
@@ -19,6 +19,8 @@ export class DriveCore {
   private readonly drivetrain = new Drivetrain();
   private readonly warning = new SpeedWarning();
   private fixes: VettedFix[] = [];
+  private track: VettedFix[] = [];
+  private confirmedKmh: number[] = [];
   private obd: ObdEvent[] = [];
 
   constructor(
@@ -35,19 +37,13 @@ export class DriveCore {
       case 'motion':
         this.speedometer.addMotion(event);
         return this.drivetrain.addMotion(event, this.speedometer.mount);
-      case 'fix': {
-        const { fixes, measured } = this.speedometer.addFix(event, this.config.gpsSensitivity);
-        this.fixes.push(...fixes);
-        if (measured) this.drivetrain.addSpeed(measured, this.speedometer.noiseMps);
-        return;
-      }
+      case 'fix':
+        return this.addFix(event);
       case 'calibration':
         this.speedometer = new Speedometer(event.calibration);
         return;
       case 'obd':
-        this.speedometer.addObd(event);
-        this.obd.push(event);
-        return this.drivetrain.addObd(event);
+        return this.speedometer.addObd(event).forEach((reading) => this.takeObd(reading));
       case 'shift':
         return this.drivetrain.shift(event.direction);
       case 'rev':
@@ -58,30 +54,45 @@ export class DriveCore {
   }
 
   frameAt(t: number): DriveFrame {
-    const { fixes, obd, config } = this;
+    const { fixes, track, obd, confirmedKmh, config } = this;
+    this.track = [];
+    this.confirmedKmh = [];
     this.fixes = [];
     this.obd = [];
 
     const speed = this.speedometer.read(t);
     const { state: engine, effects: shifts } = this.drivetrain.step(t, speed, config);
-    const measuredKmh =
-      speed.source === 'obd'
-        ? obd.map((reading) => reading.speedKmh)
-        : fixes.map((fix) => fix.speedMps * KMH_PER_MPS);
     const warnLimitKmh = warningLimitKmh(config, this.roadLimitKmh);
-    const warned = this.warning.chimes(speed.speedKmh, measuredKmh, warnLimitKmh, config.unit);
+    const warned = this.warning.chimes(speed.speedKmh, confirmedKmh, warnLimitKmh, config.unit);
     const effects: readonly DriveEffect[] = warned ? [{ type: 'warning' }, ...shifts] : shifts;
 
     return {
       t,
       speed,
       engine,
-      possibleKmh: this.possibleSpeed.follow(t, speed.speedKmh),
+      possibleKmh: this.possibleSpeed.follow(t, speed.speedKmh, this.speedometer.hintKmhAt(t)),
       warnLimitKmh,
       overLimit: isOverLimit(speed.speedKmh, warnLimitKmh, config.unit),
       fixes,
+      track,
       obd,
       effects,
     };
+  }
+
+  private addFix(fix: FixEvent): void {
+    const { speedometer } = this;
+    const { fixes, track, confirmed } = speedometer.addFix(fix, this.config.gpsSensitivity);
+    this.fixes.push(...fixes);
+    this.track.push(...track);
+    if (!confirmed) return;
+    this.drivetrain.addSpeed(confirmed, speedometer.noiseMps);
+    if (speedometer.sourceAt(fix.t) === 'gps') this.confirmedKmh.push(confirmed.speedMps * KMH_PER_MPS);
+  }
+
+  private takeObd(reading: ObdEvent): void {
+    this.obd.push(reading);
+    this.confirmedKmh.push(reading.speedKmh);
+    this.drivetrain.addObd(reading);
   }
 }

@@ -27,7 +27,7 @@ const EVENTS = {
     ageMs: measured.transform((ageMs) => ageMs ?? undefined),
   }),
   motion: z.object({ accel: vector, gyro: vector.nullable().default(null) }),
-  obd: z.object({ speedKmh: z.number().min(0), rpm: measured }),
+  obd: z.object({ speedKmh: z.number().min(0), rpm: measured, isStandIn: z.boolean().optional() }),
   shift: z.object({ direction: word('up', 'down') }),
   calibration: z.object({ calibration: calibrationSchema.nullable() }),
 };

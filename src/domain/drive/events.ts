@@ -29,6 +29,8 @@ export interface ObdEvent extends Timed {
   type: 'obd';
   speedKmh: number;
   rpm: number | null;
+  /** From the stand-in adapter, whose car is not the one that the fixes follow. */
+  isStandIn?: boolean;
 }
 
 export type ShiftDirection = 'up' | 'down';

@@ -20,8 +20,11 @@ export interface DriveFrame {
   warnLimitKmh: number | null;
   /** The digits read more than that limit. */
   overLimit: boolean;
-  /** What was accepted since the last frame, oldest first. */
+  /** Recent positions that were accepted since the last frame, oldest first. */
   fixes: readonly VettedFix[];
+  /** For the trip: fixes whose speed was confirmed since the last frame, however late they came. */
+  track: readonly VettedFix[];
+  /** The adapter's readings that were confirmed since the last frame. */
   obd: readonly ObdEvent[];
   effects: readonly DriveEffect[];
 }

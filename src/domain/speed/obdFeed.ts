@@ -2,22 +2,36 @@ import { KMH_PER_MPS } from '@/lib/units';
 
 import type { ObdEvent } from '../drive/events';
 import { TrendFilter } from './estimate/trendFilter';
+import { HOLD_MS, timeOf, type VettedFix } from './reading';
+import { SATELLITE_ACCURACY_M } from './vetting/sighting';
+import { follows, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './vetting/speedGate';
 
+/** From the spec. */
 const SILENCE_MS = 3000;
-/** The car rounds to whole km/h. */
 const ROUNDING_MPS = 0.12;
-/** Over less time than this, that rounding outweighs the change of speed. */
 const TREND_STEP_MS = 400;
+/** Judgement: other tyres and a generous speedometer explain less than this share of the speed. */
+const HONEST_ERROR = 0.2;
+/** Judgement: a reading lacks its RPM now and then, but not for longer than this. */
 const RPM_DROPOUT_MS = 1000;
-/** A hybrid's engine cuts in and out, so once it has stopped on the move it must run this long to count again. */
+/** Judgement: a hybrid's engine cuts in and out, so once it has stopped on the move it must run this long to count. */
 const RPM_RETURN_MS = 15_000;
 
-/** The adapter's readings, for as long as they keep coming. */
+interface Reading extends SpeedClaim {
+  event: ObdEvent;
+}
+
+/** The adapter's readings, for as long as they keep coming and the fixes don't prove them wrong. */
 export class ObdFeed {
   speedKmh = 0;
   /** Null while the simulated engine should take over. */
   rpm: number | null = null;
-  private lastT = -Infinity;
+  private readonly gate = new SpeedGate<Reading>();
+  private shownT = -Infinity;
+  /** Those that a fix, which comes late, may be telling of. */
+  private recent: ObdEvent[] = [];
+  private contradictions: VettedFix[] = [];
+  private isDisproved = false;
   private trend = new TrendFilter(0, 0);
   private trendT = 0;
   private rpmGivenT = -Infinity;
@@ -28,16 +42,52 @@ export class ObdFeed {
   }
 
   isLiveAt(t: number): boolean {
-    return t - this.lastT < SILENCE_MS;
+    return !this.isDisproved && t - this.shownT < SILENCE_MS;
   }
 
-  add({ t, speedKmh, rpm }: ObdEvent): void {
+  /** Returns the readings that this one confirms. `gpsMps` is what the gauge would show without the adapter. */
+  add(event: ObdEvent, gpsMps: number | null): ObdEvent[] {
+    const { t, speedKmh } = event;
+    const reading = { atS: t / 1000, speedMps: speedKmh / KMH_PER_MPS, overS: 0, event };
+    const confirmed = this.gate.judge(reading).map((claim) => claim.event);
+    this.recent = [...this.recent.filter((old) => t - old.t < SILENCE_MS), ...confirmed];
+
+    // A first reading shows at once, unless GPS knows better.
+    const isFirst = !this.isLiveAt(t) || this.recent.length === 0;
+    const fitsGps = gpsMps === null || follows({ ...reading, speedMps: gpsMps }, reading);
+    if (confirmed.length > 0 || (isFirst && fitsGps)) this.show(event);
+    return this.isDisproved ? [] : confirmed;
+  }
+
+  /** Returns the fixes that disproved the adapter, once they have: the trip has yet to count their way. */
+  check(fix: VettedFix): VettedFix[] {
+    const last = this.recent.at(-1);
+    if (!last || last.isStandIn || Math.abs(timeOf(fix) - last.t) > SILENCE_MS) return [];
+    if (fix.accuracyM > SATELLITE_ACCURACY_M) return [];
+    const slackMps = PHANTOM_MPS + HONEST_ERROR * fix.speedMps;
+    const agrees = this.recent.some(({ speedKmh }) => Math.abs(speedKmh / KMH_PER_MPS - fix.speedMps) <= slackMps);
+    // On a ferry the engine is off, and the wheels do stand.
+    const isCarried = last.speedKmh === 0 && last.rpm === 0;
+    if (agrees || isCarried) {
+      this.contradictions = [];
+      // An adapter that is stuck at 0 agrees at every stop.
+      this.isDisproved &&= last.speedKmh === 0 && !isCarried;
+      return [];
+    }
+    if (this.isDisproved) return [];
+    const first = this.contradictions[0] ?? fix;
+    this.contradictions.push(fix);
+    this.isDisproved = timeOf(fix) - timeOf(first) >= HOLD_MS;
+    return this.isDisproved ? this.contradictions.splice(0) : [];
+  }
+
+  private show({ t, speedKmh, rpm }: ObdEvent): void {
     const isFirst = !this.isLiveAt(t);
     if (isFirst) this.trend = new TrendFilter(t / 1000, speedKmh / KMH_PER_MPS);
     else if (t - this.trendT >= TREND_STEP_MS) this.trend.add(t / 1000, speedKmh / KMH_PER_MPS, ROUNDING_MPS);
     if (isFirst || t - this.trendT >= TREND_STEP_MS) this.trendT = t;
     this.speedKmh = speedKmh;
-    this.lastT = t;
+    this.shownT = t;
     this.takeRpm(t, rpm, speedKmh > 0);
   }
 

@@ -9,12 +9,11 @@ export class PossibleSpeed {
   private kmh = 0;
   private seenT = 0;
 
-  /** `kmh` is the best evidence at `t`, or null where there is none. */
-  follow(t: number, kmh: number | null): number {
-    if (kmh !== null) {
-      this.kmh = kmh;
-      this.seenT = t;
-    }
-    return t - this.seenT > UNSEEN_MS_PER_KMH * this.kmh ? 0 : this.kmh;
+  /** `hintKmh` is movement that the gauge doesn't believe yet. It counts only while it lasts. */
+  follow(t: number, shownKmh: number | null, hintKmh: number): number {
+    if (shownKmh === null) return Math.max(hintKmh, t - this.seenT > UNSEEN_MS_PER_KMH * this.kmh ? 0 : this.kmh);
+    this.kmh = shownKmh;
+    this.seenT = t;
+    return shownKmh;
   }
 }

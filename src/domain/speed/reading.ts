@@ -4,8 +4,11 @@ import type { LatLng } from '../geo/geo';
 export type GpsQuality = 'good' | 'fair' | 'poor' | 'none';
 export type SpeedSource = 'gps' | 'obd';
 
-/** The last speed stays on the gauge this long after the last fix. */
+/** From the spec: the last speed stays on the gauge this long after the last fix. */
 export const HOLD_MS = 5000;
+
+/** From the spec: up to 3 km/h, the car counts as standing. */
+export const PARKED_MPS = 0.84;
 
 /** A fix whose position passed every check. */
 export interface VettedFix extends LatLng {
@@ -13,17 +16,25 @@ export interface VettedFix extends LatLng {
   t: number;
   /** When the receiver made it, which tells apart fixes delivered together. Where absent, `t`. */
   measuredT?: number;
-  /** Measured, never predicted; 0 while parked. A fix whose own speed is in doubt repeats the one before. */
+  /** Measured, never predicted; 0 while parked. */
   speedMps: number;
+  /** Null where it is unknown or the car stands. */
   headingDeg: number | null;
   accuracyM: number;
   /** No car could have come here from the fix before, so the way between the two is not travel. */
   relocated?: boolean;
-  /** Travel that earlier fixes gave as standing, since a start takes a fix or more to prove. */
-  lateM?: number;
 }
 
 export const timeOf = (fix: VettedFix): number => fix.measuredT ?? fix.t;
+
+/** One measurement of the speed. */
+export interface MeasuredSpeed {
+  /** When it was made. A receiver's speed is older still, by its delay. */
+  atS: number;
+  speedMps: number;
+  /** The time that it is the mean of; 0 for a reported speed. */
+  overS: number;
+}
 
 /** How the phone sits in the car, as far as that has been learned. */
 export interface MountReading {

@@ -4,34 +4,26 @@ import { KMH_PER_MPS } from '@/lib/units';
 import type { FixEvent, MotionEvent, ObdEvent } from '../drive/events';
 import type { Sensitivity } from '../settings/settings';
 import type { Calibration } from './calibration';
-import { SpeedEstimate } from './estimate/speedEstimate';
+import { GpsFeed, type FixNews } from './gpsFeed';
 import { Inertia } from './motion/inertia';
 import { ObdFeed } from './obdFeed';
-import { HOLD_MS, type GpsQuality, type MountReading, type SpeedReading, type VettedFix } from './reading';
-import { FixVetter, type MeasuredSpeed, type Verdict } from './vetting/fixVetter';
-import { accuracyOf, isStale } from './vetting/sighting';
+import type { MountReading, SpeedReading, SpeedSource } from './reading';
 
+/** From the spec. */
 const SLOWEST_SHOWN_KMH = 2;
-const ACCURACY_M = { good: 10, fair: 30 };
 const ACCEL_SMOOTHING_S = 0.2;
 
-const qualityOf = (accuracyM: number): GpsQuality =>
-  accuracyM <= ACCURACY_M.good ? 'good' : accuracyM <= ACCURACY_M.fair ? 'fair' : 'poor';
-
-/** Turns fixes, motion and OBD readings into the speed to show now. */
+/** Turns fixes, motion and OBD readings into the speed to show now. Reading it changes nothing. */
 export class Speedometer {
-  private readonly vetter = new FixVetter();
   private readonly inertia: Inertia;
+  private readonly gps: GpsFeed;
   private readonly obd = new ObdFeed();
-  private estimate: SpeedEstimate | null = null;
-  private usableFixT = -Infinity;
-  private anyFixT = -Infinity;
-  private quality: GpsQuality = 'none';
   private readT = -Infinity;
   private accelMps2 = 0;
 
   constructor(calibration: Calibration | null = null) {
     this.inertia = new Inertia(calibration);
+    this.gps = new GpsFeed(this.inertia);
   }
 
   get calibration(): Calibration | null {
@@ -43,36 +35,41 @@ export class Speedometer {
   }
 
   get noiseMps(): number {
-    return this.estimate?.noise.mps ?? 0;
+    return this.gps.noiseMps;
   }
 
-  addMotion({ t, accel }: MotionEvent): void {
-    this.inertia.add(t / 1000, accel);
+  addMotion(event: MotionEvent): void {
+    this.inertia.add(event);
   }
 
-  addObd(event: ObdEvent): void {
-    this.obd.add(event);
+  /** Returns the readings that this one confirms. */
+  addObd(event: ObdEvent): ObdEvent[] {
+    return this.obd.add(event, this.gpsMpsAt(event.t));
   }
 
-  /** Returns the fixes that this one lets through. */
-  addFix(fix: FixEvent, sensitivity: Sensitivity): { fixes: VettedFix[]; measured: MeasuredSpeed | null } {
-    if (isStale(fix)) return { fixes: [], measured: null };
-    this.anyFixT = fix.t;
-    this.quality = qualityOf(accuracyOf(fix));
-    const verdict = this.vetter.judge(fix);
-    if (!verdict) return { fixes: [], measured: null };
-    this.estimate = this.estimateAfter(verdict, fix.t, sensitivity);
-    this.usableFixT = fix.t;
-    return { fixes: verdict.fixes, measured: verdict.doubt ? null : verdict.speed };
+  addFix(fix: FixEvent, sensitivity: Sensitivity): FixNews {
+    const news = this.gps.add(fix, sensitivity);
+    const uncounted = news.track.flatMap((tracked) => this.obd.check(tracked));
+    return { ...news, track: [...uncounted, ...news.track] };
+  }
+
+  sourceAt(t: number): SpeedSource {
+    return this.obd.isLiveAt(t) ? 'obd' : 'gps';
+  }
+
+  /** Movement that the latest fix suggests, believed or not. */
+  hintKmhAt(t: number): number {
+    return this.gps.hintMpsAt(t) * KMH_PER_MPS;
   }
 
   read(t: number): SpeedReading {
-    const obd = this.obd.isLiveAt(t) ? this.obd : null;
-    const estimate = this.estimateAt(t);
-    const speedKmh = obd ? obd.speedKmh : estimate && estimate.speedAt(t / 1000) * KMH_PER_MPS;
+    const source = this.sourceAt(t);
+    const obd = source === 'obd' ? this.obd : null;
+    const gpsMps = this.gpsMpsAt(t);
+    const speedKmh = obd ? obd.speedKmh : gpsMps && gpsMps * KMH_PER_MPS;
     const isMoving = speedKmh !== null && speedKmh >= SLOWEST_SHOWN_KMH;
 
-    const accelMps2 = obd?.accelMps2 ?? estimate?.accelAt(t / 1000) ?? 0;
+    const accelMps2 = obd?.accelMps2 ?? this.gps.estimateAt(t)?.accelAt(t / 1000) ?? 0;
     const dtS = Math.max(0, t - this.readT) / 1000;
     this.accelMps2 = isMoving ? approach(this.accelMps2, accelMps2, dtS, ACCEL_SMOOTHING_S) : 0;
     this.readT = t;
@@ -80,28 +77,13 @@ export class Speedometer {
     return {
       speedKmh: isMoving || speedKmh === null ? speedKmh : 0,
       accelMps2: this.accelMps2,
-      source: obd ? 'obd' : 'gps',
-      gpsQuality: t - this.anyFixT > HOLD_MS ? 'none' : this.quality,
+      source,
+      gpsQuality: this.gps.qualityAt(t),
       obdRpm: obd && obd.rpm,
     };
   }
 
-  private estimateAt(t: number): SpeedEstimate | null {
-    return t - this.usableFixT > HOLD_MS ? null : this.estimate;
-  }
-
-  private estimateAfter(
-    { speed, doubt }: Verdict,
-    t: number,
-    sensitivity: Sensitivity,
-  ): SpeedEstimate | null {
-    const nowS = t / 1000;
-    const estimate = this.estimateAt(t);
-    if (!speed) return estimate;
-    // With nothing else to show, the gauge takes even a doubted speed. The trip and the warning never do.
-    if (!estimate)
-      return new SpeedEstimate(this.inertia, nowS, doubt === 'phantom' ? { ...speed, speedMps: 0 } : speed);
-    if (!doubt || estimate.feelsStart(nowS, speed)) estimate.add(nowS, speed, sensitivity);
-    return estimate;
+  private gpsMpsAt(t: number): number | null {
+    return this.gps.estimateAt(t)?.speedAt(t / 1000) ?? null;
   }
 }

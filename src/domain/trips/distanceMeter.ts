@@ -1,16 +1,13 @@
 import { KMH_PER_MPS } from '@/lib/units';
 
 import type { DriveFrame } from '../drive/frame';
-import { metresBetween } from '../geo/geo';
-import { timeOf, type SpeedSource, type VettedFix } from '../speed/reading';
-import { wasDriven } from './gap';
+import { HOLD_MS, timeOf, type SpeedSource, type VettedFix } from '../speed/reading';
+import { GapFinder } from './gapFinder';
 
+/** From the spec. */
 const MOVING_MPS = 3 / KMH_PER_MPS;
-/** Up to here the speeds at a step's ends say more than its positions do. */
-const SHORT_STEP_S = 5;
 /** Where positions can't tell, a moving car is taken to have kept going for this long. */
 const COASTING_S = 30;
-const UNDER_WAY_STEPS = 0.75;
 
 /** A piece of road that the car has covered. No two hold the same metre. */
 export interface TripSegment {
@@ -18,6 +15,8 @@ export interface TripSegment {
   toT: number;
   metres: number;
   movingS: number;
+  /** For one that no reading saw: the car can't have covered it without going this fast. */
+  leastTopMps?: number;
   source: SpeedSource;
 }
 
@@ -27,86 +26,75 @@ export interface TripSegment {
  * in time, so a hand-over neither repeats nor skips a step.
  */
 export class DistanceMeter {
+  private readonly gaps = new GapFinder();
   private lastT: number | null = null;
   private lastMps = 0;
-  private lastFix: VettedFix | null = null;
+  private lastFixT: number | null = null;
   private countedToT = -Infinity;
-  private sinceFixM = 0;
-  private unseenS = 0;
-  private skipsNextGap = false;
+  private seenM = 0;
+  private seenS = 0;
+  private wasSilent = false;
+  private unwatchedT = -Infinity;
 
   constructor(private readonly onSegment: (segment: TripSegment) => void) {}
 
-  follow({ speed, fixes, obd }: DriveFrame): void {
+  follow({ speed, track, obd }: DriveFrame): void {
     const isObd = speed.source === 'obd';
     if (isObd) for (const reading of obd) this.step(reading.t, reading.speedKmh / KMH_PER_MPS, 'obd', false);
-    for (const fix of fixes) {
-      const from = fix.relocated ? null : this.lastFix;
-      if (!isObd) this.stepToFix(fix, from !== null);
-      // A fix between two of the adapter's readings lies a little past what has been counted.
-      const aheadM = (this.lastMps * (timeOf(fix) - (this.lastT ?? timeOf(fix)))) / 1000;
-      if (from && this.unseenS > 0) this.bridge(from, fix, this.sinceFixM + aheadM);
-      this.lastFix = fix;
-      this.sinceFixM = -aheadM;
-      this.unseenS = 0;
+    for (const fix of track) {
+      if (!isObd) this.stepToFix(fix);
+      if (timeOf(fix) > (this.lastFixT ?? -Infinity)) this.bridgeTo(fix);
     }
   }
 
-  /** Nobody was watching: if the next reading follows a gap, that gap was not seen to be driven. */
-  skipGap(): void {
-    this.skipsNextGap = true;
+  /** Nobody was watching at `t`, so a gap that began by then was not seen to be driven. */
+  skipGapAt(t: number): void {
+    this.unwatchedT = t;
   }
 
-  private stepToFix(fix: VettedFix, hasPositions: boolean): void {
-    const { lastT } = this;
-    const { lateM = 0, speedMps } = fix;
-    if (lateM > 0 && lastT !== null) {
-      // The fixes before this one gave the car as standing, when it had already left.
-      const fromT = Math.max(this.countedToT, lastT - (lateM / speedMps) * 1000);
-      const movingS = (lastT - fromT) / 1000;
-      if (movingS > 0) this.count({ fromT, toT: lastT, metres: speedMps * movingS, movingS, source: 'gps' });
-      // Pulling away accounts for half a step. With clearly more, the car was at speed when this step began.
-      if (lastT - fromT > UNDER_WAY_STEPS * (timeOf(fix) - lastT)) this.lastMps = speedMps;
+  private stepToFix(fix: VettedFix): void {
+    const t = timeOf(fix);
+    // A start can take seconds to prove, and then the fixes that passed for standing come again.
+    if (this.lastT !== null && t <= this.lastT && this.lastMps === 0 && fix.speedMps > 0) {
+      this.lastT = Math.max(t, this.countedToT);
+      this.lastMps = fix.speedMps;
     }
-    this.step(timeOf(fix), speedMps, 'gps', hasPositions);
+    this.step(t, fix.speedMps, 'gps', this.lastFixT !== null && !fix.relocated);
   }
 
   private step(t: number, mps: number, source: SpeedSource, hasPositions: boolean): void {
-    const { lastT: fromT, lastMps, skipsNextGap } = this;
+    const { lastT: fromT, lastMps } = this;
     if (fromT !== null && t <= fromT) return;
     this.lastT = t;
     this.lastMps = mps;
-    this.skipsNextGap = false;
     if (fromT === null) return;
 
     const seconds = (t - fromT) / 1000;
-    const meanMps = (lastMps + mps) / 2;
-    if (seconds > SHORT_STEP_S) {
-      if (skipsNextGap) return;
-      const keptMoving = Math.min(lastMps, mps) > MOVING_MPS;
-      if (hasPositions || !keptMoving || seconds > COASTING_S) {
-        this.unseenS += seconds;
-        return;
-      }
+    if (t - fromT > HOLD_MS) {
+      if (fromT <= this.unwatchedT) return this.gaps.forget();
+      this.wasSilent = true;
+      if (hasPositions || Math.min(lastMps, mps) <= MOVING_MPS || seconds > COASTING_S) return;
     }
-    if (meanMps > MOVING_MPS)
-      this.count({ fromT, toT: t, metres: meanMps * seconds, movingS: seconds, source });
+    const meanMps = (lastMps + mps) / 2;
+    // A car that stood at one end of the step did so, on average, for half of it.
+    const movingS = meanMps <= MOVING_MPS ? 0 : Math.min(lastMps, mps) > 0 ? seconds : seconds / 2;
+    this.seenS += source === 'obd' ? seconds : movingS;
+    this.seenM += meanMps * movingS;
+    if (movingS > 0) this.count({ fromT, toT: t, metres: meanMps * movingS, movingS, source });
   }
 
-  private bridge(from: VettedFix, to: VettedFix, countedM: number): void {
-    const seconds = this.unseenS;
-    const metres = metresBetween(from, to) - countedM;
-    const errorM = from.accuracyM + to.accuracyM;
-    const movingBefore = from.speedMps > MOVING_MPS;
-    if (!wasDriven({ seconds, metres, errorM, movingBefore, movingAfter: to.speedMps > MOVING_MPS })) return;
-    // A car that took longer than a crawl would have spent the rest standing.
-    const movingS = Math.min(seconds, metres / MOVING_MPS);
-    this.count({ fromT: timeOf(from), toT: timeOf(to), metres, movingS, source: 'gps' });
+  private bridgeTo(fix: VettedFix): void {
+    // A fix between two of the adapter's readings lies a little past what has been counted.
+    const aheadS = (timeOf(fix) - (this.lastT ?? timeOf(fix))) / 1000;
+    const milestone = { fix, seenM: this.seenM + this.lastMps * aheadS, seenS: this.seenS + aheadS };
+    for (const crossing of this.gaps.follow(milestone, this.wasSilent))
+      this.count({ ...crossing, source: 'gps' });
+    this.lastFixT = timeOf(fix);
+    this.wasSilent = false;
   }
 
   private count(segment: TripSegment): void {
-    this.countedToT = segment.toT;
-    this.sinceFixM += segment.metres;
+    this.countedToT = Math.max(this.countedToT, segment.toT);
     this.onSegment(segment);
   }
 }

@@ -1,26 +1,48 @@
 import { KMH_PER_MPS } from '@/lib/units';
 
-/** Longer than any road tunnel takes. After that, nothing says that the phone stayed in this car. */
-const LONGEST_GAP_S = 3600;
-const FASTEST_MPS = 250 / KMH_PER_MPS;
-const RUNNING_MPS = 12 / KMH_PER_MPS;
-/** A parked phone's position can wander this far between two spells of reception. */
-const WANDER_M = 200;
+const FAST_MPS = 250 / KMH_PER_MPS;
+/** How much faster than at either end a car may well have gone unseen. */
+const USUAL_SPURT = 1.5;
+/** Unseen for over an hour and farther than any road tunnel, nothing says that the phone stayed in this car. */
+const JOURNEY = { seconds: 3600, metres: 25_000 };
+/** Between two standstills it takes this much to tell a drive from a walk, or from a new Wi-Fi guess. */
+const DRIVE = { metres: 500, mps: 12 / KMH_PER_MPS };
+/** An unusual line counts once the positions have stayed at its end for this long. */
+const PROVING_S = 5;
+/** Far below the speeds at its ends, a gap was mostly spent standing. */
+const SLOWEST_SHARE = 1 / 3;
+const TOWN_MPS = 30 / KMH_PER_MPS;
 
-/** A spell without any reading, seen from the fixes on either side of it. */
+/** A way that no reading accounts for, seen from the fixes on either side of it. */
 export interface Gap {
+  /** The time in which the car could have moved unseen. */
   seconds: number;
-  /** The straight line across it. */
+  /** The straight line across it, less what was counted. */
   metres: number;
   /** The two fixes' accuracies, added. */
   errorM: number;
-  movingBefore: boolean;
-  movingAfter: boolean;
+  beforeMps: number;
+  afterMps: number;
+  /** No fix came, as opposed to fixes that said "standing". */
+  isSilent: boolean;
+  /** For how long the positions have since gone on from its end. */
+  provedForS: number;
 }
 
-/** Whether the car drove across the gap, as opposed to the position drifting or the phone being carried. */
-export function wasDriven({ seconds, metres, errorM, movingBefore, movingAfter }: Gap): boolean {
-  if (seconds > LONGEST_GAP_S || metres > seconds * FASTEST_MPS) return false;
-  if (movingBefore) return metres > (movingAfter ? 0 : errorM);
-  return metres > seconds * RUNNING_MPS && metres > (movingAfter ? errorM : WANDER_M);
+/** Whether the car drove across the gap, as opposed to the position jumping or the phone being carried. */
+export function wasDriven(gap: Gap): boolean {
+  const { seconds, metres, errorM, beforeMps, afterMps } = gap;
+  const usualMps = USUAL_SPURT * Math.max(beforeMps, afterMps);
+  if (metres > seconds * Math.max(FAST_MPS, usualMps)) return false;
+  if (seconds > JOURNEY.seconds && metres > JOURNEY.metres) return false;
+  if (metres > seconds * usualMps + errorM && gap.provedForS < PROVING_S) return false;
+  if (usualMps === 0) return gap.isSilent && metres > Math.max(DRIVE.metres, seconds * DRIVE.mps);
+  return metres > (gap.isSilent && beforeMps > 0 && afterMps > 0 ? 0 : errorM);
+}
+
+/** The whole gap, for a tunnel. For a stay in a car park, only what its metres take. */
+export function movingSecondsOf({ seconds, metres, beforeMps, afterMps }: Gap): number {
+  const paceMps = Math.max(beforeMps, afterMps);
+  const keptGoing = metres >= seconds * SLOWEST_SHARE * (paceMps || TOWN_MPS);
+  return keptGoing ? seconds : Math.min(seconds, metres / Math.max(paceMps, TOWN_MPS));
 }

@@ -12,6 +12,7 @@ import { TripTotals } from './tripTotals';
 /** A second, less the jitter of a receiver that reports once a second. */
 export const ABOUT_A_SECOND_MS = 800;
 const POINT_SPACING_M = 10;
+const STRAY_POINTS = 5;
 
 /** All that is needed to close a trip after a kill. It is stored as one value, so its parts always agree. */
 export const checkpointSchema = z.object({
@@ -31,7 +32,7 @@ export class RunningTrip {
   private readonly startedAt: string;
   private writer = new ChunkWriter();
   private chunkIndex = 0;
-  private pointCount = 0;
+  private pointsSinceJump = 0;
   private lastPoint: VettedFix | null = null;
 
   constructor(
@@ -47,11 +48,11 @@ export class RunningTrip {
   follow(frame: DriveFrame): void {
     this.totals.noteSpeeds(frame);
     const obdKmh = frame.speed.source === 'obd' ? frame.speed.speedKmh : null;
-    for (const fix of frame.fixes) {
-      if (fix.relocated && this.pointCount === 1) this.dropStalePoint();
-      if (!this.isDue(fix)) continue;
+    for (const fix of frame.track) {
+      if (fix.relocated) this.dropStrayPoints();
+      if (!this.totals.covers(fix) || !this.isDue(fix)) continue;
       this.lastPoint = fix;
-      this.pointCount++;
+      this.pointsSinceJump++;
       this.writer.add({
         t: this.epochMsAt(timeOf(fix)),
         lat: fix.lat,
@@ -69,7 +70,7 @@ export class RunningTrip {
     const { distanceM, maxSpeedKmh, avgSpeedKmh, movingSeconds, source } = this.totals;
     const endedAt = new Date(this.epochMsAt(t)).toISOString();
     const chunk = this.writer.chunk.slice();
-    if (isFull(chunk)) {
+    if (isFull(chunk) && this.pointsSinceJump > STRAY_POINTS) {
       this.writer = new ChunkWriter();
       this.chunkIndex++;
     }
@@ -77,11 +78,10 @@ export class RunningTrip {
     return { trip, odoMeters, chunkIndex, chunk };
   }
 
-  /** A first point that the next can't follow from was the last place the phone knew, not where the car is. */
-  private dropStalePoint(): void {
-    this.writer = new ChunkWriter();
-    this.lastPoint = null;
-    this.pointCount = 0;
+  /** A few points that no road leads to or from are a stale or wrong position, not where the car was. */
+  private dropStrayPoints(): void {
+    if (this.pointsSinceJump <= STRAY_POINTS) this.writer.drop(this.pointsSinceJump);
+    this.pointsSinceJump = 0;
   }
 
   private epochMsAt(t: number): number {

@@ -17,6 +17,7 @@ export class Recorder {
   private trip: RunningTrip | null = null;
   /** Null while the car is a real one. */
   private simulatedM: number | null = null;
+  private frameT = -Infinity;
   private readingT = 0;
   private hasNews = false;
   private publishedT = -Infinity;
@@ -34,11 +35,12 @@ export class Recorder {
 
   /** The app goes behind another, or comes back. Without a trip, it may be away for a train ride. */
   leaveOrReturn(): void {
-    if (!this.trip) this.meter.skipGap();
+    if (!this.trip) this.meter.skipGapAt(this.frameT);
   }
 
   follow(frame: DriveFrame): void {
-    if (frame.fixes.length > 0 || frame.obd.length > 0) {
+    this.frameT = frame.t;
+    if (frame.track.length > 0 || frame.obd.length > 0) {
       this.meter.follow(frame);
       this.hasNews = true;
       if (this.simulatedM === null) {

@@ -1,6 +1,6 @@
 import { gaussian, seededRandom } from '@/lib/random';
 
-import type { DriveEvent, FixEvent } from '../../drive/events';
+import type { DriveEvent, FixEvent, MotionEvent } from '../../drive/events';
 import { travel } from '../../geo/geo';
 import type { Sensitivity } from '../../settings/settings';
 import type { SpeedReading, VettedFix } from '../reading';
@@ -34,16 +34,34 @@ export const edited = (fixes: FixEvent[], edits: Record<number, Partial<FixEvent
 export const allWith = (fixes: FixEvent[], fields: Partial<FixEvent>) =>
   fixes.map((fix) => ({ ...fix, ...fields }));
 
+const kmhOf = (fix: VettedFix) => Math.round(fix.speedMps * 3.6);
+
+/** A phone that stands upright, and feels the car's forward acceleration at each time. */
+export const motionFor = (seconds: number, forwardMps2 = (_s: number) => 0): MotionEvent[] =>
+  Array.from({ length: seconds * 10 + 1 }, (_, index) => ({
+    type: 'motion',
+    t: index * 100,
+    accel: [0, 9.81, -forwardMps2(index / 10)],
+    gyro: [0, 0, 0],
+  }));
+
+export const inOrder = (...events: DriveEvent[][]) => events.flat().sort((a, b) => a.t - b.t);
+
 /** Reads the speedometer every 50 ms. */
 export function play(events: DriveEvent[], { extraMs = 950, sensitivity = 'high' as Sensitivity } = {}) {
   const speedometer = new Speedometer();
   const readings: SpeedReading[] = [];
   const vetted: VettedFix[] = [];
+  const track: VettedFix[] = [];
   let next = 0;
   for (let t = 0; t <= events.at(-1)!.t + extraMs; t += 50) {
     for (; next < events.length && events[next]!.t <= t; next++) {
       const event = events[next]!;
-      if (event.type === 'fix') vetted.push(...speedometer.addFix(event, sensitivity).fixes);
+      if (event.type === 'fix') {
+        const news = speedometer.addFix(event, sensitivity);
+        vetted.push(...news.fixes);
+        track.push(...news.track);
+      }
       if (event.type === 'motion') speedometer.addMotion(event);
       if (event.type === 'obd') speedometer.addObd(event);
     }
@@ -53,9 +71,14 @@ export function play(events: DriveEvent[], { extraMs = 950, sensitivity = 'high'
     readings.slice(Math.round(fromS * 20), Math.round(toS * 20));
   return {
     vetted,
-    vettedKmh: vetted.map((fix) => Math.round(fix.speedMps * 3.6)),
+    track,
+    vettedKmh: vetted.map(kmhOf),
+    trackKmh: track.map(kmhOf),
     between,
     at: (s: number) => readings[Math.round(s * 20)]!,
+    /** The most that the gauge shows. */
+    peakKmh: (fromS = 0, toS = Infinity) =>
+      between(fromS, toS).reduce((kmh, { speedKmh }) => Math.max(kmh, speedKmh ?? 0), 0),
     /** The furthest that the gauge strays from `kmh`; a blank gauge is infinitely far. */
     strayFrom: (kmh: number, fromS = 0, toS = Infinity) =>
       Math.max(...between(fromS, toS).map(({ speedKmh }) => Math.abs((speedKmh ?? Infinity) - kmh))),

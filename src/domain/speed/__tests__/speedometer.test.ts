@@ -4,9 +4,7 @@ import { gaussian, seededRandom } from '@/lib/random';
 
 import type { DriveEvent, ObdEvent } from '../../drive/events';
 import { travel } from '../../geo/geo';
-import { allWith, edited, fixesAt, play, START, times } from './feeds';
-
-const inOrder = (...events: DriveEvent[][]) => events.flat().sort((a, b) => a.t - b.t);
+import { allWith, edited, fixesAt, inOrder, play, START, times } from './feeds';
 
 const obdAt = (readings: [speedKmh: number, rpm: number | null][], everyMs = 250): ObdEvent[] =>
   readings.map(([speedKmh, rpm], index) => ({ type: 'obd', t: index * everyMs, speedKmh, rpm }));
@@ -126,9 +124,7 @@ describe('the shown speed', () => {
         expect(
           run.between(0).every(({ speedKmh, accelMps2 }) => isSane(speedKmh) && Math.abs(accelMps2) < 15),
         ).toBe(true);
-        expect(run.vetted.every((fix) => isSane(fix.speedMps * 3.6) && Number.isFinite(fix.lateM))).toBe(
-          true,
-        );
+        expect([...run.vettedKmh, ...run.trackKmh].every(isSane)).toBe(true);
       }),
       { seed: 3, numRuns: 150 },
     );

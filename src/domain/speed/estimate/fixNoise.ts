@@ -1,15 +1,18 @@
-import { PARKED_MPS } from '../vetting/speedGate';
+import { PARKED_MPS } from '../reading';
 
-const FIRST_GUESS_MPS = 0.1;
-const LEAST_MPS = 0.01;
-const STEP = { first: 1, halvedAfter: 3, settled: 0.15 };
-/** Manoeuvres make the large kinks, so only a low quantile of them is the receiver's own. */
+// Tuned on the recorded drives with noise added.
+const NOISE_MPS = { firstGuess: 0.5, least: 0.01 };
+/** The estimate moves by a factor for each fix. The steps shrink, but no further than this. */
+const SETTLED_STEP = 0.15;
+/**
+ * Manoeuvres make the large kinks, so only a low quantile of them is the receiver's own. From statistics:
+ * for white noise, this one is close to its standard deviation.
+ */
 const QUANTILE = 0.3;
 
 /** How much this receiver's speeds scatter, from the kink in each three of them. */
 export class FixNoise {
-  /** For white noise, that quantile of the kinks is close to its standard deviation. */
-  mps = FIRST_GUESS_MPS;
+  mps = NOISE_MPS.firstGuess;
   private kinks = 0;
   private last = 0;
   private beforeLast = 0;
@@ -18,8 +21,8 @@ export class FixNoise {
     const { last, beforeLast } = this;
     if (Math.min(speedMps, last, beforeLast) >= PARKED_MPS) {
       const isBelow = Math.abs(speedMps - 2 * last + beforeLast) < this.mps;
-      const step = Math.max(STEP.settled, STEP.first / (1 + this.kinks++ / STEP.halvedAfter));
-      this.mps = Math.max(LEAST_MPS, this.mps * Math.exp(step * (isBelow ? QUANTILE - 1 : QUANTILE)));
+      const step = Math.max(SETTLED_STEP, 1 / Math.sqrt(++this.kinks));
+      this.mps = Math.max(NOISE_MPS.least, this.mps * Math.exp(step * (isBelow ? QUANTILE - 1 : QUANTILE)));
     }
     this.beforeLast = last;
     this.last = speedMps;

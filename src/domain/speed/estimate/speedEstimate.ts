@@ -2,21 +2,22 @@ import { clamp, lerp } from '@/lib/math';
 
 import type { Sensitivity } from '../../settings/settings';
 import type { Inertia } from '../motion/inertia';
-import type { MeasuredSpeed } from '../vetting/fixVetter';
-import { PARKED_MPS } from '../vetting/speedGate';
+import { PARKED_MPS, type MeasuredSpeed } from '../reading';
 import { CorrectionSmoother } from './correctionSmoother';
+import { CruiseFilter } from './cruiseFilter';
 import { FixNoise } from './fixNoise';
 import { Standstill } from './standstill';
 import { TrendFilter } from './trendFilter';
 
-/** A trend is a guess: it makes up for only this share of the delay, and gains at most this much on the fix. */
-const EXTRAPOLATION = { shareOfDelay: 0.75, mostGainMps: 2 };
+// Tuned on the recorded drives.
+/** A trend is a guess: it makes up for only this share of the delay, and strays at most 3 or 4 km/h from the fix. */
+const EXTRAPOLATION = { shareOfDelay: 0.75, mostGainMps: 0.8, mostLossMps: 1.1 };
 /** A start counts as felt if the braking is long enough ago, and this share of its speed shows. */
 const FELT_START = { parkedS: 4.5, share: 0.55 };
-/** Long enough to ride over one lost fix. After it the speed holds. */
+/** Long enough to ride over one lost fix. */
 const PREDICTS_FOR_S = 2.3;
-/** Receivers that give many fixes a second are also quick with each. */
-const QUICKEST_RECEIVER_SHARE = 0.2;
+/** From the spec's hold: by this time the trend has given way to the last speed. */
+const HOLDS_FROM_S = 3;
 /** A speed that had to be averaged over longer than this is too rough to carry forward. */
 const COARSE_MEAN_S = 1.5;
 
@@ -26,8 +27,8 @@ export class SpeedEstimate {
   readonly noise = new FixNoise();
   private readonly standstill = new Standstill();
   private readonly easing = new CorrectionSmoother();
-  private intervalS = 1;
-  private latest: MeasuredSpeed;
+  private readonly cruise: CruiseFilter;
+  latest: MeasuredSpeed;
 
   constructor(
     private readonly inertia: Inertia,
@@ -35,6 +36,7 @@ export class SpeedEstimate {
     first: MeasuredSpeed,
   ) {
     this.trend = new TrendFilter(first.atS, first.speedMps);
+    this.cruise = new CruiseFilter(first.atS, first.speedMps);
     this.latest = first;
     inertia.anchor(first);
     this.tellStandstill(first.speedMps);
@@ -50,12 +52,13 @@ export class SpeedEstimate {
     noise.add(speedMps);
     trend.add(atS, speedMps, noise.mps);
     const feltMps = inertia.learn(measured, trendMps, noise.mps) ?? trendMps;
-    this.intervalS = nowS - this.deliveredAtS;
     this.deliveredAtS = nowS;
     this.latest = measured;
     this.tellStandstill(feltMps);
 
-    const innovationMps = speedMps - lerp(trendMps, feltMps, weight);
+    const expectedMps = lerp(trendMps, feltMps, weight);
+    const innovationMps = speedMps - this.cruise.steadied(expectedMps);
+    this.cruise.add(atS, speedMps, expectedMps);
     this.easing.begin(nowS, this.unsmoothedAt(nowS) - shownMps, innovationMps, sensitivity);
   }
 
@@ -75,7 +78,7 @@ export class SpeedEstimate {
     if (!standstill.isParked) return false;
     const neededMps = FELT_START.share * claimed.speedMps;
     if (this.blendedAt(claimed.atS - inertia.delayS, 0) > neededMps) return true;
-    return standstill.parkedForS(nowS) > FELT_START.parkedS && inertia.stirMps(nowS) > neededMps;
+    return standstill.parkedForS(nowS) > FELT_START.parkedS && (inertia.stirMps(nowS) ?? 0) > neededMps;
   }
 
   private tellStandstill(expectedMps: number): void {
@@ -92,16 +95,22 @@ export class SpeedEstimate {
     const { standstill } = this;
     const atS = Math.min(nowS, this.deliveredAtS + PREDICTS_FOR_S);
     if (standstill.isParked) return standstill.speedFor(this.blendedAt(atS, 0));
-    return Math.max(0, this.blendedAt(atS, this.extrapolatedAt(atS)));
+    // With no fix to bear the trend out, the gauge goes back to the last speed that was measured.
+    const overdue = clamp((nowS - atS) / (HOLDS_FROM_S - PREDICTS_FOR_S), 0, 1);
+    const trendMps = lerp(this.extrapolatedAt(atS), this.latest.speedMps, overdue);
+    return this.cruise.steadied(Math.max(0, this.blendedAt(atS, trendMps)));
   }
 
   private extrapolatedAt(atS: number): number {
     const { inertia } = this;
     const { speedMps, overS } = this.latest;
     if (overS > COARSE_MEAN_S) return speedMps;
-    const promptness = Math.min(1, QUICKEST_RECEIVER_SHARE + this.intervalS);
-    const leadS = EXTRAPOLATION.shareOfDelay * inertia.delayS * promptness;
-    const trendMps = Math.min(this.trend.speedAt(atS + leadS), speedMps + EXTRAPOLATION.mostGainMps);
+    const leadS = EXTRAPOLATION.shareOfDelay * inertia.delayS;
+    const trendMps = clamp(
+      this.trend.speedAt(atS + leadS),
+      speedMps - EXTRAPOLATION.mostLossMps,
+      speedMps + EXTRAPOLATION.mostGainMps,
+    );
     if (trendMps <= speedMps) return trendMps;
     // Even an unproved prediction may rein the trend in: at worst, that shows the last fix.
     return lerp(trendMps, clamp(inertia.speedAt(atS), speedMps, trendMps), inertia.vetoAt(atS));

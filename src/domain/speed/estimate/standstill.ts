@@ -1,10 +1,12 @@
-import { PARKED_MPS } from '../vetting/speedGate';
+import { PARKED_MPS } from '../reading';
 
+// Tuned on the recorded drives, and on simulated stops on slopes.
+/** A prediction within this of the fixes agrees with them. */
 const QUIET_MPS = 0.4;
 /** After a stop the body rocks and the slope is new, so the prediction must first keep quiet for this long. */
 const SETTLING_S = 1.5;
 /** What the prediction must reach to count as a start. */
-const START_MPS = { settled: 0.6, unsettled: 2 };
+const START_MPS = { settled: 0.6, unsettled: 1.3 };
 /** Beyond the receiver's delay, fixes get this long to bear a start out. */
 const PATIENCE_S = 2.2;
 

@@ -1,18 +1,15 @@
 import { clamp } from '@/lib/math';
 
 import { Covariance } from '../covariance';
-import { PARKED_MPS } from '../vetting/speedGate';
+import { BRISK_MPS2 } from '../vetting/carLimits';
 
+// Tuned on the recorded drives with no accelerometer.
 const SLOPE_FADES_S = 3;
-const SLOPE_DRIFT_PER_S = 1.7;
+const SLOPE_DRIFT_PER_S = 3.5;
 const LEAST_NOISE_MPS = 0.1;
-/** One measurement can't bend the slope further, so a bad one does limited harm. */
-const MOST_BEND_MPS2 = 1.2;
 const SHORTEST_STEP_S = 0.02;
-const FIRST_VARIANCE = { level: 0.05, slope: 0.5 };
 /** A change this abrupt says where the speed is, but not that it will go on changing. */
-const JUMP = { atLeastMps: 1.5, mps2: 2.5, fromRestMps2: 4.5 };
-const FELT_JUMP_MPS2 = 3;
+const JUMP_MPS = 2.5;
 /** A slope within this many times the measurements' noise is mostly that noise. */
 const SLOPE_NOISE_PER_S = 2.5;
 
@@ -20,7 +17,7 @@ const SLOPE_NOISE_PER_S = 2.5;
 export class TrendFilter {
   /** With the measurements' noise taken out, so that a cruise reads as 0. */
   accelMps2 = 0;
-  private readonly covariance = new Covariance(FIRST_VARIANCE.level, FIRST_VARIANCE.slope);
+  private readonly covariance = new Covariance(LEAST_NOISE_MPS ** 2, 0);
   private slopeMps2 = 0;
   private lastJumpMps = 0;
 
@@ -41,8 +38,7 @@ export class TrendFilter {
     const dtS = Math.max(SHORTEST_STEP_S, atS - this.atS);
     const expectedMps = this.speedAt(this.atS + dtS);
     const innovationMps = speedMps - expectedMps;
-    const jumpMps2 = this.levelMps < PARKED_MPS ? JUMP.fromRestMps2 : JUMP.mps2;
-    if (Math.abs(innovationMps) > Math.max(JUMP.atLeastMps, jumpMps2 * dtS)) this.jumpTo(speedMps, dtS);
+    if (Math.abs(innovationMps) > JUMP_MPS * Math.max(1, dtS)) this.jumpTo(speedMps, dtS);
     else this.follow(expectedMps, innovationMps, dtS, noiseMps);
     this.atS = atS;
   }
@@ -50,7 +46,7 @@ export class TrendFilter {
   private jumpTo(speedMps: number, dtS: number): void {
     const jumpMps = speedMps - this.levelMps;
     const goesOn = jumpMps * this.lastJumpMps > 0 || jumpMps * this.slopeMps2 > Math.abs(jumpMps);
-    this.accelMps2 = clamp(jumpMps / dtS, -FELT_JUMP_MPS2, FELT_JUMP_MPS2);
+    this.accelMps2 = clamp(jumpMps / dtS, -BRISK_MPS2, BRISK_MPS2);
     this.slopeMps2 = goesOn ? this.accelMps2 : 0;
     this.levelMps = speedMps;
     this.lastJumpMps = jumpMps;
@@ -63,7 +59,7 @@ export class TrendFilter {
     this.levelMps = expectedMps + gains.level * innovationMps;
     const keptMps2 = this.slopeMps2 * slopeKept;
     const bendMps2 = gains.slope * innovationMps;
-    this.slopeMps2 = keptMps2 + clamp(bendMps2, -MOST_BEND_MPS2, MOST_BEND_MPS2);
+    this.slopeMps2 = keptMps2 + bendMps2;
     this.lastJumpMps = 0;
 
     // The engine should hear a lift-off at once, so it gets the whole bend.

@@ -3,8 +3,6 @@ import { diagonal, dot, lengthOf, plus, plusOuter, scaled, solve, sumOf, ZERO, t
 
 /** How firmly the prior holds each of its beliefs. */
 const FIRMNESS = { short: 5, level: 30, unitLong: 50 };
-/** The body leans as the car speeds up or brakes, so the phone feels a little more than there is. */
-const AXIS_LENGTH = 0.95;
 
 /** What is believed of the forward axis before any evidence, as a least-squares problem of its own. */
 export interface AxisPrior {
@@ -17,7 +15,7 @@ export function axisPrior(up: Vector3, direction: Vector3, sureness: number): Ax
   const pull = FIRMNESS.unitLong * sureness;
   return {
     squares: plusOuter(plusOuter(diagonal(FIRMNESS.short), up, FIRMNESS.level), direction, pull),
-    products: scaled(direction, pull * AXIS_LENGTH),
+    products: scaled(direction, pull),
   };
 }
 
@@ -30,6 +28,15 @@ export class AxisFit {
   private products = ZERO;
   private total = 0;
 
+  /** A remembered axis starts as evidence, and so fades like any other. */
+  constructor(remembered: Vector3 | null) {
+    if (!remembered) return;
+    this.forward = remembered;
+    this.squares = diagonal(FIRMNESS.unitLong);
+    this.products = scaled(this.forward, FIRMNESS.unitLong);
+    this.total = dot(this.forward, this.products);
+  }
+
   add(felt: Vector3, measuredMps: number, weight: number, keep: number, prior: AxisPrior): void {
     this.squares = plusOuter(this.squares, felt, weight, keep);
     this.products = plus(scaled(this.products, keep), felt, weight * measuredMps);
@@ -37,7 +44,7 @@ export class AxisFit {
 
     const products = plus(this.products, prior.products);
     this.forward = solve(sumOf(this.squares, prior.squares), products);
-    const priorTotal = AXIS_LENGTH * lengthOf(prior.products);
+    const priorTotal = lengthOf(prior.products);
     this.misfit = Math.max(0, this.total + priorTotal - dot(this.forward, products));
   }
 }

@@ -1,6 +1,6 @@
 import type { Vector3 } from '../../drive/events';
 import type { Gains } from '../covariance';
-import { AxisFit } from './axisFit';
+import type { AxisFit } from './axisFit';
 import { plus, ZERO } from './vector';
 
 /**
@@ -9,12 +9,11 @@ import { plus, ZERO } from './vector';
  * what is left of the one is the forward axis times what is left of the other.
  */
 export class DelayCandidate {
-  readonly axis = new AxisFit();
   level = ZERO;
   slope = ZERO;
   innovation = ZERO;
 
-  constructor(readonly delayS: number) {}
+  constructor(readonly delayS: number, readonly axis: AxisFit) {}
 
   compare(sum: Vector3, dtS: number): void {
     this.level = plus(this.level, this.slope, dtS);

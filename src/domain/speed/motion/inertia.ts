@@ -1,15 +1,15 @@
 import { clamp } from '@/lib/math';
 
-import type { Vector3 } from '../../drive/events';
+import type { MotionEvent, Vector3 } from '../../drive/events';
+import { RADIANS_PER_DEGREE } from '../../geo/geo';
 import type { Calibration } from '../calibration';
-import type { MountReading } from '../reading';
-import type { MeasuredSpeed } from '../vetting/fixVetter';
-import { DelayPosterior } from './delayPosterior';
+import { HOLD_MS, PARKED_MPS, type MeasuredSpeed, type MountReading } from '../reading';
 import { InertialPredictor } from './inertialPredictor';
 import { MotionLog } from './motionLog';
 import { Mounting } from './mounting';
 import { PredictionWeight } from './predictionWeight';
-import { dot, lengthOf, plus } from './vector';
+import { TiltSensor } from './tiltSensor';
+import { dot, lengthOf, plus, unit } from './vector';
 
 /** Android may sample as slowly as 5 Hz. */
 const LONGEST_SAMPLE_GAP_S = 0.25;
@@ -20,6 +20,8 @@ const STRONGEST_MPS2 = 80;
 /** Closer fixes teach nothing more, and cost as much. */
 const SHORTEST_LESSON_S = 0.4;
 const STIR_WINDOW_S = 2.5;
+/** From physics: a steep street tilts the car by less. Beyond it, the phone sits differently. */
+const SAME_MOUNTING_DEG = 12;
 
 interface Stream {
   log: MotionLog;
@@ -28,9 +30,14 @@ interface Stream {
 
 /** The accelerometer's part in the estimate. It copes with samples that stop and phones that are moved. */
 export class Inertia implements MountReading {
-  private readonly delay = new DelayPosterior();
-  private predictor = new InertialPredictor(this.delay);
-  private trust = new PredictionWeight();
+  private readonly tilt = new TiltSensor();
+  private predictor = new InertialPredictor(null);
+  private trust = new PredictionWeight(false);
+  /** The calibration is that of the present mounting. */
+  private isCalibrated = false;
+  /** A phone that is waved about on the move passes through its old pose, so that counts only from the next stop. */
+  private mayRecall = true;
+  private parkedAtS = -Infinity;
   private stream: Stream | null = null;
   private goodAtS = -Infinity;
   private isAnchored = false;
@@ -51,10 +58,11 @@ export class Inertia implements MountReading {
   }
 
   get delayS(): number {
-    return this.delay.meanS;
+    return this.predictor.delay.meanS;
   }
 
-  add(atS: number, accel: Vector3): void {
+  add({ t, accel, gyro }: MotionEvent): void {
+    const atS = t / 1000;
     if (!(dot(accel, accel) < STRONGEST_MPS2 ** 2)) return;
     const { stream } = this;
     if (!stream) return this.restart(atS, accel, new Mounting(accel));
@@ -62,18 +70,32 @@ export class Inertia implements MountReading {
     if (dtS <= 0) return;
     if (dtS > LOST_AFTER_S) return this.restart(atS, accel, stream.mounting);
 
-    stream.log.add(atS, accel);
-    stream.mounting.add(accel, dtS);
-    if (!stream.mounting.isTilted) this.goodAtS = atS;
-    else if (atS - this.goodAtS > LOST_AFTER_S) {
-      this.forgetAxis();
+    const { log, mounting } = stream;
+    log.add(atS, accel);
+    mounting.add(accel, dtS);
+    if (!mounting.isTilted) this.goodAtS = atS;
+    // On the move, the road tilts the phone as much as a hand does.
+    const isTilting = gyro !== null && this.tilt.add(gyro, mounting.gravity, dtS);
+    const isParked = atS - this.parkedAtS < HOLD_MS / 1000;
+    this.mayRecall ||= isParked;
+    if ((isTilting && isParked) || atS - this.goodAtS > LOST_AFTER_S) {
+      this.mayRecall = false;
+      if (mounting.isSettled) this.startFrom(null);
       this.restart(atS, accel, new Mounting(accel));
+    } else if (
+      this.mayRecall &&
+      !this.isCalibrated &&
+      mounting.isSettled &&
+      this.sitsAsCalibrated(mounting)
+    ) {
+      this.startFrom(this.calibration);
     }
   }
 
   /** Ties the prediction to this speed, whatever came before. */
   anchor(measured: MeasuredSpeed): void {
     const stream = this.streamAt(measured.atS);
+    this.parkedAtS = measured.speedMps < PARKED_MPS ? measured.atS : -Infinity;
     this.isAnchored = stream !== null;
     if (stream) this.predictor.anchor(measured, stream.log, stream.mounting.gravity);
   }
@@ -85,13 +107,22 @@ export class Inertia implements MountReading {
       this.anchor(measured);
       return null;
     }
+    this.parkedAtS = measured.speedMps < PARKED_MPS ? measured.atS : -Infinity;
     if (measured.atS - this.predictor.atS < SHORTEST_LESSON_S) return null;
     const outcome = this.predictor.add(measured, noiseMps, stream.log, stream.mounting.gravity);
     this.trust.judge(outcome, trendMps, measured.speedMps, noiseMps);
     // Turning the phone about the upright leaves gravity as it was, and shows only in failed predictions.
     if (this.trust.hasDiverged) {
-      this.forgetAxis();
+      if (this.isCalibrated) this.calibration = null;
+      this.startFrom(null);
       this.anchor(measured);
+    } else if (this.trust.isProved && this.sureness === 1) {
+      this.calibration = {
+        up: unit(stream.mounting.gravity),
+        forward: unit(this.forward),
+        delayS: this.delayS,
+      };
+      this.isCalibrated = true;
     }
     return outcome.expectedMps;
   }
@@ -119,9 +150,9 @@ export class Inertia implements MountReading {
   }
 
   /** The speed gained lately in any direction by a phone that was at rest. It needs no axis. */
-  stirMps(atS: number): number {
+  stirMps(atS: number): number | null {
     const stream = this.streamAt(atS);
-    if (!stream) return 0;
+    if (!stream) return null;
     const sumAgo = (windows: number): Vector3 =>
       stream.log.sumAt(atS - windows * STIR_WINDOW_S, stream.mounting.gravity);
     return lengthOf(plus(plus(sumAgo(0), sumAgo(2)), sumAgo(1), -2));
@@ -142,9 +173,16 @@ export class Inertia implements MountReading {
     this.isAnchored = false;
   }
 
-  private forgetAxis(): void {
-    this.delay.keepAsPrior();
-    this.predictor = new InertialPredictor(this.delay);
-    this.trust = new PredictionWeight();
+  private sitsAsCalibrated({ gravity, felt }: Mounting): boolean {
+    const up = this.calibration?.up;
+    const least = Math.cos(SAME_MOUNTING_DEG * RADIANS_PER_DEGREE);
+    return up !== undefined && dot(up, unit(gravity)) > least && dot(up, unit(felt)) > least;
+  }
+
+  private startFrom(calibration: Calibration | null): void {
+    this.isCalibrated = calibration !== null;
+    this.predictor = new InertialPredictor(calibration);
+    this.trust = new PredictionWeight(this.isCalibrated);
+    this.isAnchored = false;
   }
 }

@@ -1,21 +1,24 @@
 import { clamp, itemAt } from '@/lib/math';
 
 import type { Vector3 } from '../../drive/events';
-import type { MeasuredSpeed } from '../vetting/fixVetter';
-import { PARKED_MPS } from '../vetting/speedGate';
-import { axisPrior } from './axisFit';
+import type { Calibration } from '../calibration';
+import { Covariance } from '../covariance';
+import { PARKED_MPS, type MeasuredSpeed } from '../reading';
+import { AxisFit, axisPrior } from './axisFit';
 import { DelayCandidate } from './delayCandidate';
-import { DELAYS_S, type DelayPosterior } from './delayPosterior';
+import { DELAYS_S, DelayPosterior } from './delayPosterior';
 import type { MotionLog } from './motionLog';
-import { driftOf, fixVariance, initialCovariance } from './noiseModel';
 import { dot, lengthOf, plus, unit, ZERO } from './vector';
 
+// Tuned on the recorded drives, plain and made worse.
 /** GPS speed has no sign, so reversing would teach the axis backwards. Slow fixes count for little. */
-const REVERSING = { belowMps: 3.7, relevance: 0.05 };
-/** A miss that grows this fast is no error of the filter's: the prediction has lost the car. */
-const LOST_MPS2 = 2.5;
-/** A fix that misses by this many deviations counts half. */
-const HALF_WEIGHT_DEVIATIONS = 4;
+const REVERSING = { belowMps: 3.7, relevance: 0.05, drift: 0.8 };
+/** The variance that the speed, and the bias that is mostly the road's slope, each gain in a second. */
+const DRIFT = { speed: 0.07, bias: 0.033 };
+/** What the phone took for gravity may be partly acceleration. */
+const FIRST_BIAS_VARIANCE = 3;
+/** A fix is off by a share of the receiver's noise. One that misses the prediction widely is likely to be worse. */
+const FIX_ERROR = { ofNoise: 0.5, ofMiss: 0.3 };
 const MEMORY_S = 100;
 /** Between these lengths, the fitted axis goes from a hint to a direction. */
 const AXIS_LENGTH = { hint: 0.15, sure: 0.45 };
@@ -33,17 +36,25 @@ export class InertialPredictor {
   atS = 0;
   /** How clearly a forward axis has shown, from 0 to 1. */
   axisSureness = 0;
-  private readonly candidates = DELAYS_S.map((delayS) => new DelayCandidate(delayS));
-  private covariance = initialCovariance(0);
+  readonly delay: DelayPosterior;
+  private readonly candidates: DelayCandidate[];
+  private covariance = new Covariance(DRIFT.speed, FIRST_BIAS_VARIANCE);
   private levelMps = 0;
   private slopeMps2 = 0;
+  private lastMps = 0;
   private lessons = 0;
   // The blend of all candidates: speed = offset + drift × time + forward · integral.
   forward = ZERO;
   private offsetMps = 0;
   private driftMps2 = 0;
 
-  constructor(private readonly delay: DelayPosterior) {}
+  constructor(known: Calibration | null) {
+    this.delay = new DelayPosterior(known?.delayS ?? null);
+    this.candidates = DELAYS_S.map(
+      (delayS) => new DelayCandidate(delayS, new AxisFit(known?.forward ?? null)),
+    );
+    this.blend();
+  }
 
   speedAt(atS: number, sum: Vector3): number {
     return this.offsetMps + this.driftMps2 * (atS - this.atS) + dot(this.forward, sum);
@@ -55,7 +66,7 @@ export class InertialPredictor {
 
   /** Starts again from this speed, and keeps what it has learned. */
   anchor({ atS, speedMps }: MeasuredSpeed, log: MotionLog, gravity: Vector3): void {
-    this.covariance = initialCovariance(speedMps);
+    this.covariance = new Covariance(DRIFT.speed, FIRST_BIAS_VARIANCE);
     this.atS = atS;
     this.levelMps = speedMps;
     this.slopeMps2 = 0;
@@ -80,21 +91,24 @@ export class InertialPredictor {
       missMps -= itemAt(this.delay.probabilities, index) * dot(candidate.axis.forward, candidate.innovation);
     });
     const outcome = { expectedMps: Math.max(0, speedMps - missMps), relevance };
-    if (Math.abs(missMps) > LOST_MPS2 * Math.max(1, dtS)) {
-      this.anchor(measured, log, gravity);
-      return outcome;
-    }
+    // Some receivers give their last speed again when they have no new one.
+    const isRepeat = speedMps === this.lastMps && speedMps >= PARKED_MPS;
+    this.lastMps = speedMps;
 
     const gains = this.covariance.step(
       dtS,
-      driftOf(speedMps, mayBeReversing),
-      fixVariance(noiseMps, missMps),
+      {
+        level: DRIFT.speed + (mayBeReversing && speedMps > 0 ? REVERSING.drift : 0),
+        slope: DRIFT.bias,
+        slopeKept: 1,
+      },
+      (FIX_ERROR.ofNoise * noiseMps) ** 2 + ((isRepeat ? 1 : FIX_ERROR.ofMiss) * missMps) ** 2,
     );
     this.atS = atS;
     this.levelMps += gains.level * innovationMps;
     this.slopeMps2 += gains.slope * innovationMps;
     for (const candidate of this.candidates) candidate.correct(gains);
-    const weight = relevance / (gains.variance + (missMps / HALF_WEIGHT_DEVIATIONS) ** 2);
+    const weight = relevance / gains.variance;
     if (speedMps >= PARKED_MPS) this.learn(innovationMps, weight, dtS, gravity);
     this.blend();
     return outcome;

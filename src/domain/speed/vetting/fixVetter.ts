@@ -1,98 +1,154 @@
-import { clamp } from '@/lib/math';
+import { itemAt } from '@/lib/math';
 
-import type { FixEvent } from '../../drive/events';
-import { HOLD_MS, type VettedFix } from '../reading';
-import { PositionGate } from './positionGate';
+import { HOLD_MS, PARKED_MPS, type MeasuredSpeed, type VettedFix } from '../reading';
+import { startingPace, trackedPace, type Pace } from './pace';
+import { PositionGate, type Admitted } from './positionGate';
 import { PositionHistory } from './positionHistory';
-import { sightingOf, type Sighting } from './sighting';
-import { PARKED_MPS, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './speedGate';
+import { isDegraded, SATELLITE_ACCURACY_M, type Sighting } from './sighting';
+import { follows, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './speedGate';
 
-/** A speed for the estimate to learn from. */
-export interface MeasuredSpeed {
-  /** When the receiver made the fix. The speed in it is older still, by the receiver's delay. */
-  atS: number;
-  speedMps: number;
-  /** The time that it is the mean of; 0 for a reported speed. */
-  overS: number;
+/** Tuned on made-up drives: the most that a lone fix after a gap may add to the last speed and still be shown. */
+const LONE_GAIN_MPS = 16;
+
+interface Claim extends SpeedClaim {
+  /** The positions that the car passed at this speed. */
+  places: readonly Admitted[];
 }
 
 export interface Verdict {
+  /** For guidance and the map, which can't wait. A fix whose own speed is in doubt repeats the one before. */
   fixes: VettedFix[];
+  /** For the trip: fixes whose speed is confirmed. That can be a while after they came. */
+  track: VettedFix[];
+  /** What this fix claims, if anything. */
   speed: MeasuredSpeed | null;
-  /** Why that speed was held back: it is the kind that a parked receiver makes up, or too sudden a change. */
-  doubt: 'phantom' | 'sudden' | null;
+  isConfirmed: boolean;
+  /** What a gauge with nothing else to show may take from an unconfirmed claim. */
+  provisional: MeasuredSpeed | null;
+  /** Positions have begun to move this fast, which is not yet proved. The car can't be said to stand. */
+  hintMps: number | null;
 }
 
 /** Decides what to believe of each fix. Position and speed are judged apart, since either can be wrong alone. */
 export class FixVetter {
   private readonly positions = new PositionGate();
-  private readonly speeds = new SpeedGate();
+  private readonly speeds = new SpeedGate<Claim>();
   private readonly history = new PositionHistory();
-  /** Travel before this has been accounted for. */
+  /** The last fix that came with a speed of its own. */
+  private measuring: Sighting | null = null;
   private movingAtS = -Infinity;
-  private isPacedByPositions = false;
-  private lastAtS = -Infinity;
-  private heldBackM = 0;
+  private believedMps = 0;
+  private hintMps: number | null = null;
+  private readonly jumpsTold = { fixes: 0, track: 0 };
 
   /** Null for a fix that is of no use at all. */
-  judge(fix: FixEvent): Verdict | null {
-    const sighting = sightingOf(fix);
-    if (!sighting) return null;
-    const { sightings, relocated } = this.positions.judge(sighting, this.speeds.speedMps);
-    if (relocated) this.history.clear();
-    for (const admitted of sightings) this.history.add(admitted);
+  judge(sighting: Sighting): Verdict | null {
+    if (this.isFrozen(sighting)) return null;
+    const places = this.positions.judge(sighting, this.believedMps);
+    const from = this.history.pointBefore(sighting.atS);
+    for (const place of places) this.history.add(place);
 
-    const wasParked = this.speeds.speedMps < PARKED_MPS;
-    const claim = this.claimOf(sighting, sightings.length > 0);
-    const isAccepted = claim !== null && this.speeds.accepts(claim);
-    const isPhantom = wasParked && claim !== null && claim.speedMps <= PHANTOM_MPS;
-    const lateM = this.lateTravelM(wasParked ? claim : null, isAccepted, sighting.atS);
+    const claim = this.claimOf(sighting, places, from);
+    const confirmed = claim ? this.speeds.judge(claim) : [];
+    const isConfirmed = confirmed.length > 0;
+    const provisional = claim && !isConfirmed ? this.provisionalOf(claim, sighting) : null;
+    if (claim && isConfirmed && claim.speedMps >= PARKED_MPS) this.movingAtS = sighting.atS;
+    this.believedMps = (provisional ?? this.speeds.accepted)?.speedMps ?? 0;
 
-    const speedMps = this.speeds.speedMps < PARKED_MPS ? 0 : this.speeds.speedMps;
     return {
+      fixes: places.map((place) => this.vetted(place, this.believedMps, 'fixes')),
+      track: confirmed.flatMap(({ places: passed, speedMps }) =>
+        passed.map((place) => this.vetted(place, speedMps, 'track')),
+      ),
       speed: claim,
-      doubt: isAccepted ? null : isPhantom ? 'phantom' : 'sudden',
-      fixes: sightings.map(({ fix: { t, headingDeg }, atS, lat, lng, accuracyM }, index) => ({
-        t,
-        measuredT: Math.round(atS * 1000),
-        lat,
-        lng,
-        speedMps,
-        headingDeg: speedMps > 0 && (headingDeg !== 0 || this.history.leadsNorth()) ? headingDeg : null,
-        accuracyM,
-        relocated: relocated && index === 0,
-        lateM: index === 0 ? lateM : 0,
-      })),
+      isConfirmed,
+      provisional,
+      hintMps: this.hintMps,
     };
   }
 
-  /** A start takes a fix or more to prove. Once it is, this is the way covered in the meantime. */
-  private lateTravelM(start: SpeedClaim | null, isAccepted: boolean, atS: number): number {
-    const { heldBackM } = this;
-    const stepS = clamp(atS - this.lastAtS, 0, HOLD_MS / 1000);
-    this.lastAtS = atS;
-    this.heldBackM = start && !isAccepted ? (start.speedMps * stepS) / 2 : 0;
-    if (!start || !isAccepted || start.speedMps < PARKED_MPS) return 0;
-    return Math.min(heldBackM, start.speedMps * stepS) + start.speedMps * Math.max(0, start.overS - stepS);
+  /** In a tunnel, some phones repeat the last position with a worse accuracy. */
+  private isFrozen(sighting: Sighting): boolean {
+    const { measuring } = this;
+    const last = this.history.points.at(-1);
+    const isRepeat = [measuring, last].some((old) => old?.lat === sighting.lat && old.lng === sighting.lng);
+    return isRepeat && this.believedMps > PHANTOM_MPS && this.hasLostSatellites(sighting);
   }
 
-  /** A reported 0 may be Android's word for "unknown", so the positions can overrule it. */
-  private claimOf(sighting: Sighting, isAdmitted: boolean): SpeedClaim | null {
-    const { atS, reportedMps } = sighting;
-    const legMps = isAdmitted ? this.history.lastLegMps(sighting) : null;
-    if (reportedMps) {
-      this.movingAtS = atS;
-      this.isPacedByPositions = false;
-      return { atS, speedMps: reportedMps, overS: 0, legMps };
-    }
-    if (!isAdmitted) return null;
+  private hasLostSatellites({ accuracyM }: Sighting): boolean {
+    return this.measuring !== null && isDegraded(accuracyM, this.measuring.accuracyM);
+  }
 
-    const isMoving = this.isPacedByPositions || (reportedMps === null && this.speeds.speedMps >= PARKED_MPS);
-    const mean = isMoving ? this.history.meanSpeed() : this.history.departure(this.movingAtS);
-    if (!mean) return isMoving ? null : { atS, speedMps: 0, overS: 0, legMps };
-    this.isPacedByPositions = mean.speedMps >= PARKED_MPS;
-    this.movingAtS = atS;
-    if (!isMoving) this.speeds.restartAt(mean.speedMps);
-    return { atS, ...mean, legMps: null };
+  private claimOf(sighting: Sighting, places: Admitted[], from: Admitted | undefined): Claim | null {
+    const { atS, reportedMps } = sighting;
+    const place = places.at(-1);
+    const leg = place && this.history.legTo(place, from);
+    const reported = { atS, speedMps: reportedMps ?? 0, overS: 0, leg, places };
+    if (reportedMps) {
+      this.measuring = sighting;
+      this.hintMps = null;
+      return reported;
+    }
+    if (!place) return null;
+
+    // Android's 0 may be its word for "unknown", so the positions can overrule it.
+    const saysStanding =
+      reportedMps === 0 &&
+      (this.measuring ? !this.hasLostSatellites(sighting) : sighting.accuracyM <= SATELLITE_ACCURACY_M);
+    const pace = this.paceAt(atS, saysStanding);
+    this.hintMps = pace.kind === 'unknown' ? pace.hintMps : null;
+    const isPaced = (this.speeds.accepted?.overS ?? 0) > 0 && this.believedMps >= PARKED_MPS;
+    if (pace.kind === 'unknown') return saysStanding && !isPaced && this.hintMps === null ? reported : null;
+
+    const { speedMps, points } = pace;
+    const overS = points.length > 0 ? itemAt(points, points.length - 1).atS - itemAt(points, 0).atS : 0;
+    const paced = { atS, speedMps, overS, places };
+    if (this.believedMps < PARKED_MPS)
+      return speedMps > 0
+        ? { ...paced, places: [...points.filter((point) => point !== place), place] }
+        : paced;
+    const { accepted } = this.speeds;
+    const goesOn =
+      accepted !== null && speedMps > PHANTOM_MPS && points.length > 2 && follows(accepted, paced);
+    return saysStanding && !isPaced && !goesOn ? reported : paced;
+  }
+
+  private paceAt(atS: number, saysStanding: boolean): Pace {
+    const { accepted } = this.speeds;
+    if (this.believedMps >= PARKED_MPS) return trackedPace(this.history, this.measuring?.atS ?? -Infinity);
+    const stoodJustNow = accepted !== null && atS - accepted.atS <= HOLD_MS / 1000;
+    return startingPace(this.history, {
+      sinceS: this.movingAtS,
+      isPresumed: saysStanding || stoodJustNow,
+      isReported: saysStanding && this.measuring !== null,
+    });
+  }
+
+  /** A good first fix shows at once, unless it is the kind of speed that receivers make up. */
+  private provisionalOf(claim: Claim, { reportedMps, accuracyM, atS }: Sighting): MeasuredSpeed | null {
+    const { accepted } = this.speeds;
+    if (!reportedMps || accuracyM > SATELLITE_ACCURACY_M) return null;
+    if (!accepted) return claim;
+    if (atS - accepted.atS <= HOLD_MS / 1000 || reportedMps > accepted.speedMps + LONE_GAIN_MPS) return null;
+    return accepted.speedMps < PARKED_MPS && reportedMps <= PHANTOM_MPS ? { ...claim, speedMps: 0 } : claim;
+  }
+
+  private vetted(place: Admitted, measuredMps: number, list: 'fixes' | 'track'): VettedFix {
+    const { fix, atS, lat, lng, accuracyM, jumps } = place;
+    const speedMps = measuredMps < PARKED_MPS ? 0 : measuredMps;
+    const hasHeading = speedMps > 0 && (fix.headingDeg !== 0 || this.history.leadsNorth(place));
+    const relocated = jumps !== this.jumpsTold[list];
+    this.jumpsTold[list] = jumps;
+    const headingDeg = hasHeading ? fix.headingDeg : null;
+    return {
+      t: fix.t,
+      measuredT: Math.round(atS * 1000),
+      lat,
+      lng,
+      speedMps,
+      headingDeg,
+      accuracyM,
+      relocated,
+    };
   }
 }

@@ -1,54 +1,51 @@
 import { metresBetween } from '../../geo/geo';
-import { FASTEST_CAR_MPS, type Sighting } from './sighting';
+import { BRISK_MPS2, FASTEST_CAR_MPS } from './carLimits';
+import type { Sighting } from './sighting';
 
-const BRISK_MPS2 = 4;
 /** Allowed for while no fix tells how fast the car goes. */
-const UNKNOWN_SPEED_MPS = 60;
-const DELIVERY_JITTER_S = 0.5;
-const SLACK_M = 15;
-const SLACK_ACCURACIES = 1.5;
-const MOST_REFUSED_IN_A_ROW = 2;
+const UNKNOWN_SPEED_MPS = FASTEST_CAR_MPS / 2;
+/** Tuned on the recorded drives: how far a fix's time and place may be out, beyond twice its accuracy. */
+const SLACK = { s: 0.5, m: 10 };
 
-export interface Admission {
-  /** Oldest first: none, the new one, or a doubted one followed by the new one that bears it out. */
-  sightings: Sighting[];
-  /** The first of them can't be reached from the place before. */
-  relocated: boolean;
+/** A sighting whose position is believed. */
+export interface Admitted extends Sighting {
+  /** How often the position has jumped before this. Only between equals is the way real. */
+  jumps: number;
 }
 
 function canReach(from: Sighting, to: Sighting, speedMps: number): boolean {
   const dtS = Math.max(0, to.atS - from.atS);
   const meanMps = Math.min(FASTEST_CAR_MPS, speedMps + (BRISK_MPS2 * dtS) / 2);
-  const slackM = SLACK_M + SLACK_ACCURACIES * (from.accuracyM + to.accuracyM);
-  return metresBetween(from, to) <= meanMps * (dtS + DELIVERY_JITTER_S) + slackM;
+  return metresBetween(from, to) <= meanMps * (dtS + SLACK.s) + SLACK.m + 2 * (from.accuracyM + to.accuracyM);
 }
 
 /** Refuses a position that the car can't have reached, unless the fixes after it stay there. */
 export class PositionGate {
-  private admitted: Sighting | null = null;
-  private doubted: Sighting | null = null;
-  private refusedInARow = 0;
+  private admitted: Admitted | null = null;
+  private doubted: Sighting[] = [];
 
-  judge(sighting: Sighting, knownMps: number): Admission {
+  /** Returns, oldest first: nothing, the new one, or a doubted one and the new one that bears it out. */
+  judge(sighting: Sighting, knownMps: number): Admitted[] {
     const { admitted, doubted } = this;
     const isSpeedUnknown = knownMps === 0 && !sighting.reportedMps;
     if (!admitted || canReach(admitted, sighting, isSpeedUnknown ? UNKNOWN_SPEED_MPS : knownMps))
-      return this.admit(sighting, [sighting], false);
+      return this.admit([sighting], false);
 
     const claimedMps = Math.max(knownMps, sighting.reportedMps || UNKNOWN_SPEED_MPS);
-    if (doubted && canReach(doubted, sighting, claimedMps))
-      return this.admit(sighting, [doubted, sighting], !canReach(admitted, doubted, claimedMps));
-    if (this.refusedInARow === MOST_REFUSED_IN_A_ROW) return this.admit(sighting, [sighting], true);
-
-    this.doubted = sighting;
-    this.refusedInARow++;
-    return { sightings: [], relocated: false };
+    const before = doubted.at(-1);
+    if (before && canReach(before, sighting, claimedMps))
+      return this.admit([before, sighting], !canReach(admitted, before, claimedMps));
+    // Three in a row that agree with nothing: the place on record is as likely to be wrong as they are.
+    if (doubted.length === 2) return this.admit([sighting], true);
+    doubted.push(sighting);
+    return [];
   }
 
-  private admit(newest: Sighting, sightings: Sighting[], relocated: boolean): Admission {
-    this.admitted = newest;
-    this.doubted = null;
-    this.refusedInARow = 0;
-    return { sightings, relocated };
+  private admit(sightings: Sighting[], hasJumped: boolean): Admitted[] {
+    const jumps = (this.admitted?.jumps ?? 0) + Number(hasJumped);
+    const admitted = sightings.map((sighting) => ({ ...sighting, jumps }));
+    this.admitted = admitted.at(-1) ?? null;
+    this.doubted = [];
+    return admitted;
   }
 }

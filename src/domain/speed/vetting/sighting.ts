@@ -1,30 +1,37 @@
 import type { FixEvent } from '../../drive/events';
 import type { LatLng } from '../../geo/geo';
-import { HOLD_MS } from '../reading';
+import { FASTEST_CAR_MPS } from './carLimits';
 
+/** From the spec. */
 const WORST_ACCURACY_M = 50;
-/** Neither good enough for a green dot nor bad enough to doubt. */
-const UNKNOWN_ACCURACY_M = 15;
-export const FASTEST_CAR_MPS = 125;
+/** Tuned: satellites give better, Wi-Fi and masts worse. A fix that states none gets the benefit of the doubt. */
+export const SATELLITE_ACCURACY_M = 15;
 
-/** A fix that is recent and accurate enough to be judged. */
+/** A fix that is accurate enough to be judged. */
 export interface Sighting extends LatLng {
   fix: FixEvent;
-  /** When the receiver made it, in seconds. */
   atS: number;
   accuracyM: number;
   reportedMps: number | null;
+  /** The speed that the accelerometer had lately felt the phone gain; null without one. */
+  stirMps: number | null;
 }
 
-export const accuracyOf = (fix: FixEvent): number => fix.accuracyM ?? UNKNOWN_ACCURACY_M;
+export const accuracyOf = (fix: FixEvent): number => fix.accuracyM ?? SATELLITE_ACCURACY_M;
 
-/** Platforms start by handing over the last place they knew, however long ago that was. */
-export const isStale = (fix: FixEvent): boolean => (fix.ageMs ?? 0) > HOLD_MS;
+export const reportedMpsOf = ({ speedMps }: FixEvent): number | null =>
+  speedMps !== null && speedMps >= 0 && speedMps <= FASTEST_CAR_MPS ? speedMps : null;
 
-export function sightingOf(fix: FixEvent): Sighting | null {
-  const { lat, lng, speedMps } = fix;
+/** Whether the phone has fallen back from satellites to something much coarser. */
+export const isDegraded = (accuracyM: number, fromM: number): boolean =>
+  accuracyM > Math.max(SATELLITE_ACCURACY_M, 2 * fromM);
+
+/** When the receiver made it, in seconds. */
+export const madeAtS = (fix: FixEvent): number => (fix.t - (fix.ageMs ?? 0)) / 1000;
+
+export function sightingOf(fix: FixEvent, stirMps: number | null): Sighting | null {
+  const { lat, lng } = fix;
   const accuracyM = accuracyOf(fix);
-  if (isStale(fix) || accuracyM > WORST_ACCURACY_M || !Number.isFinite(lat + lng)) return null;
-  const reportedMps = speedMps !== null && speedMps >= 0 && speedMps <= FASTEST_CAR_MPS ? speedMps : null;
-  return { fix, lat, lng, atS: (fix.t - (fix.ageMs ?? 0)) / 1000, accuracyM, reportedMps };
+  if (accuracyM > WORST_ACCURACY_M || !Number.isFinite(lat + lng)) return null;
+  return { fix, lat, lng, atS: madeAtS(fix), accuracyM, reportedMps: reportedMpsOf(fix), stirMps };
 }

@@ -1,117 +1,106 @@
-import { clamp } from '@/lib/math';
+import { HOLD_MS, PARKED_MPS, type MeasuredSpeed } from '../reading';
+import { BRISK_MPS2, HARDEST_BRAKING_MPS2 } from './carLimits';
 
-/** Below 3 km/h, a receiver's speed may be nothing but its own noise. */
-export const PARKED_MPS = 0.84;
-/** A parked receiver can make up a speed of up to 12 km/h, and the movement to match. */
+/** Tuned on the recorded drives: a parked receiver makes up as much as 12 km/h, and the movement to match. */
 export const PHANTOM_MPS = 3.3;
-const SUDDEN_ZERO_MPS = 2;
+/** Tuned on the recorded drives: how far two true measurements of one speed can differ. */
+const SCATTER_MPS = 2;
+/** A second, less the jitter of a receiver that reports once a second. Readings closer than this are one opinion. */
+export const SECOND_OPINION_S = 0.8;
+/** From physics: even acceleration moves a leg's mean speed by half the change. A third allows for late positions. */
+const WITNESSED_SHARE = 1 / 3;
 
-const ORDINARY_CHANGE = { atLeastMps: 3.5, baseMps: 2.5, mps2: 2.5, atMostMps: 45 };
-const HARDEST_MPS2 = 8;
-/** Upward steps get more room than downward ones, since receivers fail towards zero. */
-const WITNESSED_SLACK_MPS = { up: 4, down: 0.5 };
-/** Even acceleration moves the mean speed of a leg by half the change. */
-const WITNESSED_SHARE = 0.35;
-const TREND_MPS2 = 4;
-const TREND_HORIZON_S = 1.5;
-
-/** One measurement of the speed. */
-export interface SpeedClaim {
-  atS: number;
-  speedMps: number;
-  /** The time that it is the mean of; 0 for a reported speed. */
-  overS: number;
-  /** What the positions say, where they are a second opinion. */
-  legMps: number | null;
+export interface SpeedClaim extends MeasuredSpeed {
+  /** The pace of the newest positions and its likely error, where they are a second opinion. */
+  leg?: { mps: number; errorMps: number };
 }
 
-function ordinaryChangeMps(dtS: number): number {
-  const { atLeastMps, baseMps, mps2, atMostMps } = ORDINARY_CHANGE;
-  return clamp(baseMps + mps2 * dtS, atLeastMps, atMostMps);
+/** Whether ordinary driving leads from the one speed to the other. */
+export function follows(from: MeasuredSpeed, to: MeasuredSpeed): boolean {
+  const dtS = to.atS - from.atS;
+  // After a gap anything could be true, so only a speed that hasn't changed needs no second opinion.
+  const drivenMps = dtS > HOLD_MS / 1000 ? 0 : BRISK_MPS2 * Math.max(0, dtS);
+  return Math.abs(to.speedMps - from.speedMps) <= SCATTER_MPS + drivenMps;
 }
 
-/** Holds back a speed that doesn't follow from the last one, until the positions or the next fix bear it out. */
-export class SpeedGate {
-  /** The last speed let through. */
-  speedMps = 0;
-  private atS = -Infinity;
-  private trendMps2 = 0;
-  private doubted: SpeedClaim | null = null;
-  private agreeingDoubts = 0;
+/** One reading is not a record: a speed that doesn't follow from the last one waits for a second opinion. */
+export class SpeedGate<Claim extends SpeedClaim> {
+  accepted: Claim | null = null;
+  /** The latest claims, which agree with each other and with nothing before them. */
+  private doubted: Claim[] = [];
+  private judgedAtS = -Infinity;
 
-  accepts(claim: SpeedClaim): boolean {
-    const dtS = Math.max(0, claim.atS - (this.doubted?.atS ?? this.atS));
-    this.agreeingDoubts = this.continuesDoubted(claim, dtS) ? this.agreeingDoubts + 1 : 0;
-    const isConfirmed = this.agreeingDoubts > (this.isContradicted(claim) ? 1 : 0);
-    if (!isConfirmed && !this.isOrdinary(claim, dtS) && !this.isWitnessed(claim, dtS)) {
-      this.doubted = claim;
-      return false;
+  /** Returns the claims that this one confirms, oldest first and ending with itself; none while it is doubted. */
+  judge(claim: Claim): Claim[] {
+    if (!this.continuesDoubted(claim)) this.doubted = [];
+    const claims = [...this.doubted, claim];
+    const isBelieved = this.isOrdinary(claim) || this.isWitnessed(claim);
+    this.judgedAtS = claim.atS;
+    if (!isBelieved && !this.hasLasted(claim)) {
+      this.doubted = claims;
+      return [];
     }
-    const from = isConfirmed && this.doubted ? this.doubted : { atS: this.atS, speedMps: this.speedMps };
-    const slopeMps2 = (claim.speedMps - from.speedMps) / Math.max(1, claim.atS - from.atS);
-    this.trendMps2 = clamp(slopeMps2, -TREND_MPS2, TREND_MPS2);
-    this.speedMps = claim.speedMps;
-    this.atS = claim.atS;
-    this.doubted = null;
-    return true;
+    this.accepted = claim;
+    this.doubted = [];
+    return claims;
   }
 
-  /** For a speed that has been proved some other way. */
-  restartAt(speedMps: number): void {
-    this.speedMps = speedMps;
-    this.trendMps2 = 0;
-    this.doubted = null;
+  private isOrdinary(claim: Claim): boolean {
+    const { accepted } = this;
+    const isStanding = claim.speedMps < PARKED_MPS;
+    if (!accepted || accepted.speedMps < PARKED_MPS) return isStanding;
+    // Receivers fail towards zero, and for several fixes on end.
+    const isSuspect = claim.speedMps === 0 || this.judgedAtS > accepted.atS;
+    const isStep = Math.abs(claim.speedMps - accepted.speedMps) > SCATTER_MPS;
+    if (isSuspect && isStep && this.isContradicted(claim)) return false;
+    // A doubted speed gains no room by waiting.
+    return follows({ ...accepted, atS: this.judgedAtS }, claim);
   }
 
-  private isOrdinary(claim: SpeedClaim, dtS: number): boolean {
-    const { speedMps } = claim;
-    const sinceS = claim.atS - this.atS;
-    const expectedMps = Math.max(0, this.speedMps + this.trendMps2 * Math.min(sinceS, TREND_HORIZON_S));
-    const isPullingAway = this.speedMps < PARKED_MPS && speedMps >= PARKED_MPS;
-    if (isPullingAway && sinceS < Infinity && (speedMps <= PHANTOM_MPS || sinceS < TREND_HORIZON_S))
-      return false;
-    if (speedMps === 0 && expectedMps > SUDDEN_ZERO_MPS && this.isContradicted(claim)) return false;
-    return Math.abs(speedMps - expectedMps) <= ordinaryChangeMps(dtS) || this.isSteady(claim);
+  /** The positions show the change too, and a car could make it. */
+  private isWitnessed(claim: Claim): boolean {
+    const { accepted } = this;
+    if (!accepted || claim.speedMps <= PHANTOM_MPS) return false;
+    const dtS = Math.min(1, claim.atS - accepted.atS);
+    const changeMps = claim.speedMps - accepted.speedMps;
+    const mostMps = HARDEST_BRAKING_MPS2 * dtS + (changeMps > 0 ? SCATTER_MPS : 0);
+    return Math.abs(changeMps) <= mostMps && (this.shareSeen(claim) ?? 0) >= WITNESSED_SHARE;
   }
 
-  /** The trend may end at any moment. */
-  private isSteady(claim: SpeedClaim): boolean {
-    return this.doubted === null && Math.abs(claim.speedMps - this.speedMps) <= ORDINARY_CHANGE.atLeastMps;
+  /** Against the positions, a speed must last for as long as a car would need to reach it. */
+  private hasLasted(claim: Claim): boolean {
+    const [first] = this.doubted;
+    if (!first) return false;
+    const fromMps = this.accepted?.speedMps ?? 0;
+    const reachedInS = Math.abs(first.speedMps - fromMps) / BRISK_MPS2;
+    const isDenied = this.isContradicted(claim) && (first.speedMps > PHANTOM_MPS || fromMps >= PARKED_MPS);
+    const neededS = isDenied
+      ? Math.max(reachedInS, 2 * SECOND_OPINION_S)
+      : Math.min(reachedInS, SECOND_OPINION_S);
+    return claim.atS - first.atS >= neededS;
   }
 
-  private isWitnessed(claim: SpeedClaim, dtS: number): boolean {
-    const changeMps = claim.speedMps - this.speedMps;
-    const slackMps = changeMps > 0 ? WITNESSED_SLACK_MPS.up : WITNESSED_SLACK_MPS.down;
-    return (
-      this.doubted === null &&
-      claim.speedMps > PHANTOM_MPS &&
-      Math.abs(changeMps) <= slackMps + HARDEST_MPS2 * Math.min(dtS, TREND_HORIZON_S) &&
-      this.shareSeen(claim) >= WITNESSED_SHARE
-    );
+  /** The positions go on as if nothing had changed. */
+  private isContradicted(claim: Claim): boolean {
+    return (this.shareSeen(claim) ?? 1) < WITNESSED_SHARE;
   }
 
-  /** The positions move on as if nothing had changed. */
-  private isContradicted(claim: SpeedClaim): boolean {
-    return (
-      (claim.legMps ?? 0) > PARKED_MPS &&
-      this.speedMps > PARKED_MPS &&
-      this.shareSeen(claim) < WITNESSED_SHARE
-    );
-  }
-
-  /** How much of the claimed change shows in the positions. */
-  private shareSeen({ speedMps, legMps }: SpeedClaim): number {
-    return legMps === null ? 0 : (legMps - this.speedMps) / (speedMps - this.speedMps);
+  /** How much of the claimed change shows in the positions; null where they are too rough, unless the claim is 0. */
+  private shareSeen({ speedMps, leg }: Claim): number | null {
+    const fromMps = this.accepted?.speedMps ?? 0;
+    const changeMps = speedMps - fromMps;
+    if (!leg || (speedMps > 0 && 2 * leg.errorMps >= Math.abs(changeMps))) return null;
+    return (leg.mps - fromMps) / changeMps;
   }
 
   /** It stays near the doubted speed, or goes further the same way. */
-  private continuesDoubted({ speedMps }: SpeedClaim, dtS: number): boolean {
-    if (!this.doubted) return false;
-    const stepMps = this.doubted.speedMps - this.speedMps;
-    const onwardMps = (speedMps - this.doubted.speedMps) * Math.sign(stepMps);
-    const roomMps = ordinaryChangeMps(dtS);
-    return (
-      onwardMps >= -Math.min(roomMps, Math.abs(stepMps) / 2) && onwardMps <= roomMps + HARDEST_MPS2 * dtS
-    );
+  private continuesDoubted(claim: Claim): boolean {
+    const last = this.doubted.at(-1);
+    if (!last) return false;
+    const stepMps = last.speedMps - (this.accepted?.speedMps ?? 0);
+    const onwardMps = (claim.speedMps - last.speedMps) * Math.sign(stepMps);
+    const dtS = Math.min(claim.atS - last.atS, HOLD_MS / 1000);
+    const backMps = Math.min(Math.abs(stepMps) / 2, SCATTER_MPS + BRISK_MPS2 * dtS);
+    return onwardMps >= -backMps && onwardMps <= SCATTER_MPS + HARDEST_BRAKING_MPS2 * dtS;
   }
 }

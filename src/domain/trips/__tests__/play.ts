@@ -21,7 +21,7 @@ export const without = <T extends DriveEvent>(events: T[], fromS: number, toS: n
   events.filter(({ t }) => t <= fromS * 1000 || t >= toS * 1000);
 
 /** Records a trip through the drive core, with a frame for each event, as in the background. */
-export function record(events: DriveEvent[], { startT = 0 } = {}) {
+export function record(events: DriveEvent[], { startT = -0.001 } = {}) {
   const core = new DriveCore({ ...DEFAULT_SETTINGS, engine: DEFAULT_ENGINE });
   const running = new RunningTrip('id', startT, START_DATE);
   const chunks: Chunk[] = [];

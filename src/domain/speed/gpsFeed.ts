@@ -1,0 +1,83 @@
+import type { FixEvent } from '../drive/events';
+import type { Sensitivity } from '../settings/settings';
+import { SpeedEstimate } from './estimate/speedEstimate';
+import type { Inertia } from './motion/inertia';
+import { HOLD_MS, type GpsQuality, type MeasuredSpeed, type VettedFix } from './reading';
+import { FixVetter, type Verdict } from './vetting/fixVetter';
+import { accuracyOf, madeAtS, reportedMpsOf, sightingOf } from './vetting/sighting';
+import { follows } from './vetting/speedGate';
+
+/** From the spec. */
+const ACCURACY_M = { good: 10, fair: 30 };
+
+/** What one fix lets through. */
+export interface FixNews extends Pick<Verdict, 'fixes' | 'track'> {
+  /** Its speed, if that is both confirmed and recent. */
+  confirmed: MeasuredSpeed | null;
+}
+
+const NO_FIXES: VettedFix[] = [];
+
+/** The receiver's fixes, from their vetting to the estimate that they feed. */
+export class GpsFeed {
+  private readonly vetter = new FixVetter();
+  private estimate: SpeedEstimate | null = null;
+  private isProvisional = false;
+  private speedT = -Infinity;
+  private lastMadeAtS = -Infinity;
+  private latest = { t: -Infinity, accuracyM: Infinity, hintMps: 0 };
+
+  constructor(private readonly inertia: Inertia) {}
+
+  get noiseMps(): number {
+    return this.estimate?.noise.mps ?? 0;
+  }
+
+  add(fix: FixEvent, sensitivity: Sensitivity): FixNews {
+    const isLate = (fix.ageMs ?? 0) > HOLD_MS;
+    const sinceS = madeAtS(fix) - this.lastMadeAtS;
+    this.lastMadeAtS = madeAtS(fix);
+    // A late fix counts only as part of a batch: platforms start by handing over the last place that they knew.
+    const isStale = isLate && !(sinceS > 0 && sinceS <= HOLD_MS / 1000);
+    const sighting = isStale ? null : sightingOf(fix, isLate ? null : this.inertia.stirMps(fix.t / 1000));
+    const verdict = sighting && this.vetter.judge(sighting);
+    const track = verdict?.track ?? NO_FIXES;
+    if (isLate) return { fixes: NO_FIXES, track, confirmed: null };
+
+    this.latest = { t: fix.t, accuracyM: accuracyOf(fix), hintMps: verdict?.hintMps ?? reportedMpsOf(fix) ?? 0 };
+    if (verdict) this.show(verdict, fix.t, sensitivity);
+    return { fixes: verdict?.fixes ?? NO_FIXES, track, confirmed: verdict?.isConfirmed ? verdict.speed : null };
+  }
+
+  estimateAt(t: number): SpeedEstimate | null {
+    return t - this.speedT > HOLD_MS ? null : this.estimate;
+  }
+
+  /** What the latest fix suggests, believed or not. */
+  hintMpsAt(t: number): number {
+    return t - this.latest.t > HOLD_MS ? 0 : this.latest.hintMps;
+  }
+
+  qualityAt(t: number): GpsQuality {
+    if (t - this.latest.t > HOLD_MS) return 'none';
+    const { accuracyM } = this.latest;
+    return accuracyM <= ACCURACY_M.good ? 'good' : accuracyM <= ACCURACY_M.fair ? 'fair' : 'poor';
+  }
+
+  private show({ speed, isConfirmed, provisional, hintMps }: Verdict, t: number, sensitivity: Sensitivity): void {
+    const nowS = t / 1000;
+    const running = this.estimateAt(t);
+    if (speed && running && (isConfirmed || running.feelsStart(nowS, speed)) && !this.isOverturned(running, speed)) {
+      running.add(nowS, speed, sensitivity);
+    } else if (isConfirmed || !running || this.isProvisional || hintMps !== null) {
+      const first = isConfirmed ? speed : provisional;
+      this.estimate = first && new SpeedEstimate(this.inertia, nowS, first);
+    } else return;
+    this.isProvisional = !isConfirmed && this.estimate !== running;
+    this.speedT = t;
+  }
+
+  private isOverturned(running: SpeedEstimate, speed: MeasuredSpeed): boolean {
+    return this.isProvisional && !follows(running.latest, speed);
+  }
+}

@@ -1,0 +1,107 @@
+import { metresBetween } from '../geo/geo';
+import { HOLD_MS, timeOf, type VettedFix } from '../speed/reading';
+import { movingSecondsOf, wasDriven, type Gap } from './gap';
+
+/** The first fixes after a tunnel can lie far off. A jump within this time corrects the gap's end. */
+const CORRECTED_WITHIN_MS = 30_000;
+
+/** A fix, and the meter's running totals as it passed. */
+export interface Milestone {
+  fix: VettedFix;
+  /** The way that readings accounted for. */
+  seenM: number;
+  /** Time in which the car was seen to move, or the adapter was watching. */
+  seenS: number;
+}
+
+export interface Crossing {
+  fromT: number;
+  toT: number;
+  metres: number;
+  movingS: number;
+  /** The car can't have covered it without going this fast. */
+  leastTopMps: number;
+}
+
+interface OpenGap {
+  from: Milestone;
+  to: Milestone;
+  /** The lines of the jumps and silences since `from`. What was seen to drift in between is no part of them. */
+  skippedM: number;
+  isSilent: boolean;
+  /** What has been added for it so far. */
+  counted: { metres: number; seconds: number };
+  isSettled: boolean;
+}
+
+const isMoving = ({ fix }: Milestone): boolean => fix.speedMps > 0;
+
+/** Finds the ways that were covered while fixes were missing, frozen or far off. */
+export class GapFinder {
+  private last: Milestone | null = null;
+  /** Where the car was last seen to move, or first seen to stand. */
+  private rest: Milestone | null = null;
+  private open: OpenGap | null = null;
+
+  /** Nothing before the next fix is to be counted. */
+  forget(): void {
+    this.last = this.rest = this.open = null;
+  }
+
+  /** `isSilent` says that readings were missing since the last fix. */
+  follow(next: Milestone, isSilent: boolean): Crossing[] {
+    const { last, rest } = this;
+    // A fix that follows from a gap's end bears it out, even if it ends another gap.
+    const crossings = next.fix.relocated ? [] : this.settle(next.fix);
+    const hasStarted = last !== null && !isMoving(last) && isMoving(next);
+    if (last && rest && (isSilent || hasStarted || next.fix.relocated)) {
+      this.extend(rest, last, next, isSilent);
+      crossings.push(...this.settle(next.fix));
+    }
+    if (!last || isMoving(last) || isMoving(next)) this.rest = next;
+    this.last = next;
+    return crossings;
+  }
+
+  private settle(now: VettedFix): Crossing[] {
+    const { open } = this;
+    if (!open) return [];
+    if (now.speedMps > 0 && timeOf(now) - timeOf(open.to.fix) > CORRECTED_WITHIN_MS) this.open = null;
+    const gap = gapOf(open, now);
+    if (open.isSettled || gap.seconds <= 0 || !wasDriven(gap)) return [];
+    const { counted, from, to } = open;
+    const metres = gap.metres - counted.metres;
+    const movingS = Math.max(0, movingSecondsOf(gap) - counted.seconds);
+    open.isSettled = true;
+    if (metres <= 0) return [];
+    open.counted = { metres: gap.metres, seconds: counted.seconds + movingS };
+    // The readings on either side may each have been out of date by a few seconds.
+    const leastTopMps = (gap.metres - gap.errorM) / (gap.seconds + HOLD_MS / 1000);
+    return [{ fromT: timeOf(from.fix), toT: timeOf(to.fix), metres, movingS, leastTopMps }];
+  }
+
+  private extend(rest: Milestone, last: Milestone, to: Milestone, isSilent: boolean): void {
+    const { open } = this;
+    const goesOn = open && (open.from === rest || to.fix.relocated) ? open : null;
+    this.open = {
+      from: goesOn?.from ?? rest,
+      to,
+      skippedM: (goesOn?.skippedM ?? 0) + metresBetween(last.fix, to.fix),
+      isSilent: isSilent || (goesOn?.isSilent ?? false),
+      counted: goesOn?.counted ?? { metres: 0, seconds: 0 },
+      isSettled: false,
+    };
+  }
+}
+
+function gapOf({ from, to, skippedM, isSilent }: OpenGap, now: VettedFix): Gap {
+  return {
+    seconds: (timeOf(to.fix) - timeOf(from.fix)) / 1000 - (to.seenS - from.seenS),
+    metres: Math.min(skippedM, metresBetween(from.fix, to.fix) - (to.seenM - from.seenM)),
+    errorM: from.fix.accuracyM + to.fix.accuracyM,
+    beforeMps: from.fix.speedMps,
+    afterMps: to.fix.speedMps || now.speedMps,
+    isSilent,
+    provedForS: (timeOf(now) - timeOf(to.fix)) / 1000,
+  };
+}
