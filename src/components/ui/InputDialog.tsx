@@ -1,7 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import type { TextInputProps } from 'react-native';
 
-import { explain } from '@/lib/fault';
+import { explain, Fault } from '@/lib/fault';
+import { logError } from '@/lib/log';
 
 import { Button } from './Button';
 import { Sheet } from './Sheet';
@@ -31,6 +32,7 @@ export function InputDialog({ title, label, initial, onSave, onClose, ...input }
       await onSave(typed);
       onClose();
     } catch (failure) {
+      if (!(failure instanceof Fault && failure.kind === 'input')) logError('Saving a typed value', failure);
       setError(explain(failure, "Couldn't save. Try again."));
     }
   }

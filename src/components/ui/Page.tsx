@@ -15,35 +15,35 @@ interface Props {
   tab?: boolean;
   /** False where the content scrolls by itself, as a long list does. */
   scrolls?: boolean;
+  /** For two panes side by side. */
+  wide?: boolean;
   children: ReactNode;
 }
 
 /** The frame of every screen but the dashboard and the welcome. */
-export function Page({ title, tab = false, scrolls = true, children }: Props): ReactElement {
+export function Page({ title, tab = false, scrolls = true, wide = false, children }: Props): ReactElement {
   const color = useColors();
   const screens = useScreens();
+  const column = [styles.column, wide && styles.wide];
   return (
     <SafeAreaView
       role="main"
       style={[styles.fill, { backgroundColor: color.page }]}
       edges={tab ? ['top', 'left', 'right'] : undefined}
     >
-      <View style={[styles.column, styles.header, !tab && styles.pushedHeader]}>
+      <View style={[column, styles.header, !tab && styles.pushedHeader]}>
         {!tab && <IconButton icon="chevron-back" label="Back" onPress={() => screens.goBack()} />}
-        <StyledText look="title" role="heading" aria-level={1} numberOfLines={2} style={styles.fill}>
+        <StyledText look="title" role="heading" aria-level={1} style={styles.fill}>
           {title}
         </StyledText>
       </View>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
         {scrolls ? (
-          <ScrollView
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[styles.column, styles.content]}
-          >
+          <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={[column, styles.content]}>
             {children}
           </ScrollView>
         ) : (
-          <View style={[styles.column, styles.fill]}>{children}</View>
+          <View style={[column, styles.fill]}>{children}</View>
         )}
       </KeyboardAvoidingView>
     </SafeAreaView>
@@ -53,6 +53,7 @@ export function Page({ title, tab = false, scrolls = true, children }: Props): R
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   column: { width: '100%', maxWidth: size.column, alignSelf: 'center', paddingHorizontal: gap.gutter },
+  wide: { maxWidth: 1.5 * size.column },
   header: { minHeight: size.row + gap.sm, flexDirection: 'row', alignItems: 'center' },
   pushedHeader: { paddingLeft: gap.xs },
   content: { gap: gap.lg, paddingBottom: gap.xl },

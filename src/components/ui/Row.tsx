@@ -12,12 +12,15 @@ interface RowProps {
   title: string;
   detail?: string;
   icon?: IconName;
+  /** Cuts the title and the detail to a line each. */
+  brief?: boolean;
   /** What stands at the row's end. */
   children?: ReactNode;
 }
 
 /** An icon, up to two lines, and one thing at the end. */
-export function Row({ title, detail, icon, children }: RowProps): ReactElement {
+export function Row({ title, detail, icon, brief, children }: RowProps): ReactElement {
+  const lines = brief ? 1 : undefined;
   const color = useColors();
   return (
     <View style={styles.row}>
@@ -27,9 +30,9 @@ export function Row({ title, detail, icon, children }: RowProps): ReactElement {
         </View>
       )}
       <View style={styles.lines}>
-        <StyledText>{title}</StyledText>
+        <StyledText numberOfLines={lines}>{title}</StyledText>
         {detail !== undefined && (
-          <StyledText look="label" tone="secondary">
+          <StyledText look="label" tone="secondary" numberOfLines={lines}>
             {detail}
           </StyledText>
         )}
@@ -44,13 +47,14 @@ export function LinkRow({
   title,
   detail,
   icon,
+  brief,
   children,
   ...touch
 }: RowProps & Omit<TouchableProps, 'children'>): ReactElement {
   const color = useColors();
   return (
     <Touchable {...touch}>
-      <Row title={title} detail={detail} icon={icon}>
+      <Row title={title} detail={detail} icon={icon} brief={brief}>
         {children ?? <Icon name="chevron-forward" color={color.track} size={gap.gutter} />}
       </Row>
     </Touchable>
