@@ -1,10 +1,12 @@
 import { showToast } from '@/runtime/toast';
-import { openAppSettings } from '@/services/systemSettings';
+import { openAppSettings, openLocationSwitch } from '@/services/systemSettings';
 
-async function openSystemSettings(): Promise<void> {
-  const advice = await openAppSettings();
-  if (advice !== null) showToast(advice);
+const PAGES = { app: openAppSettings, location: openLocationSwitch };
+
+/** Returns an action that opens a page of the phone's settings, or says how to get there. */
+export function useSystemSettings(page: keyof typeof PAGES = 'app'): () => Promise<void> {
+  return async () => {
+    const advice = await PAGES[page]();
+    if (advice !== null) showToast(advice);
+  };
 }
-
-/** Returns an action that opens this app's page in the phone's settings, or says how to get there. */
-export const useSystemSettings = (): (() => Promise<void>) => openSystemSettings;

@@ -1,13 +1,12 @@
 import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/Button';
+import { LocationButton } from '@/features/location/LocationButton';
 import { useOnboarding } from '@/features/onboarding/useOnboarding';
 import { WelcomeFrame } from '@/features/onboarding/WelcomeFrame';
 import { WelcomeNotes } from '@/features/onboarding/WelcomeNotes';
-import { useSystemSettings } from '@/hooks/useSystemSettings';
 
 export function OnboardingScreen(): ReactElement {
-  const openSystemSettings = useSystemSettings();
   const { blocked, ask, finish, tryDemo } = useOnboarding();
   const demo = <Button kind="quiet" label="Try a demo drive" onPress={tryDemo} />;
 
@@ -17,7 +16,7 @@ export function OnboardingScreen(): ReactElement {
         {...blocked}
         actions={
           <>
-            <Button label="Open settings" onPress={openSystemSettings} />
+            <LocationButton />
             <Button kind="quiet" label="Continue without location" onPress={finish} />
             {demo}
           </>

@@ -9,11 +9,15 @@ export function LocationButton(
   look: Pick<ComponentProps<typeof Button>, 'kind' | 'style'>,
 ): ReactElement | null {
   const { access, askForLocation } = useLocationAccess();
-  const openSystemSettings = useSystemSettings();
+  const openSystemSettings = useSystemSettings(access === 'off' ? 'location' : 'app');
   if (access === 'granted') return null;
   return access === 'unasked' ? (
     <Button {...look} label="Allow location" onPress={askForLocation} />
   ) : (
-    <Button {...look} label="Open settings" onPress={openSystemSettings} />
+    <Button
+      {...look}
+      label={access === 'off' ? 'Turn on location' : 'Open settings'}
+      onPress={openSystemSettings}
+    />
   );
 }

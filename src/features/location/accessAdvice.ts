@@ -19,5 +19,8 @@ export const ACCESS_ADVICE: Record<Exclude<LocationAccess, 'granted'>, Advice> =
     title: 'Location is only approximate',
     detail: "That's too rough to give a speed. Turn on precise location in settings.",
   },
-  off: { title: 'Location is off on this phone', detail: 'Turn it on in settings to see your speed.' },
+  off: {
+    title: 'Location is off on this phone',
+    detail: 'It is off for every app. Turn it on to see your speed.',
+  },
 };

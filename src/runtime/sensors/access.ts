@@ -1,11 +1,12 @@
 import type { LocationAccess } from '@/domain/drive/locationAccess';
+import { logAs } from '@/lib/log';
 import type { Stop } from '@/lib/signal';
 import { onPossibleAccessChange, readAccess, requestAccess } from '@/services/location/access';
 import { driveChanged } from '@/store/driveSlice';
 import { store } from '@/store/store';
 
 async function publish(reading: Promise<LocationAccess>): Promise<LocationAccess> {
-  const locationAccess = await reading.catch((): LocationAccess => 'off');
+  const locationAccess = (await reading.catch(logAs('Reading the location permission'))) ?? 'off';
   store.dispatch(driveChanged({ locationAccess }));
   return locationAccess;
 }
