@@ -29,16 +29,15 @@ export async function tour(app: BrowserApp, look: (place: string) => Promise<voi
   await app.tab('Settings');
   await look('Settings');
   await visit('Maximum gauge speed', 'Cancel');
-  for (const screen of [
-    'Engine and add-ons',
-    'Gauge theme',
-    'Map regions',
-    'Controller setup',
-    'OBD setup',
-    'Store',
-  ]) {
+  for (const screen of ['Engine and add-ons', 'Gauge theme', 'Controller setup', 'OBD setup', 'Store']) {
     await visit(screen);
   }
+
+  await app.button('Map regions').click();
+  await app.button('Check for updates').click();
+  await expect(page.getByText('Checked just now')).toBeVisible();
+  await look('Map regions');
+  await app.button('Back').click();
 
   await app.tab('Dashboard');
   await visit('Quick switch', 'Close');
@@ -58,6 +57,7 @@ export async function tour(app: BrowserApp, look: (place: string) => Promise<voi
   await app.button('Start trip').click();
   await app.drive([...ramp(0, 40, 4), ...steady(40, 5)], 175);
   await look('Guidance');
+  await visit('Show full screen', 'Show controls');
   await app.button('Stop trip').click();
   await look('Stop trip');
   await app.button('Stop and save').click();

@@ -6,7 +6,6 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider } from 'react-redux';
 
 import { CrashGuard } from '@/components/CrashGuard';
-import { Toast } from '@/components/Toast';
 import { useAppearance } from '@/hooks/useAppearance';
 import { Colors } from '@/hooks/useColors';
 import { RootStack } from '@/navigation/RootStack';
@@ -21,7 +20,6 @@ function Screens({ isReady }: { isReady: boolean }): ReactElement {
     <Colors value={color}>
       <StatusBar style={color.isDark ? 'light' : 'dark'} />
       <CrashGuard>{isReady && <RootStack />}</CrashGuard>
-      <Toast />
     </Colors>
   );
 }

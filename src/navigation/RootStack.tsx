@@ -1,6 +1,11 @@
-import { DarkTheme, NavigationContainer } from '@react-navigation/native';
+import {
+  DarkTheme,
+  NavigationContainer,
+  useNavigationContainerRef,
+  type ParamListBase,
+} from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 
 import { useColors } from '@/hooks/useColors';
 import { useSetting } from '@/hooks/useSettings';
@@ -16,6 +21,7 @@ import { ThemePickerScreen } from '@/screens/ThemePickerScreen';
 import { TripDetailScreen } from '@/screens/TripDetailScreen';
 
 import { HomeTabs } from './HomeTabs';
+import { PageToast } from './PageToast';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
 
@@ -23,12 +29,26 @@ export function RootStack(): ReactElement {
   const onboarded = useSetting('onboarded');
   // The ground behind screens while they slide, which is white in the navigator's own theme.
   const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: useColors().page } };
+  const container = useNavigationContainerRef<ParamListBase>();
+  const [isOnDashboard, setOnDashboard] = useState(false);
+  const noteScreen = (): void => setOnDashboard(container.getCurrentRoute()?.name === 'Dashboard');
+  const hidesBars = useSetting('fullScreen') && isOnDashboard;
   return (
-    <NavigationContainer theme={theme} documentTitle={{ enabled: false }}>
+    <NavigationContainer
+      ref={container}
+      onReady={noteScreen}
+      onStateChange={noteScreen}
+      theme={theme}
+      documentTitle={{ enabled: false }}
+    >
       <Stack.Navigator screenOptions={{ headerShown: false }}>
         {onboarded ? (
           <>
-            <Stack.Screen name="Tabs" component={HomeTabs} />
+            <Stack.Screen
+              name="Tabs"
+              component={HomeTabs}
+              options={{ navigationBarHidden: hidesBars, autoHideHomeIndicator: hidesBars }}
+            />
             <Stack.Screen name="Navigation" component={NavigationScreen} />
             <Stack.Screen name="EnginePicker" component={EnginePickerScreen} />
             <Stack.Screen name="ThemePicker" component={ThemePickerScreen} />
@@ -42,6 +62,7 @@ export function RootStack(): ReactElement {
           <Stack.Screen name="Onboarding" component={OnboardingScreen} />
         )}
       </Stack.Navigator>
+      <PageToast isOnDashboard={isOnDashboard} />
     </NavigationContainer>
   );
 }

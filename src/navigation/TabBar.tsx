@@ -5,9 +5,11 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
 import { Touchable } from '@/components/ui/Touchable';
+import { useGaugeTheme } from '@/features/gauge/useThemes';
 import { useColors } from '@/hooks/useColors';
+import { useSetting } from '@/hooks/useSettings';
 import type { TabRoutes } from '@/lib/routes';
-import { corner, gap, palettes, size } from '@/theme/tokens';
+import { corner, gap, size } from '@/theme/tokens';
 
 import { useRail } from './useRail';
 
@@ -16,13 +18,18 @@ const ICONS = { Dashboard: 'speedometer', Trips: 'time', Settings: 'settings' } 
 /** Below this height, every dp that the bar gives up goes to the gauge. */
 const SHORT_WINDOW = 700;
 
-/** A bar in portrait and a slim rail in landscape; dark beside the dashboard, where white would glare. */
-export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
+/** A bar in portrait and a slim rail in landscape; beside the dashboard, in its theme's colours. */
+export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement | null {
   const rail = useRail();
   const isRail = rail !== null;
   const barHeight = useWindowDimensions().height < SHORT_WINDOW ? size.target : size.tabBar;
   const pages = useColors();
-  const color = state.routes[state.index]?.name === 'Dashboard' ? palettes.dark : pages;
+  const theme = useGaugeTheme();
+  const isFullScreen = useSetting('fullScreen');
+  const isOnDashboard = state.routes[state.index]?.name === 'Dashboard';
+  if (isOnDashboard && isFullScreen) return null;
+
+  const color = isOnDashboard ? theme.colors : pages;
   const shape = isRail
     ? [styles.rail, { paddingLeft: insets.left }]
     : [styles.bar, { paddingBottom: insets.bottom }];
@@ -34,7 +41,11 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
       <View role="tablist" style={[shape, { borderColor: color.border }]}>
         {state.routes.map(({ key, name }, index) => {
           const isSelected = index === state.index;
-          const ink = isSelected ? color.accent.text : color.text.secondary;
+          const ink = isSelected
+            ? color.isDark
+              ? color.text.main
+              : color.accent.text
+            : color.text.secondary;
           const icon = ICONS[name as keyof TabRoutes];
           const show = (): void => {
             navigation.emit({ type: 'tabPress', target: key, canPreventDefault: true });
@@ -49,7 +60,14 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
               onPress={show}
               style={[styles.tab, !isRail && { flex: 1, minHeight: barHeight }]}
             >
-              <View style={isRail && [styles.pill, isSelected && { backgroundColor: color.accent.tint }]}>
+              <View
+                style={
+                  isRail && [
+                    styles.pill,
+                    isSelected && { backgroundColor: color.isDark ? color.field : color.accent.tint },
+                  ]
+                }
+              >
                 <Icon name={isSelected ? icon : `${icon}-outline`} color={ink} />
               </View>
               {(!isRail || rail.hasNames) && (

@@ -10,7 +10,7 @@ import { gap } from '@/theme/tokens';
 
 export function ThemePickerScreen(): ReactElement {
   const { current, isLocked, choose } = useThemes();
-  const width = useIsLandscape() ? '25%' : '50%';
+  const width = useIsLandscape() ? '20%' : '50%';
   return (
     <Page title="Gauge theme">
       <View role="radiogroup" aria-label="Gauge theme" style={styles.grid}>

@@ -14,11 +14,20 @@ interface Props {
   locked?: boolean;
   /** Takes its share of a line, with less padding where the line is short. */
   stretches?: boolean;
+  /** The most that its words grow with the phone's font size. */
+  fontLimit?: number;
   onPress: () => void;
 }
 
 /** One of several choices. Put chips in a view with the role `radiogroup`. */
-export function Chip({ label, selected, locked = false, stretches = false, onPress }: Props): ReactElement {
+export function Chip({
+  label,
+  selected,
+  locked = false,
+  stretches = false,
+  fontLimit,
+  onPress,
+}: Props): ReactElement {
   const color = useColors();
   const { fill, edge, ink } = selected
     ? {
@@ -36,7 +45,7 @@ export function Chip({ label, selected, locked = false, stretches = false, onPre
       style={[styles.chip, stretches && styles.stretched, { backgroundColor: fill, borderColor: edge }]}
     >
       {locked && <Icon name="lock-closed" color={ink} size={size.iconSmall} />}
-      <StyledText look="action" style={{ color: ink }}>
+      <StyledText look="action" maxFontSizeMultiplier={fontLimit} style={{ color: ink }}>
         {label}
       </StyledText>
     </Touchable>

@@ -2,52 +2,84 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { RoundAction } from '@/components/ui/RoundAction';
+import { DEFAULT_SETTINGS } from '@/domain/settings/settings';
+import type { Drawer } from '@/features/quick-switch/useDrawer';
 import { TripButton } from '@/features/trips/TripButton';
 import { usePlayback } from '@/hooks/usePlayback';
 import { useScreens } from '@/hooks/useScreens';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
-import { size } from '@/theme/tokens';
+import { gap, size } from '@/theme/tokens';
 
+import { BUTTON_BLOCK } from './dashboardLayout';
 import { RevButton } from './RevButton';
 import { SideAction } from './SideAction';
 
-export function Actions({ onQuickSwitch }: { onQuickSwitch: () => void }): ReactElement {
-  const screens = useScreens();
+function MainAction(): ReactElement {
   const { input, endPlayback } = usePlayback();
-  const isMuted = useSetting('engineMuted');
+  if (input === 'sensors') return <TripButton />;
   return (
-    <View style={styles.row}>
-      <RevButton />
+    <RoundAction ends icon="stop" label={input === 'demo' ? 'End demo' : 'End file'} onPress={endPlayback} />
+  );
+}
+
+/** A master volume of 0 counts as muted, and unmuting then brings back the usual level. */
+function MuteButton({ isBare }: { isBare: boolean }): ReactElement {
+  const volume = useSetting('volume');
+  const isSilent = useSetting('engineMuted') || volume === 0;
+  const change = isSilent
+    ? { engineMuted: false, volume: volume || DEFAULT_SETTINGS.volume }
+    : { engineMuted: true };
+  return (
+    <SideAction
+      icon={isSilent ? 'volume-mute' : 'volume-high'}
+      label={isSilent ? 'Unmute engine' : 'Mute engine'}
+      caption={isSilent ? 'Unmute' : 'Mute'}
+      isBare={isBare}
+      onPress={() => changeSettings(change)}
+    />
+  );
+}
+
+/** One row with the main action in its middle, or a block with the main action at its foot. */
+export function Actions({ drawer, isBlock }: { drawer: Drawer; isBlock: boolean }): ReactElement {
+  const screens = useScreens();
+  const main = (
+    <View style={styles.main}>
+      <MainAction />
+    </View>
+  );
+  return (
+    <View style={[styles.row, isBlock && styles.block]}>
+      <RevButton swipe={drawer.swipe} isBare={isBlock} />
       <SideAction
         icon="navigate"
         label="Navigate"
         caption="Navigate"
+        isBare={isBlock}
         onPress={() => screens.navigate('Navigation')}
       />
-      <View style={styles.main}>
-        {input === 'sensors' ? (
-          <TripButton />
-        ) : (
-          <RoundAction
-            ends
-            icon="stop"
-            label={input === 'demo' ? 'End demo' : 'End file'}
-            onPress={endPlayback}
-          />
-        )}
-      </View>
+      {!isBlock && main}
+      <MuteButton isBare={isBlock} />
       <SideAction
-        icon={isMuted ? 'volume-mute' : 'volume-high'}
-        label={isMuted ? 'Unmute engine' : 'Mute engine'}
-        caption={isMuted ? 'Unmute' : 'Mute'}
-        onPress={() => changeSettings({ engineMuted: !isMuted })}
+        icon="color-palette"
+        label="Quick switch"
+        caption="Switch"
+        isBare={isBlock}
+        onPress={drawer.open}
       />
-      <SideAction icon="color-palette" label="Quick switch" caption="Switch" onPress={onQuickSwitch} />
+      {isBlock && main}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center' },
+  block: {
+    width: BUTTON_BLOCK.width,
+    flexWrap: 'wrap',
+    alignContent: 'center',
+    justifyContent: 'center',
+    gap: gap.xs,
+  },
   main: { flexGrow: 0.25, height: size.mainAction, flexBasis: size.mainAction, alignItems: 'center' },
 });

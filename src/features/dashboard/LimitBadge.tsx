@@ -3,34 +3,37 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
+import { useColors } from '@/hooks/useColors';
+import { useReadoutInView } from '@/hooks/useReadout';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
-import { color, corner, gap, size } from '@/theme/tokens';
+import { corner, size } from '@/theme/tokens';
 
-import { FONT_LIMIT } from './fontLimit';
+const FONT_SHARE = 0.62;
 
-/** The speed warning in words, where it covers none of the road ahead. */
-export function LimitBadge(): ReactElement {
-  const limit = speedText(useSetting('warnLimitKmh'), useSetting('unit'));
+/** The speed warning in words, which fill its height. */
+export function LimitBadge({ height = size.icon }: { height?: number }): ReactElement | null {
+  const color = useColors();
+  const unit = useSetting('unit');
+  const limitKmh = useReadoutInView((readout) => readout.warnLimitKmh);
+  if (limitKmh === null) return null;
+  const fontSize = FONT_SHARE * height;
+  const shape = { gap: height / 6, paddingHorizontal: height / 3, backgroundColor: color.danger.fill };
   return (
-    <View accessible role="alert" aria-live="assertive" style={styles.badge}>
-      <Icon name="warning" color={color.text.onFill} size={size.iconSmall} />
-      <StyledText look="label" tone="onFill" numberOfLines={1} maxFontSizeMultiplier={FONT_LIMIT}>
-        Over {limit}
+    <View accessible role="alert" aria-live="assertive" style={[styles.badge, shape]}>
+      <Icon name="warning" color={color.text.onFill} size={fontSize} />
+      <StyledText
+        look="action"
+        tone="onFill"
+        allowFontScaling={false}
+        style={{ fontSize, lineHeight: height }}
+      >
+        Over {speedText(limitKmh, unit)}
       </StyledText>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  badge: {
-    alignSelf: 'stretch',
-    marginLeft: 'auto',
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: gap.xs,
-    paddingHorizontal: gap.sm,
-    borderRadius: corner.round,
-    backgroundColor: color.danger.fill,
-  },
+  badge: { flexDirection: 'row', alignItems: 'center', borderRadius: corner.round },
 });

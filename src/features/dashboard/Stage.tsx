@@ -1,44 +1,58 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { Touchable } from '@/components/ui/Touchable';
 import { Gauge } from '@/features/gauge/Gauge';
 import { gaugeFit } from '@/features/gauge/gaugeFit';
 import type { GaugeTheme } from '@/features/gauge/gaugeTheme';
+import { CANVAS } from '@/features/gauge/geometry';
 import { placed } from '@/features/gauge/parts/zoom';
-import { gap } from '@/theme/tokens';
+import { StreetsHereOffer } from '@/features/map/StreetsHereOffer';
 
-import type { DashboardLayout } from './dashboardLayout';
+import { DashboardToast } from './DashboardToast';
 import { DemoOffer } from './DemoOffer';
+import { enterFullScreen } from './full-screen/fullScreenSetting';
 import { useMeasuredSize } from './useMeasuredSize';
 
-interface Props extends Pick<DashboardLayout, 'stageWidth' | 'gutter'> {
-  theme: GaugeTheme;
-}
-
 /** Gives the gauge all the room that is left. Memoized, so that a swipe doesn't begin by redrawing the face. */
-export const Stage = memo(function Stage({ theme, stageWidth, gutter }: Props): ReactElement {
+export const Stage = memo(function Stage({ theme }: { theme: GaugeTheme }): ReactElement {
   const [room, measure] = useMeasuredSize();
   const fit = room && gaugeFit(theme.map, room.width, room.height);
-  const place =
-    stageWidth === null ? styles.between : [styles.beside, { left: gutter / 2, width: stageWidth }];
+  // At the map's end of the gauge, a toast covers no button, no turn and not the speed.
+  const toastEdge = theme.map.box.y < CANVAS / 2 ? 'top' : 'bottom';
   return (
-    <View style={[styles.centred, place]} onLayout={measure}>
+    <View style={[styles.centred, styles.fill]} onLayout={measure}>
       {fit && (
         <View style={styles.floating}>
+          {/* Behind the gauge, which lets touches through, so that a screen reader still meets the readouts. */}
+          <Touchable
+            aria-label="Show full screen"
+            onPress={enterFullScreen}
+            style={StyleSheet.absoluteFill}
+          />
           <Gauge theme={theme} fit={fit} />
-          <View style={[placed({ ...fit.mapBox, x: 0 }, fit.zoom), styles.centred, { width: fit.width }]}>
+          <View
+            style={[
+              placed({ ...fit.mapBox, x: 0 }, fit.zoom),
+              styles.centred,
+              styles.offers,
+              { width: fit.width },
+            ]}
+          >
             <DemoOffer />
+            <StreetsHereOffer />
           </View>
         </View>
       )}
+      <DashboardToast edge={toastEdge} />
     </View>
   );
 });
 
 const styles = StyleSheet.create({
+  fill: { flex: 1 },
   centred: { alignItems: 'center', justifyContent: 'center' },
-  between: { flex: 1, marginHorizontal: gap.xs },
-  beside: { position: 'absolute', top: gap.sm, bottom: gap.sm },
   // Out of the flow, so that the gauge's size never feeds back into the room measured for it.
   floating: { position: 'absolute' },
+  offers: { pointerEvents: 'box-none' },
 });

@@ -1,41 +1,28 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View, type TextStyle } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { StyledText } from '@/components/ui/StyledText';
-import { gap, textStyle } from '@/theme/tokens';
+import { gap } from '@/theme/tokens';
 
-import { fittedSize } from './statsView';
+import { statSizes, type StatsLayout } from './statsView';
 
-interface Props {
+export type StatPlace = Omit<StatsLayout, 'gearboxWidth'>;
+
+interface Props extends StatPlace {
   value: string;
   caption: string;
-  width: number;
   testID: string;
 }
 
-/** A value over its caption, each sized to fit. */
-export function Stat({ value, caption, width, testID }: Props): ReactElement {
-  const { fontScale } = useWindowDimensions();
-  const fitted = (text: string, look: keyof typeof textStyle): TextStyle => ({
-    fontSize: fittedSize(text, width, look, fontScale),
-  });
+/** A value over its caption, or after it on one line, sized to fit. */
+export function Stat({ value, caption, testID, ...place }: Props): ReactElement {
+  const { valueSize, captionSize } = statSizes(value, place, useWindowDimensions().fontScale);
   return (
-    <View style={[styles.stat, { width }]}>
-      <StyledText
-        testID={testID}
-        look="heading"
-        tone="night"
-        allowFontScaling={false}
-        style={fitted(value, 'heading')}
-      >
+    <View accessible style={[place.isLine ? styles.line : styles.stack, { width: place.width }]}>
+      <StyledText testID={testID} look="heading" allowFontScaling={false} style={{ fontSize: valueSize }}>
         {value}
       </StyledText>
-      <StyledText
-        look="caption"
-        tone="nightQuiet"
-        allowFontScaling={false}
-        style={fitted(caption, 'caption')}
-      >
+      <StyledText look="caption" tone="secondary" allowFontScaling={false} style={{ fontSize: captionSize }}>
         {caption}
       </StyledText>
     </View>
@@ -43,5 +30,11 @@ export function Stat({ value, caption, width, testID }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  stat: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', paddingVertical: gap.xs },
+  stack: { alignItems: 'center' },
+  line: {
+    flexDirection: 'row-reverse',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    paddingHorizontal: gap.sm,
+  },
 });

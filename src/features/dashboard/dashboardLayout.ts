@@ -1,10 +1,22 @@
 import { clamp } from '@/lib/math';
 import { gap, size } from '@/theme/tokens';
 
+export interface Room {
+  width: number;
+  height: number;
+}
+
+/**
+ * Tall: the controls under the gauge. Wide: everything else in a column beside it. Square, as in a split
+ * screen: only the buttons beside it.
+ */
+type Form = 'tall' | 'wide' | 'square';
+
 export interface DashboardLayout {
-  /** In landscape, the width of the gauge's side of the screen; null in portrait. */
-  stageWidth: number | null;
-  /** The width of the status line, the banner and the controls. */
+  form: Form;
+  /** The width of the gauge's side of a wide screen; 0 in the other forms. */
+  stageWidth: number;
+  /** The width of the status line, the banner and the stats. */
   columnWidth: number;
   gutter: number;
   spacing: number;
@@ -15,35 +27,74 @@ export interface DashboardLayout {
 /** The main action, four small ones, and a hair between them. */
 const NARROWEST_COLUMN = size.mainAction + 4 * size.target + 2 * gap.xs;
 const ROOMY_COLUMN = 340;
-const TIGHT_BELOW = { portrait: 620, landscape: 360 };
+/** The buttons of the square form: two by two, and the main action under them. */
+export const BUTTON_BLOCK = {
+  width: 2 * size.target + gap.sm,
+  height: 2 * size.target + size.mainAction + 2 * gap.xs,
+};
+/** The heights of a line or a row with its spacing, at their tightest. */
+const ROW = { status: 32, banner: 136, stats: 52, actions: 84, grip: 16, ad: 54 };
+const TIGHT_BELOW = { tall: 620, wide: 360, square: Infinity };
 const AIRY_FROM = 720;
-/** What must be left under a banner, for the gauge or the controls, before an ad can share it. */
-const AD_NEEDS = { portrait: 580, landscape: 230 };
-/** The share of a landscape screen that the gauge may take. */
+/** The share of a wide screen that the gauge may take. */
 const STAGE_SHARE = 0.58;
+/** The usual forms are kept unless the square one makes the gauge this much larger. */
+const SQUARE_GAIN = 1.15;
+/** An ad never leaves the gauge smaller than this. */
+const GAUGE_BESIDE_AD = 240;
+/** Any smaller, and the speed would no longer stand out from the words around it. */
+const SMALLEST_GAUGE = 170;
 
-/** Shares out the room that the system bars and the tabs leave. */
-export function dashboardLayout(width: number, height: number, isLandscape: boolean): DashboardLayout {
-  const isTight = height < TIGHT_BELOW[isLandscape ? 'landscape' : 'portrait'];
+const headHeight = (isGuiding: boolean): number => ROW.status + (isGuiding ? ROW.banner : 0);
+
+/** Compares the gauge's side in each form. */
+function formOf({ width, height }: Room, isGuiding: boolean): Form {
+  const free = height - headHeight(isGuiding) - ROW.stats;
+  const wide = Math.min(height, width - NARROWEST_COLUMN);
+  const tall = Math.min(width, free - ROW.actions - ROW.grip);
+  const square = Math.min(width - BUTTON_BLOCK.width, free);
+  if (square > SQUARE_GAIN * Math.max(wide, tall)) return 'square';
+  return wide > tall ? 'wide' : 'tall';
+}
+
+/** Shares out the room that the system bars and the tabs leave, in the form that suits the gauge best. */
+export function dashboardLayout(room: Room, isGuiding: boolean): DashboardLayout {
+  const { width, height } = room;
+  const form = formOf(room, isGuiding);
+  const isTight = height < TIGHT_BELOW[form];
   const spacing = isTight ? gap.xs : height < AIRY_FROM ? gap.sm : gap.md;
-  if (!isLandscape) {
-    const gutter = width < ROOMY_COLUMN + 2 * gap.gutter ? gap.md : gap.gutter;
-    return {
-      stageWidth: null,
-      columnWidth: Math.min(size.column, width - 2 * gutter),
-      gutter,
-      spacing,
-      isTight,
-    };
+  if (form !== 'wide') {
+    const gutter = form === 'square' ? gap.sm : width < ROOMY_COLUMN + 2 * gap.gutter ? gap.md : gap.gutter;
+    const columnWidth = Math.min(size.column, width - 2 * gutter);
+    return { form, stageWidth: 0, columnWidth, gutter, spacing, isTight };
   }
   const gutter = width < 2 * NARROWEST_COLUMN ? gap.xs : height < size.column ? gap.md : gap.xxl;
   const besideGauge = width - Math.min(height, width * STAGE_SHARE) - 2 * gutter;
   const columnWidth = clamp(besideGauge, NARROWEST_COLUMN, size.column);
-  return { stageWidth: width - columnWidth - 2 * gutter, columnWidth, gutter, spacing, isTight };
+  return { form, stageWidth: width - columnWidth - 2 * gutter, columnWidth, gutter, spacing, isTight };
 }
 
-/** On a short screen the ad gives way to a banner, such as the next turn, that has joined the status line. */
-export function hasRoomForAd(height: number, headHeight: number, isLandscape: boolean): boolean {
-  const hasBanner = headHeight > size.target;
-  return !hasBanner || height - headHeight >= AD_NEEDS[isLandscape ? 'landscape' : 'portrait'];
+/** What each form can't do without, under its status line and banners. */
+const ESSENTIAL_HEIGHT = {
+  tall: ROW.actions + ROW.grip + SMALLEST_GAUGE,
+  wide: ROW.actions,
+  square: BUTTON_BLOCK.height + gap.sm,
+};
+
+/** False in a window so small that the controls would leave no room for the speed. */
+export function fitsControls(room: Room, isGuiding: boolean): boolean {
+  const form = formOf(room, isGuiding);
+  const leastWidth = NARROWEST_COLUMN + (form === 'wide' ? SMALLEST_GAUGE : gap.lg);
+  return room.width >= leastWidth && room.height >= headHeight(isGuiding) + ESSENTIAL_HEIGHT[form];
+}
+
+/** Where banners, such as the next turn, have joined the status line, the ad gives way first and the stats next. */
+export function roomFor(form: Form, heightUnderHead: number): { stats: boolean; ad: boolean } {
+  const spare = heightUnderHead - ROW.stats;
+  const besideAd = {
+    tall: ROW.actions + GAUGE_BESIDE_AD,
+    wide: ROW.actions + gap.xxl,
+    square: GAUGE_BESIDE_AD,
+  };
+  return { stats: spare >= ESSENTIAL_HEIGHT[form], ad: spare - ROW.ad >= besideAd[form] };
 }

@@ -1,36 +1,49 @@
+import { clamp } from '@/lib/math';
 import { gap, size, textStyle } from '@/theme/tokens';
 
 import { FONT_LIMIT } from './fontLimit';
 
-/** The mean width of a character in a distance such as "8,214 km". */
-const CHARACTER_EM = 0.58;
-const WIDEST_PADDLE = 72;
+/** The mean width of a character in a distance such as "8,214.5 km". */
+const CHARACTER_EM = 0.56;
+/** Any narrower, and an old car's odometer would be too small to read. */
+const NARROWEST_CHIP = 100;
+/** What "ODO" and the padding take of a line. */
+const LINE_CAPTION = 44;
+/** The gearbox's control: its share of the row, and its least and greatest width. */
+const GEARBOX = {
+  auto: { share: 0.22, least: size.row + gap.sm, most: 2 * size.target },
+  manual: { share: 0.48, least: size.row + 2 * size.target, most: 5 * size.target },
+};
 
 export interface StatsLayout {
-  spacing: number;
-  paddleWidth: number;
-  gearWidth: number;
-  distanceWidth: number;
+  gearboxWidth: number;
+  /** Of each distance. */
+  width: number;
+  /** The distances are two lines of one chip. */
+  isLine: boolean;
 }
 
-/** Three equal chips, until the shift buttons need room on either side of the gear. */
-export function statsLayout(width: number, isManual: boolean): StatsLayout {
-  if (!isManual) {
-    const third = (width - 2 * gap.sm) / 3;
-    return { spacing: gap.sm, paddleWidth: 0, gearWidth: third, distanceWidth: third };
-  }
-  const paddleWidth = Math.min(WIDEST_PADDLE, Math.max(size.target, width / 7));
-  const distanceWidth = (width - 3 * paddleWidth - 2 * gap.xs) / 2;
-  return { spacing: gap.xs, paddleWidth, gearWidth: paddleWidth, distanceWidth };
+export function statsLayout(rowWidth: number, isManual: boolean): StatsLayout {
+  const { share, least, most } = GEARBOX[isManual ? 'manual' : 'auto'];
+  const gearboxWidth = clamp(share * rowWidth, least, most);
+  const rest = rowWidth - gearboxWidth - gap.sm;
+  const half = (rest - gap.sm) / 2;
+  return half < NARROWEST_CHIP
+    ? { gearboxWidth, width: rest, isLine: true }
+    : { gearboxWidth, width: half, isLine: false };
 }
 
-/** The driver's font size, or the largest at which `text` still fits: a number is never cut short. */
-export function fittedSize(
-  text: string,
-  width: number,
-  look: keyof typeof textStyle,
+/** The driver's font sizes, or the largest at which the value still fits: a number is never cut short. */
+export function statSizes(
+  value: string,
+  { width, isLine }: Pick<StatsLayout, 'width' | 'isLine'>,
   fontScale: number,
-): number {
-  const wanted = textStyle[look].fontSize * Math.min(fontScale, FONT_LIMIT);
-  return Math.min(wanted, (width - gap.sm) / (text.length * CHARACTER_EM));
+): { valueSize: number; captionSize: number } {
+  const scale = Math.min(fontScale, FONT_LIMIT);
+  const wanted = textStyle[isLine ? 'body' : 'heading'].fontSize * scale;
+  const fitting = (width - (isLine ? LINE_CAPTION : gap.md)) / (value.length * CHARACTER_EM);
+  return {
+    valueSize: Math.min(wanted, fitting),
+    captionSize: textStyle.caption.fontSize * (isLine ? 1 : scale),
+  };
 }

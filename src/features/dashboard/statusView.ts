@@ -1,12 +1,11 @@
 import type { SoundAddon } from '@/domain/engines/profile';
 import type { GpsQuality } from '@/domain/speed/reading';
-import { color } from '@/theme/tokens';
 
-export const GPS_SIGNAL: Record<GpsQuality, { dot: string; words: string }> = {
-  good: { dot: color.good.base, words: 'good' },
-  fair: { dot: color.caution.base, words: 'fair' },
-  poor: { dot: color.danger.base, words: 'weak' },
-  none: { dot: color.danger.base, words: 'no signal' },
+export const GPS_SIGNAL: Record<GpsQuality, { status: 'good' | 'caution' | 'danger'; words: string }> = {
+  good: { status: 'good', words: 'good' },
+  fair: { status: 'caution', words: 'fair' },
+  poor: { status: 'danger', words: 'weak' },
+  none: { status: 'danger', words: 'no signal' },
 };
 
 /** Says so whenever the speed isn't a real car's. */

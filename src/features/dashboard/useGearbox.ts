@@ -1,15 +1,19 @@
 import type { ShiftDirection } from '@/domain/drive/events';
+import { useReadoutInView } from '@/hooks/useReadout';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
 import { shiftGear } from '@/runtime/drive/drive';
 
 interface Gearbox {
   isManual: boolean;
+  /** False while an adapter gives the real RPM, which no button can change. */
+  canShift: boolean;
   toggleManual: () => void;
   shift: (direction: ShiftDirection) => void;
 }
 
 export function useGearbox(): Gearbox {
   const isManual = useSetting('transmission') === 'manual';
+  const canShift = useReadoutInView(({ gear }) => gear !== null);
   const toggleManual = (): void => changeSettings({ transmission: isManual ? 'auto' : 'manual' });
-  return { isManual, toggleManual, shift: shiftGear };
+  return { isManual, canShift, toggleManual, shift: shiftGear };
 }

@@ -6,7 +6,7 @@ export function useMeasuredSize(): [LayoutRectangle | null, (event: LayoutChange
   const [room, setRoom] = useState<LayoutRectangle | null>(null);
   const measure = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
     // A hidden screen can measure as nothing, which must not unmount the map.
-    if (layout.width >= 1 && layout.height >= 1) setRoom(layout);
+    if (layout.width >= 1) setRoom(layout);
   };
   return [room, measure];
 }

@@ -1,34 +1,28 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Path } from 'react-native-svg';
 
-import type { DriveFrame } from '@/domain/drive/frame';
 import { MiniMap } from '@/features/map/MiniMap';
-import { useEngine } from '@/hooks/useEngine';
 import { useSetting } from '@/hooks/useSettings';
 import { SPEED_LABEL } from '@/lib/units';
 
 import type { GaugeFit } from './gaugeFit';
 import type { GaugeTheme } from './gaugeTheme';
 import { MapCredit } from './MapCredit';
+import { Art } from './parts/Art';
 import { placed, Zoom } from './parts/zoom';
-import { RPM_PER_NUMERAL, rpmScale, speedScale } from './scale';
-import { useNeedle } from './useNeedle';
+import { RoadLimitSign } from './RoadLimitSign';
+import { useRpmMeter, useSpeedMeter } from './useMeters';
 import { WarningFlash } from './WarningFlash';
-
-const readSpeed = (frame: DriveFrame): number => frame.speed.speedKmh ?? 0;
-const readRpm = (frame: DriveFrame): number => frame.engine.rpm;
 
 /** A theme's face over the map. The map stays mounted from one theme to the next. */
 export function Gauge({ theme, fit }: { theme: GaugeTheme; fit: GaugeFit }): ReactElement {
   const unit = useSetting('unit');
-  const maxSpeedKmh = useSetting('maxSpeedKmh');
-  const warnLimitKmh = useSetting('warnLimitKmh');
-  const limitKmh = useSetting('warnEnabled') ? warnLimitKmh : null;
-  const revs = rpmScale(useEngine().redlineRpm);
-  const speedShare = useNeedle(readSpeed, maxSpeedKmh);
-  const rpmShare = useNeedle(readRpm, revs.top * RPM_PER_NUMERAL);
+  const speed = useSpeedMeter();
+  const rpm = useRpmMeter();
 
   const { Face, map } = theme;
+  const red = theme.colors.danger.base;
   const { zoom, width, height, mapBox } = fit;
   return (
     <Zoom value={zoom}>
@@ -36,13 +30,23 @@ export function Gauge({ theme, fit }: { theme: GaugeTheme; fit: GaugeFit }): Rea
         <View style={[placed(mapBox, zoom), styles.map, { borderRadius: map.corner * zoom }]}>
           <MiniMap palette={map.palette} />
         </View>
-        <Face
-          speed={{ scale: speedScale(maxSpeedKmh, limitKmh, unit), share: speedShare }}
-          rpm={{ scale: revs, share: rpmShare }}
-          unit={SPEED_LABEL[unit]}
-        />
+        <Face speed={speed} rpm={rpm} unit={SPEED_LABEL[unit]} />
         <MapCredit />
-        <WarningFlash outline={theme.outline} />
+        <WarningFlash>
+          <Art>
+            <Path
+              d={theme.outline}
+              fill={red}
+              fillOpacity={0.2}
+              stroke={red}
+              strokeWidth={6}
+              strokeLinejoin="round"
+            />
+          </Art>
+        </WarningFlash>
+        <View style={placed(theme.sign, zoom)}>
+          <RoadLimitSign side={theme.sign.width * zoom} />
+        </View>
       </View>
     </Zoom>
   );

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { StyledText } from '@/components/ui/StyledText';
 import { clamp } from '@/lib/math';
-import { color, textStyle } from '@/theme/tokens';
+import { textStyle } from '@/theme/tokens';
 
 import { useZoom } from './parts/zoom';
 
@@ -17,6 +17,7 @@ export function MapCredit(): ReactElement {
   const fontSize = clamp(SIZE * zoom, SMALLEST_DP, textStyle.caption.fontSize);
   return (
     <StyledText
+      tone="secondary"
       allowFontScaling={false}
       style={[styles.credit, { right: INSET * zoom, fontSize, lineHeight: 1.25 * fontSize }]}
     >
@@ -26,5 +27,5 @@ export function MapCredit(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  credit: { position: 'absolute', bottom: 0, color: color.track },
+  credit: { position: 'absolute', bottom: 0 },
 });

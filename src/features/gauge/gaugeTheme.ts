@@ -2,6 +2,7 @@ import type { ComponentType } from 'react';
 import type { SharedValue } from 'react-native-reanimated';
 
 import type { MapPalette } from '@/domain/map/palette';
+import type { Palette } from '@/theme/tokens';
 
 import type { Box } from './geometry';
 import type { Scale } from './scale';
@@ -12,6 +13,13 @@ export interface Meter {
   share: SharedValue<number>;
 }
 
+export interface DigitsProps {
+  box: Box;
+  /** How many digits the box is shared among. */
+  places: number;
+  ink: string;
+}
+
 export interface FaceProps {
   speed: Meter;
   rpm: Meter;
@@ -19,15 +27,30 @@ export interface FaceProps {
   unit: string;
 }
 
-export interface GaugeTheme {
+export interface RevBandProps {
+  rpm: Meter;
+  /** The band's own canvas: `BAND` high, and as wide as the screen allows. */
+  box: Box;
+}
+
+/** What the full screen is drawn with. */
+export interface GaugeLook {
+  /** For the cards, buttons and words around the gauge. */
+  colors: Palette;
+  /** The dashboard's ground, from top to bottom. */
+  surface: readonly [string, string, ...string[]];
+  /** The speed's digits, which fill a box. */
+  Digits: ComponentType<DigitsProps>;
+  RevBand: ComponentType<RevBandProps>;
+}
+
+export interface GaugeTheme extends GaugeLook {
   id: string;
   name: string;
   /** Its form, in a few words for the picker. */
   style: string;
   premium: boolean;
   preview: number;
-  /** The dashboard's ground, from top to bottom. */
-  surface: readonly [string, string, ...string[]];
   map: {
     box: Box;
     corner: number;
@@ -35,6 +58,8 @@ export interface GaugeTheme {
     growth?: number;
     palette: MapPalette;
   };
+  /** Where the road's limit stands, by the speed. */
+  sign: Box;
   /** The SVG path that the speed warning fills with red. */
   outline: string;
   /** Everything that is drawn over the map. */

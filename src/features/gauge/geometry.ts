@@ -3,6 +3,9 @@ import { lerp } from '@/lib/math';
 /** A theme draws on a square of this many units, whatever its size on screen. */
 export const CANVAS = 400;
 
+/** The height of the full screen's rev counter, in the same units. Its width follows the screen's. */
+export const BAND = 80;
+
 export interface Point {
   x: number;
   y: number;
@@ -38,6 +41,30 @@ export function arcPath(dial: Dial, radius: number, fromShare = 0, toShare = 1):
   const flags = `${Number(Math.abs(turn) > 180)} ${Number(turn > 0)}`;
   const [start, end] = [fromShare, toShare].map((share) => pair(onDial(dial, share, radius)));
   return `M${start}A${radius} ${radius} 0 ${flags} ${end}`;
+}
+
+/** A straight or bowed scale from left to right. Its ends hang `sag` below its middle. */
+export interface Span {
+  left: number;
+  right: number;
+  y: number;
+  sag: number;
+}
+
+export function onSpan({ left, right, y, sag }: Span, share: number): Point {
+  'worklet';
+  return { x: left + (right - left) * share, y: y + sag * (2 * share - 1) ** 2 };
+}
+
+export function spanScalePath(span: Span): ScalePath {
+  return (share, depth) => onSpan({ ...span, y: span.y + depth }, share);
+}
+
+/** The parabola of a span, from a share of its length to its end. */
+export function spanPath(span: Span, fromShare = 0): string {
+  const [start, end] = [onSpan(span, fromShare), onSpan(span, 1)];
+  const control = { x: (start.x + end.x) / 2, y: span.y + span.sag * (2 * fromShare - 1) };
+  return `M${pair(start)}Q${pair(control)} ${pair(end)}`;
 }
 
 export function circlePath({ x, y }: Point, radius: number): string {

@@ -18,17 +18,21 @@ export interface Mark {
 }
 
 export const RPM_PER_NUMERAL = 1000;
-const SPEED_STEPS = [5, 10, 20, 30, 40, 50, 60, 100];
+const SPEED_STEPS = [5, 10, 20, 25, 30, 40, 50, 60, 80, 100];
 const RPM_STEPS = [1, 2, 5];
 /** The scale runs on past the redline, so that the red zone can be seen. */
 const RPM_HEADROOM = 1.1;
+/** A numeral nearer the top than this share of a step would run into the top's own. */
+const CLEAR_OF_TOP = 0.75;
 
+export const wholeSpeed = (speedKmh: number, unit: SpeedUnit): number =>
+  Math.round(speedInUnit(speedKmh, unit));
+
+/** Its top and its limit are whole numbers in the driver's unit, as they are in Settings. */
 export function speedScale(maxSpeedKmh: number, limitKmh: number | null, unit: SpeedUnit): Scale {
-  // A maximum typed in mph is kept in km/h, and can come back a hair under its last numeral.
-  const top = Number(speedInUnit(maxSpeedKmh, unit).toFixed(2));
-  const isOnScale = limitKmh !== null && limitKmh <= maxSpeedKmh;
-  const redFrom = isOnScale ? Number(speedInUnit(limitKmh, unit).toFixed(2)) : null;
-  return { top, redFrom, steps: SPEED_STEPS };
+  const top = wholeSpeed(maxSpeedKmh, unit);
+  const limit = limitKmh === null ? Infinity : wholeSpeed(limitKmh, unit);
+  return { top, redFrom: limit <= top ? limit : null, steps: SPEED_STEPS };
 }
 
 export function rpmScale(redlineRpm: number): Scale {
@@ -38,23 +42,34 @@ export function rpmScale(redlineRpm: number): Scale {
 
 export const redShare = ({ top, redFrom }: Scale): number | null => (redFrom === null ? null : redFrom / top);
 
-/** Marks with at most `mostGaps` gaps between numerals, each gap cut into `parts`. */
-export function marksOf({ top, redFrom, steps }: Scale, mostGaps: number, parts: number): Mark[] {
-  const step = steps.find((candidate) => top / candidate <= mostGaps) ?? Math.max(...steps);
-  return Array.from({ length: Math.floor((top * parts) / step) + 1 }, (_, index) => {
-    const value = (index * step) / parts;
-    return {
-      share: value / top,
-      numeral: index % parts === 0 ? String(value) : null,
-      isRed: redFrom !== null && value >= redFrom,
-    };
+/** The finest step that isn't crowded. One that ends on the top is better, unless it leaves the scale bare. */
+function stepOf({ top, steps }: Scale, mostGaps: number): number {
+  const roomy = steps.filter((step) => top / step <= mostGaps);
+  return roomy.find((step) => top % step === 0 && top / step >= mostGaps / 2) ?? roomy[0] ?? top;
+}
+
+/** Marks with at most `mostGaps` gaps between numerals, each gap cut into `parts`. The top always has a numeral. */
+export function marksOf(scale: Scale, mostGaps: number, parts: number): Mark[] {
+  const { top, redFrom } = scale;
+  const step = stepOf(scale, mostGaps);
+  const mark = (value: number, hasNumeral: boolean): Mark => ({
+    share: value / top,
+    numeral: hasNumeral ? String(value) : null,
+    isRed: redFrom !== null && value >= redFrom,
   });
+  const below = Array.from({ length: Math.round((top * parts) / step) }, (_, index) => {
+    const value = (index * step) / parts;
+    return mark(value, index % parts === 0 && top - value >= CLEAR_OF_TOP * step);
+  });
+  return [...below, mark(top, true)];
 }
 
 export const NO_SPEED = '--';
+/** Follows digits that the gauge's maximum holds back, as in "60+". */
+export const CLAMPED = '+';
 
 export function shownSpeed(speedKmh: number | null, maxSpeedKmh: number, unit: SpeedUnit): string {
-  return speedKmh === null
-    ? NO_SPEED
-    : String(Math.round(speedInUnit(Math.min(speedKmh, maxSpeedKmh), unit)));
+  if (speedKmh === null) return NO_SPEED;
+  const [speed, top] = [wholeSpeed(speedKmh, unit), wholeSpeed(maxSpeedKmh, unit)];
+  return speed > top ? `${top}${CLAMPED}` : String(speed);
 }

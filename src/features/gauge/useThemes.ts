@@ -1,9 +1,15 @@
+import { useChooser } from '@/features/billing/useChooser';
 import { useLocks } from '@/features/billing/useLocks';
-import { useScreens } from '@/hooks/useScreens';
-import { changeSettings, useSetting } from '@/hooks/useSettings';
+import { useSetting } from '@/hooks/useSettings';
 
 import type { GaugeTheme } from './gaugeTheme';
-import { DEFAULT_THEME, THEMES } from './themes';
+import { choiceOf, DEFAULT_THEME, themeOf } from './themes';
+
+export function useGaugeTheme(): GaugeTheme {
+  const isLocked = useLocks('themes');
+  const theme = themeOf({ themeId: useSetting('themeId'), lightFace: useSetting('lightFace') });
+  return isLocked(theme) ? DEFAULT_THEME : theme;
+}
 
 interface Themes {
   current: GaugeTheme;
@@ -13,12 +19,10 @@ interface Themes {
 }
 
 export function useThemes(): Themes {
-  const screens = useScreens();
-  const id = useSetting('themeId');
-  const isLocked = useLocks('themes');
+  const choose = useChooser('themes');
   return {
-    current: THEMES.find((theme) => theme.id === id && !isLocked(theme)) ?? DEFAULT_THEME,
-    isLocked,
-    choose: (theme) => (isLocked(theme) ? screens.navigate('Shop') : changeSettings({ themeId: theme.id })),
+    current: useGaugeTheme(),
+    isLocked: useLocks('themes'),
+    choose: (theme) => choose(theme, choiceOf(theme)),
   };
 }

@@ -4,9 +4,12 @@ import { clamp, useSharedValue, withTiming, type SharedValue } from 'react-nativ
 import { scheduleOnRN } from 'react-native-worklets';
 
 import { duration, gap, size } from '@/theme/tokens';
+
 /** How far ahead a flick is carried, in seconds, before it is judged. */
 const CARRY_S = 0.2;
 const DECIDING_SHARE = 0.25;
+/** How far up or down a finger moves before it is a swipe. */
+export const SWIPE_FROM: [number, number] = [-gap.lg, gap.lg];
 
 /** Whether a swipe leaves the drawer open. Up is negative, in dp and dp a second. */
 export function endsOpen(wasOpen: boolean, movedY: number, velocityY: number, height: number): boolean {
@@ -47,7 +50,7 @@ export function useDrawer(): Drawer {
       );
     };
     const swipe = Gesture.Pan()
-      .activeOffsetY([-gap.lg, gap.lg])
+      .activeOffsetY(SWIPE_FROM)
       .failOffsetX([-gap.xl, gap.xl])
       .onStart(() => scheduleOnRN(setOpen, true))
       .onUpdate(({ translationY }) =>

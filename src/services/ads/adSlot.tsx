@@ -1,7 +1,7 @@
 import type { ComponentType, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { color, corner, opacity, size } from '@/theme/tokens';
+import { corner, palettes, size } from '@/theme/tokens';
 
 /** A source of banner ads. `Banner` is mounted only while an ad may show, in a box of that size. */
 export interface AdSlot {
@@ -22,8 +22,8 @@ const styles = StyleSheet.create({
     flex: 1,
     borderWidth: size.line,
     borderStyle: 'dashed',
-    borderColor: color.night.line,
+    borderColor: palettes.dark.track,
     borderRadius: corner.control,
-    opacity: opacity.pressed,
+    opacity: 0.2,
   },
 });

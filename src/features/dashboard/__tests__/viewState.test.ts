@@ -1,53 +1,96 @@
 import fc from 'fast-check';
 
-import { color } from '@/theme/tokens';
-
-import { dashboardLayout, hasRoomForAd } from '../dashboardLayout';
-import { fittedSize, statsLayout } from '../statsView';
+import { dashboardLayout, fitsControls, roomFor } from '../dashboardLayout';
+import { fullScreenLayout, placesFor } from '../full-screen/fullScreenLayout';
+import { statSizes, statsLayout } from '../statsView';
 import { engineLabel, GPS_SIGNAL, simulationLabel } from '../statusView';
 
-test('from the smallest phone to a tablet, the parts fill the width and the buttons fit', () => {
-  const room = fc.oneof(
-    fc.tuple(fc.integer({ min: 320, max: 1100 }), fc.integer({ min: 480, max: 1400 }), fc.constant(false)),
-    fc.tuple(fc.integer({ min: 519, max: 1400 }), fc.integer({ min: 296, max: 1100 }), fc.constant(true)),
-  );
-  fc.assert(
-    fc.property(room, fc.boolean(), ([width, height, isLandscape], isManual) => {
-      const { stageWidth, columnWidth, gutter } = dashboardLayout(width, height, isLandscape);
-      expect(columnWidth).toBeGreaterThanOrEqual(80 + 4 * 48);
-      expect((stageWidth ?? 0) + columnWidth + 2 * gutter).toBeLessThanOrEqual(width + 1e-6);
-      if (isLandscape) expect(stageWidth).toBeGreaterThan(220);
+const anyRoom = fc.record({
+  width: fc.integer({ min: 200, max: 1400 }),
+  height: fc.integer({ min: 160, max: 1400 }),
+});
 
-      const { spacing, paddleWidth, gearWidth, distanceWidth } = statsLayout(columnWidth, isManual);
-      expect(2 * (spacing + paddleWidth + distanceWidth) + gearWidth).toBeCloseTo(columnWidth);
-      expect(isManual ? paddleWidth : gearWidth).toBeGreaterThanOrEqual(48);
+test('wherever the controls show, they fit the width and leave the gauge room', () => {
+  fc.assert(
+    fc.property(anyRoom, fc.boolean(), fc.boolean(), (room, isGuiding, isManual) => {
+      fc.pre(fitsControls(room, isGuiding));
+      const { form, stageWidth, columnWidth, gutter } = dashboardLayout(room, isGuiding);
+      expect(stageWidth + columnWidth + 2 * gutter).toBeLessThanOrEqual(room.width + 1e-6);
+      if (form !== 'square') expect(columnWidth).toBeGreaterThanOrEqual(80 + 4 * 48);
+      if (form === 'wide') expect(Math.min(stageWidth, room.height)).toBeGreaterThanOrEqual(150);
+
+      const { gearboxWidth, width, isLine } = statsLayout(columnWidth, isManual);
+      expect(gearboxWidth + (isLine ? 1 : 2) * (width + 8)).toBeCloseTo(columnWidth);
+      expect(gearboxWidth).toBeGreaterThanOrEqual(isManual ? 3 * 48 : 48);
     }),
-    { seed: 1 },
+    { seed: 1, numRuns: 3000 },
   );
 });
 
-test('the ad gives way only to a banner, and only on a short screen', () => {
-  expect(hasRoomForAd(500, 24, false)).toBe(true);
-  expect(hasRoomForAd(500, 120, false)).toBe(false);
-  expect(hasRoomForAd(750, 152, false)).toBe(true);
-  expect(hasRoomForAd(320, 120, true)).toBe(false);
-  expect(hasRoomForAd(390, 148, true)).toBe(true);
+test.each([
+  ['a phone', 390, 784, 'tall'],
+  ['the smallest phone', 320, 520, 'tall'],
+  ['a phone on its side', 795, 390, 'wide'],
+  ['the smallest on its side', 519, 320, 'wide'],
+  ['half of a split screen', 363, 400, 'square'],
+])('%s keeps its form and its controls, with or without a route', (_, width, height, form) => {
+  for (const isGuiding of [false, true]) {
+    expect(dashboardLayout({ width, height }, isGuiding).form).toBe(form);
+    expect(fitsControls({ width, height }, isGuiding)).toBe(true);
+  }
+});
+
+test('a third of a split screen has room for the controls or for the next turn', () => {
+  expect(fitsControls({ width: 363, height: 260 }, false)).toBe(true);
+  expect(fitsControls({ width: 363, height: 260 }, true)).toBe(false);
+});
+
+test('as banners take the height, the ad gives way first and the stats next', () => {
+  expect(roomFor('tall', 480)).toEqual({ stats: true, ad: true });
+  expect(roomFor('tall', 380)).toEqual({ stats: true, ad: false });
+  expect(roomFor('square', 220)).toEqual({ stats: false, ad: false });
+});
+
+test('in full screen the speed has more height than any other figure, in any room', () => {
+  fc.assert(
+    fc.property(anyRoom, (room) => {
+      const { isWide, margin, revsHeight, turnHeight, dialSide, unitHeight } = fullScreenLayout(room);
+      const stacked = isWide ? 0 : turnHeight + dialSide + 2 * margin;
+      const left = room.height - 28 - 2.5 * margin - revsHeight - 1.25 * unitHeight - stacked;
+      if (room.height >= 240) expect(left).toBeGreaterThan(0.62 * dialSide);
+      expect(2 * dialSide).toBeLessThan(room.width - 2 * margin);
+    }),
+    { seed: 1, numRuns: 1000 },
+  );
+});
+
+test('the big digits shrink for a third place, and a cruise around 100 leaves them alone', () => {
+  let places = 2;
+  const seen = ['9', '99', '100', '99', '101', '--', '90', '84', '60+'].map(
+    (speed) => (places = placesFor(speed, places)),
+  );
+  expect(seen).toEqual([2, 2, 3, 3, 3, 3, 3, 2, 3]);
 });
 
 test("a stat follows the driver's font size until it would be cut short", () => {
-  expect(fittedSize('3', 110, 'heading', 1)).toBe(18);
-  expect(fittedSize('3', 110, 'heading', 1.2)).toBeCloseTo(21.6);
-  expect(fittedSize('3', 110, 'heading', 3)).toBeCloseTo(23.4);
-  expect(fittedSize('123,456 km', 72, 'heading', 3)).toBeLessThan(12);
+  const chip = { width: 140, isLine: false };
+  expect(statSizes('3.0 km', chip, 1).valueSize).toBe(18);
+  expect(statSizes('3.0 km', chip, 3).valueSize).toBeCloseTo(23.4);
+  expect(statSizes('184,210.6 km', chip, 3).valueSize).toBeLessThan(20);
+});
+
+test.each([280, 296, 336, 350])('an old odometer stays readable in a row of %i dp', (rowWidth) => {
+  for (const isManual of [false, true])
+    expect(statSizes('84,210.6 km', statsLayout(rowWidth, isManual), 1).valueSize).toBeGreaterThan(12);
 });
 
 test('the GPS dot is green, amber or red, and no two states share their words', () => {
   const { good, fair, poor, none } = GPS_SIGNAL;
-  expect([good.dot, fair.dot, poor.dot, none.dot]).toEqual([
-    color.good.base,
-    color.caution.base,
-    color.danger.base,
-    color.danger.base,
+  expect([good, fair, poor, none].map(({ status }) => status)).toEqual([
+    'good',
+    'caution',
+    'danger',
+    'danger',
   ]);
   expect(new Set(Object.values(GPS_SIGNAL).map((signal) => signal.words)).size).toBe(4);
 });

@@ -1,5 +1,5 @@
 import { gaugeFit } from '../gaugeFit';
-import { arcPath } from '../geometry';
+import { arcPath, spanPath } from '../geometry';
 import { segmentsPath } from '../parts/segments';
 
 test('an arc turns the way its dial does, the long way round where it must', () => {
@@ -8,12 +8,18 @@ test('an arc turns the way its dial does, the long way round where it must', () 
   expect(arcPath({ ...dial, from: 180, to: 90 }, 10)).toBe('M0.00 10.00A10 10 0 0 0 10.00 -0.00');
 });
 
+test('a bowed span is one curve, from any share to its end', () => {
+  const span = { left: 0, right: 100, y: 10, sag: 20 };
+  expect(spanPath(span)).toBe('M0.00 30.00Q50.00 -10.00 100.00 30.00');
+  expect(spanPath(span, 0.5)).toBe('M50.00 10.00Q75.00 10.00 100.00 30.00');
+});
+
 describe('seven-segment digits', () => {
   const box = { x: 10, y: 20, width: 320, height: 150 };
 
   test('each light their own segments', () => {
-    const paths = [...'0123456789-'].map((digit) => segmentsPath(digit, box));
-    expect(paths.map((path) => path.split('Z').length - 1)).toEqual([6, 2, 5, 5, 4, 5, 6, 3, 7, 6, 1]);
+    const paths = [...'0123456789-+'].map((digit) => segmentsPath(digit, box));
+    expect(paths.map((path) => path.split('Z').length - 1)).toEqual([6, 2, 5, 5, 4, 5, 6, 3, 7, 6, 1, 2]);
     expect(new Set(paths).size).toBe(paths.length);
   });
 
@@ -22,7 +28,7 @@ describe('seven-segment digits', () => {
       [...segmentsPath(text, box).matchAll(/[ML]([\d.]+)/g)].map((match) => Number(match[1]));
     expect(Math.min(...xs('888'))).toBeGreaterThanOrEqual(box.x);
     expect(Math.max(...xs('888'))).toBeLessThanOrEqual(box.x + box.width);
-    expect(Math.max(...xs('8'))).toBe(Math.max(...xs('888')));
+    expect(Math.max(...xs('  8'))).toBe(Math.max(...xs('888')));
   });
 });
 

@@ -6,7 +6,8 @@ import { driveChanged } from '@/store/driveSlice';
 import { store } from '@/store/store';
 
 import { rpmScale, speedScale } from '../scale';
-import { DEFAULT_THEME, THEMES } from '../themes';
+import { choiceOf, DEFAULT_THEME, themeOf, THEMES } from '../themes';
+import { headUp } from '../themes/headUp';
 
 let mockIsFocused = true;
 jest.mock('@react-navigation/native', () => ({ useIsFocused: () => mockIsFocused }));
@@ -36,11 +37,37 @@ test('themes have their own ids, and the fallback is free', () => {
   expect(DEFAULT_THEME.premium).toBe(false);
 });
 
+test('each theme comes back from the settings that choose it, and only one is light', () => {
+  for (const theme of THEMES) expect(themeOf(choiceOf(theme))).toBe(theme);
+  expect(THEMES.filter(({ colors }) => !colors.isDark).map(choiceOf)).toEqual([
+    { themeId: 'analog', lightFace: true },
+  ]);
+  expect(themeOf({ themeId: 'neon', lightFace: true }).colors.isDark).toBe(true);
+});
+
+test.each([...THEMES, { ...headUp, name: 'Head-up' }])(
+  "$name draws the full screen's parts",
+  ({ Digits, RevBand }) => {
+    const box = { x: 0, y: 0, width: 300, height: 80 };
+    render(
+      <Provider store={store}>
+        <RevBand rpm={{ scale: rpmScale(6500), share: makeMutable(0.5) }} box={box} />
+        <Digits box={box} places={2} ink="#FFFFFF" />
+      </Provider>,
+    );
+    show(250);
+    expect(screen.getByLabelText('Over 240 km/h')).toHaveTextContent('240+');
+    expect(JSON.stringify(screen.toJSON())).toContain('RPM');
+    expect(JSON.stringify(screen.toJSON())).not.toContain('NaN');
+  },
+);
+
 test.each(THEMES)("$name draws through the phone's SVG views without a complaint", (theme) => {
   const complaints = [jest.spyOn(console, 'warn'), jest.spyOn(console, 'error')];
   render(face(theme));
   show(72);
   expect(screen.getByLabelText('72 km/h')).toBeTruthy();
+  expect(screen.getByLabelText('Gear 1')).toBeTruthy();
   expect(screen.getByTestId('limit-mark', HIDDEN_TOO)).toBeTruthy();
   expect(JSON.stringify(screen.toJSON())).not.toContain('NaN');
   for (const spy of complaints) expect(spy).not.toHaveBeenCalled();

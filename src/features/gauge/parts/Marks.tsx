@@ -31,6 +31,10 @@ export function Legend({ x, y, size, ink, children }: LegendProps): ReactElement
   );
 }
 
+export function RpmLegend(legend: Omit<LegendProps, 'children'>): ReactElement {
+  return <Legend {...legend}>RPM ×1000</Legend>;
+}
+
 interface Tick {
   length: number;
   width: number;
@@ -40,14 +44,14 @@ interface MarksProps {
   marks: readonly Mark[];
   track: ScalePath;
   major: Tick;
-  minor: Tick;
+  minor?: Tick;
   numerals: { depth: number; size: number };
   ink: string;
   red: string;
 }
 
 /** A scale's ticks and numerals along any track. */
-export function Marks({ marks, track, major, minor, numerals, ink, red }: MarksProps): ReactElement {
+export function Marks({ marks, track, major, minor = major, numerals, ink, red }: MarksProps): ReactElement {
   return (
     <G>
       {marks.map(({ share, numeral, isRed }) => {

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reanimated';
 
-import type { Dial } from '../geometry';
+import { BAND, onSpan, type Dial, type Span } from '../geometry';
 import { Art } from './Art';
 import { placed, useZoom } from './zoom';
 
@@ -29,6 +29,25 @@ export function Needle({ dial, share, reach, testID, children }: Props): ReactEl
       testID={testID}
       style={[placed({ ...box, x: dial.x + box.x, y: dial.y + box.y }, zoom), turned]}
     >
+      <Art box={box}>{children}</Art>
+    </Animated.View>
+  );
+}
+
+/** The RPM's needle on a band: a still drawing, about its own 0, 0, that slides along a span. */
+export function SlidingNeedle({
+  span,
+  share,
+  children,
+}: Pick<Props, 'share' | 'children'> & { span: Span }): ReactElement {
+  const zoom = useZoom();
+  const slid = useAnimatedStyle(() => {
+    const { x, y } = onSpan(span, share.get());
+    return { transform: [{ translateX: x * zoom }, { translateY: y * zoom }] };
+  });
+  const box = { x: -WIDTH / 2, y: -WIDTH / 2, width: WIDTH, height: BAND };
+  return (
+    <Animated.View testID="rpm-needle" style={[placed(box, zoom), slid]}>
       <Art box={box}>{children}</Art>
     </Animated.View>
   );

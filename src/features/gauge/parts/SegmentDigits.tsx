@@ -2,25 +2,35 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { Path } from 'react-native-svg';
 
-import type { Box } from '../geometry';
+import type { DigitsProps } from '../gaugeTheme';
 import { useShownSpeed } from '../useShownSpeed';
 import { Art } from './Art';
 import { segmentsPath } from './segments';
 import { SpeedDigits } from './SpeedDigits';
 import { placed, useZoom } from './zoom';
 
-/** The speed on a seven-segment display. */
-export function SegmentDigits({ box, ink }: { box: Box; ink: string }): ReactElement {
+/** A place's width for its height. */
+const ASPECT = 0.68;
+const UNLIT_OPACITY = 0.045;
+
+/** The speed on a seven-segment display, as large as its box allows. */
+export function SegmentDigits(props: DigitsProps): ReactElement {
+  const { box, places, ink } = props;
   const zoom = useZoom();
-  const speed = useShownSpeed();
+  const speed = useShownSpeed().padStart(places);
+  const height = Math.min(box.height, box.width / (speed.length * ASPECT));
+  const width = speed.length * ASPECT * height;
+  const display = { x: box.x + (box.width - width) / 2, y: box.y + (box.height - height) / 2, width, height };
   return (
     <>
-      <View style={placed(box, zoom)}>
-        <Art box={box}>
-          <Path d={segmentsPath(speed, box)} fill={ink} />
+      <View style={placed(display, zoom)}>
+        <Art box={display}>
+          <Path d={segmentsPath('8'.repeat(speed.length), display)} fill={ink} fillOpacity={UNLIT_OPACITY} />
+          <Path d={segmentsPath(speed, display)} fill={ink} />
         </Art>
       </View>
-      <SpeedDigits x={box.x + box.width / 2} y={box.y + box.height / 2} size={box.height} ink={null} />
+      {/* For a screen reader. */}
+      <SpeedDigits {...props} ink="transparent" />
     </>
   );
 }

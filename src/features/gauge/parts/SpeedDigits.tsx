@@ -1,53 +1,39 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, Text, View } from 'react-native';
 
-import { StyledText } from '@/components/ui/StyledText';
 import { useSetting } from '@/hooks/useSettings';
 import { SPEED_LABEL } from '@/lib/units';
 
-import type { Point } from '../geometry';
-import { NO_SPEED } from '../scale';
+import type { DigitsProps } from '../gaugeTheme';
+import { CLAMPED, NO_SPEED } from '../scale';
 import { useShownSpeed } from '../useShownSpeed';
+import { DIGIT_EM, Figures } from './Figures';
 import { placed, useZoom } from './zoom';
 
-const WIDTH_EM = 2.2;
-const LINE_EM = 1.22;
-const TRACKING_EM = -0.03;
+const CLAMPED_SCALE = 0.55;
 
-interface Props extends Point {
-  size: number;
-  /** Null where the theme draws digits of its own, and these only speak to a screen reader. */
-  ink: string | null;
-}
-
-/** The speed, centred on a point. It is as large as the gauge allows, so font scaling leaves it alone. */
-export function SpeedDigits({ x, y, size, ink }: Props): ReactElement {
+/** The speed in Inter, as large as its box allows. */
+export function SpeedDigits({ box, places, ink }: DigitsProps): ReactElement {
   const zoom = useZoom();
-  const unit = useSetting('unit');
+  const unit = SPEED_LABEL[useSetting('unit')];
   const speed = useShownSpeed();
-  const [width, height] = [size * WIDTH_EM, size * LINE_EM];
-  const fontSize = size * zoom;
+  const digits = speed.replace(CLAMPED, '');
+  const isClamped = digits !== speed;
+  const needed = Math.max(places, digits.length + (isClamped ? CLAMPED_SCALE : 0));
+  const fontSize = zoom * Math.min(box.height / DIGIT_EM.height, box.width / (needed * DIGIT_EM.width));
   return (
     <View
       accessible
       role="img"
-      aria-label={speed === NO_SPEED ? 'No speed yet' : `${speed} ${SPEED_LABEL[unit]}`}
-      style={placed({ x: x - width / 2, y: y - height / 2, width, height }, zoom)}
+      aria-label={speed === NO_SPEED ? 'No speed yet' : `${isClamped ? 'Over ' : ''}${digits} ${unit}`}
+      style={[placed(box, zoom), styles.centred]}
     >
-      <StyledText
-        testID="speed"
-        look="display"
-        centered
-        allowFontScaling={false}
-        style={[
-          { fontSize, lineHeight: height * zoom, letterSpacing: fontSize * TRACKING_EM },
-          ink === null ? styles.unseen : { color: ink },
-        ]}
-      >
-        {speed}
-      </StyledText>
+      <Figures testID="speed" fontSize={fontSize} ink={ink}>
+        {digits}
+        {isClamped && <Text style={{ fontSize: CLAMPED_SCALE * fontSize }}>{CLAMPED}</Text>}
+      </Figures>
     </View>
   );
 }
 
-const styles = StyleSheet.create({ unseen: { opacity: 0 } });
+const styles = StyleSheet.create({ centred: { alignItems: 'center', justifyContent: 'center' } });

@@ -1,6 +1,6 @@
 import { polygonPath, type Box, type Point } from '../geometry';
 
-/** Segments run a to f clockwise from the top; g is the middle one. */
+/** Segments run a to f clockwise from the top; g is the middle one, and h crosses it. */
 const LIT: Record<string, string> = {
   '0': 'abcdef',
   '1': 'bc',
@@ -13,8 +13,9 @@ const LIT: Record<string, string> = {
   '8': 'abcdefg',
   '9': 'abcdfg',
   '-': 'g',
+  '+': 'gh',
 };
-/** Each segment's two ends, as a column (0 or 1) and a row (0 to 2). */
+/** Each segment's two ends, as a column (0 to 1) and a row (0 to 2). */
 const ENDS = {
   a: [0, 0, 1, 0],
   b: [1, 0, 1, 1],
@@ -23,9 +24,9 @@ const ENDS = {
   e: [0, 1, 0, 2],
   f: [0, 0, 0, 1],
   g: [0, 1, 1, 1],
+  h: [0.5, 0.5, 0.5, 1.5],
 } as const;
 
-const PLACES = 3;
 // As shares of the digits' height.
 const HALF_STROKE = 0.07;
 const JOINT = 0.014;
@@ -37,7 +38,7 @@ function bar(start: Point, end: Point, height: number): Point[] {
   const [half, joint] = [HALF_STROKE * height, JOINT * height];
   const near = ({ x, y }: Point, along: number, across: number): Point => ({
     x: x + dx * along + dy * across,
-    y: y + dy * along + dx * across,
+    y: y + dy * along - dx * across,
   });
   return [
     near(start, joint, 0),
@@ -49,12 +50,12 @@ function bar(start: Point, end: Point, height: number): Point[] {
   ];
 }
 
-/** The SVG path of up to three slanted seven-segment digits, set to the right of `box`. */
+/** The SVG path of slanted seven-segment digits that share `box`. A space is a dark place. */
 export function segmentsPath(text: string, { x, y, width, height }: Box): string {
   const half = HALF_STROKE * height;
-  const pitch = (width + (SPACING - SLANT) * height) / PLACES;
+  const pitch = (width + (SPACING - SLANT) * height) / text.length;
   const slanted = (point: Point): Point => ({ x: point.x + (y + height - point.y) * SLANT, y: point.y });
-  return [...text.padStart(PLACES)]
+  return [...text]
     .flatMap((digit, place) => {
       const joint = (column: number, row: number): Point => ({
         x: x + place * pitch + half + column * (pitch - SPACING * height - 2 * half),

@@ -4,13 +4,23 @@ import { Defs, G, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
 import { lerp } from '@/lib/math';
 import preview from '@assets/themes/apex.png';
 
-import type { FaceProps, GaugeTheme, Meter } from '../gaugeTheme';
-import { CANVAS, polygonPath, type Box, type Point, type ScalePath } from '../geometry';
+import type { FaceProps, GaugeTheme, Meter, RevBandProps } from '../gaugeTheme';
+import {
+  boxAround,
+  CANVAS,
+  polygonPath,
+  spanScalePath,
+  type Box,
+  type Point,
+  type ScalePath,
+} from '../geometry';
 import { Art } from '../parts/Art';
-import { Legend, LimitMark, Marks } from '../parts/Marks';
+import { GearWindow } from '../parts/GearWindow';
+import { Legend, LimitMark, Marks, RpmLegend } from '../parts/Marks';
 import { SpeedDigits } from '../parts/SpeedDigits';
 import { Wipe } from '../parts/Wipe';
 import { marksOf, redShare } from '../scale';
+import { darkPalette } from './darkPalette';
 
 const INK = {
   ground: '#0F1118',
@@ -32,6 +42,15 @@ const BLADE = 17;
 /** A little past both ends of a blade, clear of its lettering. */
 const OUTLINE_SHARES = [-0.08, KNEE, 1.03];
 const MAP: Box = { x: 78, y: 14, width: 244, height: 312 };
+const GEAR = { x: 256, y: 371 };
+/** A hexagon that bends as the blades do. */
+const GEAR_FRAME = `M${GEAR.x - 21} ${GEAR.y - 27}h42l10 27l-10 27h-42l-10-27Z`;
+const BLADE_MARKS = {
+  major: { length: 8, width: 2 },
+  minor: { length: 4, width: 1 },
+  ink: INK.mark,
+  red: INK.red,
+};
 
 const leftBlade: ScalePath = (share, depth) => ({
   x: depth + (share < KNEE ? lerp(58, 12, share / KNEE) : lerp(12, 74, (share - KNEE) / (1 - KNEE))),
@@ -72,27 +91,31 @@ function Blade({
       <Path d={strip(track, 0, BLADE)} fill={INK.track} />
       {red !== null && <Path d={strip(track, -7, -3, red)} fill={INK.redZone} />}
       <Marks
+        {...BLADE_MARKS}
         marks={marksOf(meter.scale, mostGaps, 2)}
         track={(share, depth) => track(share, depth + BLADE + 3)}
-        major={{ length: 8, width: 2 }}
-        minor={{ length: 4, width: 1 }}
         numerals={{ depth: 26, size: 15 }}
-        ink={INK.mark}
-        red={INK.red}
       />
     </G>
+  );
+}
+
+/** The gradient of a lit blade, from its foot to its tip. */
+function Heat(direction: Record<'x1' | 'y1' | 'x2' | 'y2', number>): ReactElement {
+  return (
+    <Defs>
+      <LinearGradient id="apex-flame" {...direction}>
+        <Stop offset={0} stopColor={INK.ember} />
+        <Stop offset={0.7} stopColor={INK.gold} />
+      </LinearGradient>
+    </Defs>
   );
 }
 
 function Flame({ track, meter, x }: { track: ScalePath; meter: Meter; x: number }): ReactElement {
   return (
     <Wipe box={{ x, y: TOP, width: 100, height: FOOT - TOP }} towards="top" share={meter.share}>
-      <Defs>
-        <LinearGradient id="apex-flame" x1={0} y1={1} x2={0} y2={0}>
-          <Stop offset={0} stopColor={INK.ember} />
-          <Stop offset={0.7} stopColor={INK.gold} />
-        </LinearGradient>
-      </Defs>
+      <Heat x1={0} y1={1} x2={0} y2={0} />
       <Path d={strip(track, 0, BLADE)} fill="url(#apex-flame)" />
     </Wipe>
   );
@@ -104,29 +127,56 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
       <Art>
         <Defs>
           <LinearGradient id="apex-fade" x1={0} y1={0} x2={0} y2={1}>
-            <Stop offset={0.05} stopColor={INK.ground} />
-            <Stop offset={0.13} stopColor={INK.ground} stopOpacity={0} />
+            <Stop offset={0.045} stopColor={INK.ground} />
+            <Stop offset={0.1} stopColor={INK.ground} stopOpacity={0} />
             <Stop offset={0.69} stopColor={INK.ground} stopOpacity={0} />
-            <Stop offset={0.77} stopColor={INK.ground} />
+            <Stop offset={0.745} stopColor={INK.ground} />
           </LinearGradient>
         </Defs>
         <Rect width={CANVAS} height={MAP.y + MAP.height + 4} fill="url(#apex-fade)" />
         <Blade track={leftBlade} meter={speed} mostGaps={8} />
         <Blade track={rightBlade} meter={rpm} mostGaps={10} />
         <LimitMark scale={speed.scale} track={leftBlade} tip={1} base={-11} ink={INK.red} />
-        <Legend x={200} y={358} size={17} ink={INK.gold}>
+        <Legend x={200} y={341} size={16} ink={INK.gold}>
           {unit}
         </Legend>
-        <Legend x={82} y={371} size={12} ink={INK.quiet}>
+        <Legend x={68} y={371} size={11} ink={INK.quiet}>
           Speed
         </Legend>
-        <Legend x={303} y={371} size={12} ink={INK.quiet}>
-          RPM ×1000
-        </Legend>
+        <RpmLegend x={334} y={371} size={11} ink={INK.quiet} />
+        <Path d={GEAR_FRAME} fill={INK.track} stroke={INK.ember} strokeWidth={2} />
       </Art>
       <Flame track={leftBlade} meter={speed} x={0} />
       <Flame track={rightBlade} meter={rpm} x={300} />
-      <SpeedDigits x={200} y={298} size={94} ink={INK.white} />
+      <SpeedDigits box={{ x: 110, y: 254, width: 180, height: 74 }} places={3} ink={INK.white} />
+      <GearWindow box={boxAround(GEAR, 26)} ink={INK.white} />
+    </>
+  );
+}
+
+/** One blade on its side, which widens towards the redline. */
+function RevBand({ rpm, box }: RevBandProps): ReactElement {
+  const span = { left: 12, right: box.width - 12, y: 46, sag: 0 };
+  const track = spanScalePath(span);
+  const blade = (from: number): string =>
+    polygonPath([track(from, -4), track(from, -lerp(14, 44, from)), track(1, -44), track(1, -4)]);
+  return (
+    <>
+      <Art box={box}>
+        <Path d={blade(0)} fill={INK.track} />
+        <Path d={blade(redShare(rpm.scale) ?? 1)} fill={INK.redZone} />
+        <Marks
+          {...BLADE_MARKS}
+          marks={marksOf(rpm.scale, 12, 2)}
+          track={track}
+          numerals={{ depth: 21, size: 16 }}
+        />
+        <RpmLegend x={span.left + 31} y={12} size={11} ink={INK.quiet} />
+      </Art>
+      <Wipe box={{ ...box, x: span.left, width: span.right - span.left }} towards="right" share={rpm.share}>
+        <Heat x1={0} y1={0} x2={1} y2={0} />
+        <Path d={blade(0)} fill="url(#apex-flame)" />
+      </Wipe>
     </>
   );
 }
@@ -137,6 +187,15 @@ export const apex: GaugeTheme = {
   style: 'Blades, big map',
   premium: true,
   preview,
+  colors: darkPalette({
+    page: INK.ground,
+    card: '#1B1E29',
+    field: INK.track,
+    fieldPressed: '#363C4E',
+    text: INK.white,
+    quiet: INK.quiet,
+    accent: INK.gold,
+  }),
   surface: [INK.ground, INK.ground],
   map: {
     box: MAP,
@@ -150,9 +209,12 @@ export const apex: GaugeTheme = {
       car: INK.white,
     },
   },
+  sign: boxAround({ x: 145, y: 371 }, 28),
   outline: polygonPath([
     ...OUTLINE_SHARES.map((share) => leftBlade(share, -6)),
     ...OUTLINE_SHARES.map((share) => rightBlade(share, -6)).reverse(),
   ]),
   Face,
+  Digits: SpeedDigits,
+  RevBand,
 };

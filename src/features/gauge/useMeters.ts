@@ -2,10 +2,17 @@ import { useCallback, useEffect } from 'react';
 import { useFrameCallback, useSharedValue, type FrameInfo, type SharedValue } from 'react-native-reanimated';
 
 import type { DriveFrame } from '@/domain/drive/frame';
+import { useEngine } from '@/hooks/useEngine';
 import { useIsInView } from '@/hooks/useInView';
+import { useReadoutInView } from '@/hooks/useReadout';
+import { useSetting } from '@/hooks/useSettings';
 import { clamp } from '@/lib/math';
+import { speedToKmh } from '@/lib/units';
 import { onFrame } from '@/runtime/drive/drive';
+
+import type { Meter } from './gaugeTheme';
 import { advanceRamp, type NeedleRamp } from './needleRamp';
+import { RPM_PER_NUMERAL, rpmScale, speedScale } from './scale';
 
 /** Under half a pixel along the longest scale. */
 const UNSEEN_SHARE = 0.0002;
@@ -16,7 +23,7 @@ const FIRST_FRAME_MS = 16;
  * A reading as a share of `fullScale`, gliding on the UI thread with no React render. It runs only while
  * the screen is in view and the reading moves. `read` must keep its identity.
  */
-export function useNeedle(read: (frame: DriveFrame) => number, fullScale: number): SharedValue<number> {
+function useNeedle(read: (frame: DriveFrame) => number, fullScale: number): SharedValue<number> {
   const isInView = useIsInView();
   const share = useSharedValue(0);
   const target = useSharedValue(0);
@@ -56,4 +63,19 @@ export function useNeedle(read: (frame: DriveFrame) => number, fullScale: number
   }, [display, fullScale, isInView, read, target]);
 
   return share;
+}
+
+const readSpeed = (frame: DriveFrame): number => frame.speed.speedKmh ?? 0;
+const readRpm = (frame: DriveFrame): number => frame.engine.rpm;
+
+export function useSpeedMeter(): Meter {
+  const unit = useSetting('unit');
+  const limitKmh = useReadoutInView((readout) => readout.warnLimitKmh);
+  const scale = speedScale(useSetting('maxSpeedKmh'), limitKmh, unit);
+  return { scale, share: useNeedle(readSpeed, speedToKmh(scale.top, unit)) };
+}
+
+export function useRpmMeter(): Meter {
+  const scale = rpmScale(useEngine().redlineRpm);
+  return { scale, share: useNeedle(readRpm, scale.top * RPM_PER_NUMERAL) };
 }

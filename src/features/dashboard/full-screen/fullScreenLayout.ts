@@ -1,0 +1,45 @@
+import { clamp } from '@/lib/math';
+import { gap } from '@/theme/tokens';
+
+import type { Room } from '../dashboardLayout';
+
+/** Sizes in dp. The speed takes what they leave. */
+export interface FullScreenLayout {
+  /** The turn, the sign and the gear stand beside the speed, and not above and below it. */
+  isWide: boolean;
+  margin: number;
+  revsHeight: number;
+  turnHeight: number;
+  /** The side of the road's sign and of the gear. */
+  dialSide: number;
+  /** The line under the speed, with its unit or the warning. */
+  unitHeight: number;
+}
+
+const WIDE_FROM = 1.35;
+/** What the next turn's row can be drawn at. */
+const TURN_HEIGHT = { min: 40, max: 120 };
+
+export function fullScreenLayout({ width, height }: Room): FullScreenLayout {
+  const isWide = width > WIDE_FROM * height;
+  // Everything is in proportion to a phone's screen of the same way up, scaled to fit in the room.
+  const unit = isWide ? Math.min(height / 390, width / 760) : Math.min(height / 800, width / 390);
+  const [revs, turn, dial, line] = isWide ? [76, 80, 120, 36] : [104, 104, 160, 44];
+  return {
+    isWide,
+    margin: clamp(gap.lg * unit, gap.sm, gap.xxl),
+    revsHeight: revs * unit,
+    turnHeight: clamp(turn * unit, TURN_HEIGHT.min, TURN_HEIGHT.max),
+    dialSide: dial * unit,
+    unitHeight: line * unit,
+  };
+}
+
+/** Back under this, two places will do again. The gap up to 100 keeps a cruise there from resizing the digits. */
+const TWO_PLACES_UNDER = 85;
+
+/** How many places the speed's room is shared among, given how many it was. */
+export function placesFor(shownSpeed: string, placesBefore: number): number {
+  if (shownSpeed.length > 2) return 3;
+  return Number(shownSpeed) < TWO_PLACES_UNDER ? 2 : placesBefore;
+}

@@ -1,0 +1,3 @@
+import { useGuidance } from '@/features/guidance/useGuidance';
+
+export const useIsGuiding = (): boolean => useGuidance(({ route }) => route !== null);
