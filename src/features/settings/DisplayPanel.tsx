@@ -16,7 +16,7 @@ export function DisplayPanel(): ReactElement {
     <Panel title="Display">
       <RadioGroup
         label="Appearance"
-        detail="For menus and maps. The gauge theme sets the dashboard's."
+        detail="The dashboard follows its gauge theme"
         options={APPEARANCES}
         {...useSettingControl('appearance')}
       />
@@ -29,7 +29,7 @@ export function DisplayPanel(): ReactElement {
       <LinkRow icon="map-outline" title="Map regions" onPress={() => screens.navigate('MapRegions')} />
       <SwitchRow
         title="Mirror mode"
-        detail="For reading its reflection in the windscreen"
+        detail="For reading its reflection in the windscreen. In full screen it is a head-up display"
         {...useSettingControl('mirrored')}
       />
     </Panel>

@@ -3,34 +3,38 @@ import { useState, type ReactElement } from 'react';
 import { InputDialog } from '@/components/ui/InputDialog';
 import { LinkRow } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
+import type { Settings } from '@/domain/settings/settings';
+import type { SpeedField } from '@/domain/settings/unitDefaults';
+import { wholeSpeed } from '@/features/gauge/scale';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
-import { SPEED_LABEL, speedInUnit } from '@/lib/units';
+import { SPEED_LABEL } from '@/lib/units';
 
 import { typedSpeedKmh } from './typedSpeed';
 
 interface Props {
   title: string;
-  field: 'maxSpeedKmh' | 'warnLimitKmh';
+  detail?: string;
+  field: SpeedField;
   rangeKmh: { min: number; max: number };
+  /** Kept, but not in force. */
+  isOff?: boolean;
+  /** What else saving it changes. */
+  alongWith?: Partial<Settings>;
 }
 
 /** A speed setting: kept in km/h, shown and typed in the driver's unit. */
-export function SpeedRow({ title, field, rangeKmh }: Props): ReactElement {
+export function SpeedRow({ title, detail, field, rangeKmh, isOff = false, alongWith }: Props): ReactElement {
   const unit = useSetting('unit');
   const speedKmh = useSetting(field);
   const [isEditing, setEditing] = useState(false);
-  const shown = String(Math.round(speedInUnit(speedKmh, unit)));
-
-  function save(typed: string): void {
-    // Saving "31 mph" unchanged must leave 50 km/h as it is.
-    if (typed !== shown) changeSettings({ [field]: typedSpeedKmh(typed, unit, rangeKmh) });
-  }
+  const save = (typed: string): void =>
+    changeSettings({ ...alongWith, [field]: typedSpeedKmh(typed, unit, rangeKmh) });
 
   return (
     <>
-      <LinkRow title={title} onPress={() => setEditing(true)}>
-        <StyledText look="action" tone="accent">
+      <LinkRow title={title} detail={detail} onPress={() => setEditing(true)}>
+        <StyledText look="action" tone={isOff ? 'secondary' : 'accent'}>
           {speedText(speedKmh, unit)}
         </StyledText>
       </LinkRow>
@@ -38,7 +42,7 @@ export function SpeedRow({ title, field, rangeKmh }: Props): ReactElement {
         <InputDialog
           title={title}
           label={`Speed in ${SPEED_LABEL[unit]}`}
-          initial={shown}
+          initial={String(wholeSpeed(speedKmh, unit))}
           inputMode="numeric"
           onSave={save}
           onClose={() => setEditing(false)}
