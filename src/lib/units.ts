@@ -18,3 +18,7 @@ export function speedInUnit(speedKmh: number, unit: SpeedUnit): number {
 export function speedToKmh(speed: number, unit: SpeedUnit): number {
   return unit === 'mph' ? speed / MPH_PER_KMH : speed;
 }
+
+/** The speed as the driver reads it. */
+export const wholeSpeed = (speedKmh: number, unit: SpeedUnit): number =>
+  Math.round(speedInUnit(speedKmh, unit));
