@@ -4,7 +4,6 @@ import { existsSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 
 import { ROOT } from '../command';
-import { bundleIndex } from './bundleIndex';
 
 const PAGE = join(ROOT, 'assets/generated/map/page.html');
 const STAMP = join(dirname(PAGE), 'stamp.json');
@@ -49,7 +48,6 @@ async function bundle(entry: string, options: BuildOptions): Promise<{ code: str
 
 /** Packs the map page, its worker and its font into one file, unless nothing in them has changed. */
 export async function buildMapPage(): Promise<void> {
-  await bundleIndex();
   if (isFresh()) return;
   const worker = await bundle(WORKER, { format: 'iife' });
   const script = await bundle('map-page/main.ts', {

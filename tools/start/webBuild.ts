@@ -11,12 +11,16 @@ import { localCells } from './area';
 export const WEB_DIR = join(ROOT, 'dist/web');
 export const ROUTING_PATH = '/routing';
 
-/** Builds the browser app. Endpoints that the owner hasn't set point at the server that serves it. */
-export function buildWeb(extract = BUNDLED_EXTRACT): void {
+/** The build's variables that point each endpoint which the owner hasn't set at `localServers`. */
+export function localEnv(extract: string, origin = ''): Record<string, string> {
   const cells = localCells(extract);
-  runStep('npx expo export --platform web --output-dir dist/web', {
-    ...(process.env.ROUTING_URL ? {} : { ROUTING_KIND: 'valhalla', ROUTING_URL: ROUTING_PATH }),
-    ...(process.env.SEARCH_URL ? {} : { SEARCH_KIND: 'photon', SEARCH_URL: ROUTING_PATH }),
-    ...(cells === null ? {} : { MAPS_URL: MAPS_PATH, MAPS_INDEX: join(cells, INDEX_FILE) }),
-  });
+  return {
+    ...(process.env.ROUTING_URL ? {} : { ROUTING_KIND: 'valhalla', ROUTING_URL: origin + ROUTING_PATH }),
+    ...(process.env.SEARCH_URL ? {} : { SEARCH_KIND: 'photon', SEARCH_URL: origin + ROUTING_PATH }),
+    ...(cells === null ? {} : { MAPS_URL: origin + MAPS_PATH, MAPS_INDEX: join(cells, INDEX_FILE) }),
+  };
+}
+
+export function buildWeb(extract = BUNDLED_EXTRACT): void {
+  runStep('npx expo export --platform web --output-dir dist/web', localEnv(extract));
 }

@@ -22,14 +22,15 @@ async function startRouting(extract: string): Promise<RequestListener> {
   }
 }
 
-/** The built app, with an extract's routes, search and cells beside it. */
-async function wholeApp(extract: string): Promise<RequestListener> {
+/** An extract's routes, search and cells, each under its path. Other requests go to `rest`. */
+export async function localServers(extract: string, rest: RequestListener): Promise<RequestListener> {
   const cells = localCells(extract);
-  return mount(
-    { [ROUTING_PATH]: await startRouting(extract), [MAPS_PATH]: cells === null ? null : cellsHost(cells) },
-    sirv(WEB_DIR, { etag: true }),
-  );
+  const maps = cells === null ? null : cellsHost(cells);
+  return mount({ [ROUTING_PATH]: await startRouting(extract), [MAPS_PATH]: maps }, rest);
 }
+
+const wholeApp = (extract: string): Promise<RequestListener> =>
+  localServers(extract, sirv(WEB_DIR, { etag: true }));
 
 export async function serveWeb(port: number, extract = BUNDLED_EXTRACT): Promise<Served> {
   return serveOnLoopback(await wholeApp(extract), port);
