@@ -7,9 +7,13 @@ export interface Served {
   server: Server;
 }
 
-/** Serves to this computer only. Port 0 takes any free one. */
-export async function serveOnLoopback(listener: RequestListener, port: number): Promise<Served> {
+/** Port 0 takes any free one. */
+export async function serveAt(host: string, listener: RequestListener, port: number): Promise<Served> {
   const server = createServer(listener);
-  await once(server.listen(port, '127.0.0.1'), 'listening');
-  return { url: `http://127.0.0.1:${(server.address() as AddressInfo).port}`, server };
+  await once(server.listen(port, host), 'listening');
+  return { url: `http://${host}:${(server.address() as AddressInfo).port}`, server };
 }
+
+/** Serves to this computer only. */
+export const serveOnLoopback = (listener: RequestListener, port: number): Promise<Served> =>
+  serveAt('127.0.0.1', listener, port);
