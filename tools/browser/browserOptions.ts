@@ -9,6 +9,6 @@ export const LAUNCH: LaunchOptions = {
 
 export const PHONE = {
   viewport: { width: 390, height: 844 },
-  locale: 'en-FI',
+  locale: 'en-IE',
   hasTouch: true,
 } satisfies BrowserContextOptions;
