@@ -3,7 +3,7 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Progress } from '@/domain/guidance/guide';
 import type { Language } from '@/domain/guidance/language/languages';
 import type { RouteState } from '@/domain/guidance/route/route';
-import type { Journey, Place } from '@/domain/guidance/routingProvider';
+import type { Journey } from '@/domain/guidance/routingProvider';
 
 export interface GuidanceState {
   route: RouteState | null;
@@ -16,15 +16,18 @@ export interface GuidanceState {
   limitKmh: number | null;
   /** How the last call for a new route stands, while the car is off this one. */
   reroute: 'asking' | 'failed' | null;
+  /** The journey that was last being guided, and when, in ms since 1970. It is stored. */
+  unfinished: { journey: Journey; notedAt: number } | null;
+  /** A journey that starts as soon as it can. */
+  waiting: { journey: Journey; on: 'position' | 'connection' | 'route' } | null;
+  /** True for a while after the driver has ended guidance. */
+  canUndo: boolean;
   speaking: boolean;
   hasPosition: boolean;
   /** What guidance speaks unless the settings say otherwise. */
   phoneLanguage: Language;
   /** The language tags of the phone's voices. */
   voices: string[];
-  recents: Place[];
-  /** Those of a demo or a drive file, which are never saved. */
-  playbackRecents: Place[];
 }
 
 const initialState: GuidanceState = {
@@ -34,12 +37,13 @@ const initialState: GuidanceState = {
   progress: null,
   limitKmh: null,
   reroute: null,
+  unfinished: null,
+  waiting: null,
+  canUndo: false,
   speaking: false,
   hasPosition: false,
   phoneLanguage: 'en',
   voices: [],
-  recents: [],
-  playbackRecents: [],
 };
 
 export const guidanceSlice = createSlice({

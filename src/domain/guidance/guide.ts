@@ -1,23 +1,33 @@
 import { KMH_PER_MPS } from '@/lib/units';
 
 import type { DriveFrame } from '../drive/frame';
-import { Path } from '../geo/path';
+import type { Path } from '../geo/path';
 import type { VettedFix } from '../speed/reading';
 import { Prompter } from './prompts/prompter';
-import { wordPrompt, type Sentence, type Wording } from './prompts/sentences';
+import type { Sentence } from './prompts/sentences';
 import { Itinerary } from './route/itinerary';
-import type { RouteState } from './route/route';
+import { pathOf, spanAt, type RouteState } from './route/route';
 import { Arrival } from './tracking/arrival';
-import { DeadReckoning } from './tracking/deadReckoning';
+import { DeadReckoning, LONGEST_COAST_MS } from './tracking/deadReckoning';
 import { DriverModel } from './tracking/driverModel';
-import { MOVING_MPS, POOR_FIT } from './tracking/hypothesis';
+import { followedM, MOVING_MPS, POOR_FIT } from './tracking/hypothesis';
 import { ReroutePolicy, type Deviation } from './tracking/reroutePolicy';
+import { RouteLine } from './tracking/routeLine';
 import { RouteTracker } from './tracking/routeTracker';
+import { Stops, type RouteStop } from './tracking/stops';
+import { Straying } from './tracking/straying';
+import { findWayBack, type WayBack } from './tracking/wayBack';
 
-export type GuidanceEffect = { type: 'prompt'; text: string } | { type: 'reroute' } | { type: 'arrive' };
+export type GuidanceEffect =
+  | { type: 'prompt'; sentences: Sentence[] }
+  | { type: 'reroute' }
+  /** Its number among the route's stops, from 0. */
+  | { type: 'stop'; number: number }
+  | { type: 'arrive' };
 
-export type GuideStatus = 'on route' | 'no position' | Deviation;
+export type GuideStatus = 'on route' | 'off route' | 'wrong way' | 'no position';
 
+/** The distances and the time hold only while the status is "on route". */
 export interface Progress {
   status: GuideStatus;
   /** The maneuver that follows the next one closely, if any does. */
@@ -25,7 +35,8 @@ export interface Progress {
   toManeuverM: number;
   remainingM: number;
   remainingS: number;
-  wayBack: { metres: number; turnDeg: number | null } | null;
+  /** Set while the status is "off route". */
+  wayBack: WayBack | null;
 }
 
 /** What a guide reads of a frame. */
@@ -35,116 +46,192 @@ export type GuidedFrame = Pick<DriveFrame, 't' | 'fixes'> & {
 
 const NOTHING: readonly GuidanceEffect[] = [];
 const THINK_MS = 250;
+// Tuned on simulated drives, whose fixes wander by 5 m.
 /** The countdown ignores this much wander of the fixes: backwards, and either way while the car stands. */
 const STEADY_M = 15;
 const WRONG_WAY_M = 25;
 /** A fix that fits this badly is more likely a missed turn than a place on the route. */
 const DOUBTFUL_FIT = POOR_FIT + 2;
 
-/** Guides along one route: frames in; progress, prompts, reroutes and the arrival out. */
+const prompt = (...sentences: Sentence[]): GuidanceEffect => ({ type: 'prompt', sentences });
+
+/** Guides along one route: frames in; progress, prompts, reroutes, stops and the arrival out. */
 export class Guide {
+  /** What a new route would mend. */
+  deviation: Deviation | null = null;
   private readonly path: Path;
+  private readonly line: RouteLine;
   private readonly tracker: RouteTracker;
+  private readonly straying: Straying;
   private readonly driver: DriverModel;
   private readonly car: DeadReckoning;
   private readonly itinerary: Itinerary;
   private readonly prompter: Prompter;
+  private readonly stops: Stops;
   private readonly arrival: Arrival;
-  private deviation: Deviation | null = null;
+  /** To be said with the next prompt. */
+  private remarks: Sentence[] = [];
+  private wayBack: WayBack | null = null;
   private hasArrived = false;
   private shownM = 0;
   private next = 1;
-  private fixT = 0;
-  private wording: Wording = { language: 'en', unit: 'kmh' };
+  /** A stop is behind the car once reached, though it may have parked short of it. */
+  private earliestNext = 1;
+  /** Null before the first fix, and once its lack has been spoken of. */
+  private fixT: number | null = null;
   private thoughtT = -Infinity;
 
   constructor(
-    route: RouteState,
+    private readonly route: RouteState,
     private readonly reroutePolicy = new ReroutePolicy(),
   ) {
-    this.path = new Path(route.polyline);
-    this.tracker = new RouteTracker(this.path);
+    this.path = pathOf(route);
+    this.line = new RouteLine(route);
+    this.tracker = new RouteTracker(this.line, this.path.lengthM, route.crossings);
+    this.straying = new Straying(this.path, this.line);
     this.driver = new DriverModel(this.path);
-    this.car = new DeadReckoning(this.driver, this.path.lengthM);
+    this.car = new DeadReckoning(this.driver, this.path.lengthM, route.tunnels);
     this.itinerary = new Itinerary(route);
     this.prompter = new Prompter(this.itinerary, this.driver, this.car);
+    this.stops = new Stops(this.itinerary, this.path);
     this.arrival = new Arrival(this.path, this.itinerary.offsetM(this.itinerary.last - 1));
+    if (route.endsShortM !== null && !reroutePolicy.hasAsked)
+      this.remarks = [{ says: 'roadEndsShort', metres: route.endsShortM }];
   }
 
   get alongM(): number {
     return this.car.alongM;
   }
 
+  /** `alongM`, unless the car is off the route or seems to be leaving it. */
+  get matchedM(): number | null {
+    return this.status === 'on route' && this.straying.stage === 'following' ? this.alongM : null;
+  }
+
+  /** An index into the route's maneuvers. */
   get nextManeuver(): number {
     return this.itinerary.routeIndex(this.next);
   }
 
   get status(): GuideStatus {
-    return this.car.isLost ? 'no position' : (this.deviation ?? 'on route');
+    if (this.car.isLost) return 'no position';
+    return this.wayBack ? 'off route' : this.deviation === 'wrong way' ? 'wrong way' : 'on route';
+  }
+
+  get limitKmh(): number | null {
+    return this.status === 'on route' ? (spanAt(this.route.limits, this.alongM)?.limitKmh ?? null) : null;
   }
 
   get progress(): Progress {
-    const { itinerary, next, shownM } = this;
+    const { itinerary, next, shownM, status } = this;
     const then = itinerary.closeAfter(next, this.car.speedMps);
     return {
-      status: this.status,
+      status,
       thenManeuver: then === null ? null : itinerary.routeIndex(then),
       toManeuverM: Math.max(0, itinerary.offsetM(next) - shownM),
       remainingM: this.path.lengthM - shownM,
       remainingS: itinerary.secondsLeftAt(shownM),
-      wayBack: null,
+      wayBack: status === 'off route' ? this.wayBack : null,
     };
   }
 
-  follow({ t, fixes, speed }: GuidedFrame, wording: Wording): readonly GuidanceEffect[] {
-    this.wording = wording;
+  follow({ t, fixes, speed }: GuidedFrame): readonly GuidanceEffect[] {
     let effects = NOTHING;
     if (fixes.length > 0) for (const fix of fixes) effects = effects.concat(this.addFix(fix));
-    const wheelKmh = speed.source === 'obd' && this.deviation === null ? speed.speedKmh : null;
+    const wheelKmh = speed.source === 'obd' && this.matchedM !== null ? speed.speedKmh : null;
     this.car.advance(t, wheelKmh === null ? null : wheelKmh / KMH_PER_MPS);
     if (this.hasArrived || (fixes.length === 0 && t - this.thoughtT < THINK_MS)) return effects;
 
     this.thoughtT = t;
-    const { alongM, speedMps, isLost } = this.car;
+    this.countDown();
+    if (this.arrival.isReckoned(this.car)) return [...effects, ...this.arrive()];
+    const sentences = this.sentencesAt(t);
+    return sentences ? [...effects, prompt(...sentences, ...this.remarks.splice(0))] : effects;
+  }
+
+  /** The answer to a reroute that brought no route. */
+  rerouteFailed(): readonly GuidanceEffect[] {
+    if (!this.reroutePolicy.isNews('rerouteFailed')) return NOTHING;
+    const advice: Sentence[] = this.wayBack ? [{ says: 'headForRoute' }] : [];
+    return [prompt({ says: 'rerouteFailed' }, ...advice)];
+  }
+
+  private countDown(): void {
+    const { alongM, speedMps, isCoasting } = this.car;
     const isAhead = alongM > this.shownM + (speedMps < MOVING_MPS ? STEADY_M : 0);
     if (isAhead || alongM < this.shownM - STEADY_M) this.shownM = alongM;
-    this.next = this.itinerary.nextAfter(this.shownM, this.next);
-    if (this.arrival.isReckoned(this.car)) return this.arrive();
+    if (isCoasting && this.matchedM !== null) this.straying.confirmedM = alongM;
+    const { itinerary, next, shownM } = this;
+    const mostM = Math.max(this.straying.confirmedM, itinerary.offsetM(next - 1));
+    this.next = Math.max(this.earliestNext, itinerary.nextAfter(Math.min(shownM, mostM), next));
+  }
 
-    const { direction, misfit } = this.tracker.best;
-    if (isLost || direction < 0 || misfit > DOUBTFUL_FIT) return effects;
-    const text = this.prompter.promptAt(t, this.next);
-    return text === null ? effects : [...effects, this.say(...text)];
+  private sentencesAt(t: number): Sentence[] | null {
+    const { tracker, wayBack, fixT } = this;
+    if (this.car.isLost) {
+      if (fixT === null || t - fixT < LONGEST_COAST_MS || tracker.isAboard) return null;
+      this.fixT = null;
+      return [{ says: 'gpsLost' }];
+    }
+    const hasYetToJoin = wayBack && !tracker.isNearLine && !this.prompter.hasSpoken;
+    if (hasYetToJoin && this.reroutePolicy.isNews('routeIsAway'))
+      return [{ says: 'routeIsAway', metres: wayBack.metres }, { says: 'headForRoute' }];
+
+    const { direction, misfit } = tracker.best;
+    if (this.matchedM === null || direction < 0 || misfit > DOUBTFUL_FIT) return null;
+    return this.prompter.promptAt(t, this.next);
   }
 
   private addFix(fix: VettedFix): readonly GuidanceEffect[] {
-    const { tracker } = this;
-    tracker.add(fix);
-    const { alongM, direction, followedM } = tracker.best;
-    const isFollowing = tracker.isNearLine && direction > 0;
-    this.car.fix(fix.t, alongM, isFollowing ? fix.speedMps : 0);
-    if (isFollowing) this.driver.learn(alongM, fix.speedMps, (fix.t - this.fixT) / 1000);
-    this.fixT = fix.t;
+    const isFollowing = this.track(fix);
     if (this.hasArrived) return NOTHING;
-    if (this.arrival.isAtFix(fix, tracker.best)) return this.arrive();
+    const { tracker, stops, reroutePolicy } = this;
+    const { best, isNearLine } = tracker;
+    if (this.arrival.isAtFix(fix, best)) return this.arrive();
 
-    const isWrongWay = direction < 0 && followedM > WRONG_WAY_M;
-    this.deviation = !tracker.isNearLine ? 'off route' : isWrongWay ? 'wrong way' : null;
-    if (!tracker.isNearLine && this.arrival.isInSight(fix)) return NOTHING;
-    if (!this.reroutePolicy.isDue(fix, this.deviation)) return NOTHING;
-    return this.reroutePolicy.tries > 1
-      ? [{ type: 'reroute' }]
-      : [this.say({ says: 'rerouting' }), { type: 'reroute' }];
+    const stop = stops.observe(fix, isFollowing ? best : null);
+    const isWrongWay = best.direction < 0 && followedM(best) > WRONG_WAY_M;
+    const onLine = isWrongWay ? 'wrong way' : stops.isMissedAt(best.alongM) ? 'missed stop' : null;
+    this.deviation = isNearLine ? onLine : 'off route';
+    if (stop) return this.reach(stop);
+
+    if (!isNearLine && this.arrival.isInSight(fix)) return NOTHING;
+    if (!reroutePolicy.isDue(fix, this.deviation)) return NOTHING;
+    const isNews = reroutePolicy.isNews('rerouting');
+    return isNews ? [prompt({ says: 'rerouting' }), { type: 'reroute' }] : [{ type: 'reroute' }];
   }
 
-  private say(...sentences: Sentence[]): GuidanceEffect {
-    return { type: 'prompt', text: wordPrompt(sentences, this.wording) };
+  /** Returns whether the car follows the line. */
+  private track(fix: VettedFix): boolean {
+    const { tracker, straying } = this;
+    tracker.add(fix);
+    const { alongM, direction } = tracker.best;
+    const { isNearLine, isAboard } = tracker;
+    if (isAboard) straying.reset(alongM);
+    else if (isNearLine) straying.observe(fix, alongM);
+
+    const isOff = !isNearLine || straying.stage === 'left';
+    this.wayBack = isOff ? findWayBack(this.path, this.line, fix, straying.confirmedM, this.wayBack) : null;
+    const isFollowing = !isOff && direction > 0;
+    this.car.fix(fix.t, alongM, isFollowing ? fix.speedMps : 0);
+    if (isFollowing && !isAboard) this.driver.learn(alongM, fix.speedMps, (fix.t - (this.fixT ?? 0)) / 1000);
+    this.fixT = fix.t;
+    return isFollowing;
+  }
+
+  private reach({ index, number }: RouteStop): readonly GuidanceEffect[] {
+    this.earliestNext = index + 1;
+    return [prompt({ says: 'arrivedAtStop', side: this.itinerary.at(index).turn }), { type: 'stop', number }];
   }
 
   private arrive(): readonly GuidanceEffect[] {
     this.hasArrived = true;
+    const { endsShortM } = this.route;
     const { turn } = this.itinerary.at(this.itinerary.last);
-    const side = this.tracker.best.followedM > WRONG_WAY_M ? turn : 'straight';
-    return [this.say({ says: 'arrived', side }), { type: 'arrive' }];
+    const side = followedM(this.tracker.best) > WRONG_WAY_M ? turn : 'straight';
+    return [
+      prompt(endsShortM === null ? { says: 'arrived', side } : { says: 'roadEndsHere', metres: endsShortM }),
+      { type: 'arrive' },
+    ];
   }
 }

@@ -1,7 +1,6 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
 import { instructionFor } from '@/domain/guidance/language/instruction';
 import { PHRASEBOOKS } from '@/domain/guidance/language/languages';
@@ -10,11 +9,11 @@ import { useColors } from '@/hooks/useColors';
 import { gap, size } from '@/theme/tokens';
 
 import { BANNER_LINE } from './bannerLayout';
-import { remainingView } from './bannerView';
+import { JourneyLeft } from './JourneyLeft';
 import { LaneStrip } from './LaneStrip';
 import { maneuverShape } from './maneuverShape';
 import { ShapeIcon } from './ShapeIcon';
-import { useGuidance, useLanguage } from './useGuidance';
+import { useLanguage } from './useGuidance';
 
 interface Props {
   /** The maneuver whose lanes to show, in place of the journey. */
@@ -24,8 +23,6 @@ interface Props {
   width: number;
 }
 
-const QUIET = { ...BANNER_LINE, look: 'caption', tone: 'secondary' } as const;
-const PLAIN = { ...BANNER_LINE, look: 'label' } as const;
 /** Lanes don't shrink below this to make room for the turn after. */
 const READABLE_LANE = size.badge;
 const THEN_WIDTH = 2 * size.target;
@@ -34,37 +31,13 @@ function Then({ maneuver }: { maneuver: Maneuver }): ReactElement {
   const language = useLanguage();
   return (
     <View style={styles.inline}>
-      <StyledText {...PLAIN}>{PHRASEBOOKS[language].then}</StyledText>
+      <StyledText {...BANNER_LINE} look="label">
+        {PHRASEBOOKS[language].then}
+      </StyledText>
       <View accessible role="img" aria-label={instructionFor(maneuver, language)}>
         <ShapeIcon shape={maneuverShape(maneuver)} size={gap.xxl} />
       </View>
     </View>
-  );
-}
-
-function JourneyLeft({ showsArrival }: { showsArrival: boolean }): ReactElement {
-  const color = useColors();
-  const language = useLanguage();
-  const destination = useGuidance(({ route }) => route?.destLabel.split(',')[0]);
-  const remaining = useGuidance((guidance, wording) => remainingView(guidance, wording, Date.now()));
-  return (
-    <>
-      <View style={styles.fill}>
-        <View style={styles.inline}>
-          <Icon name="flag" color={color.text.secondary} size={gap.md} />
-          <StyledText {...(remaining ? QUIET : PLAIN)} style={styles.fill}>
-            {destination}
-          </StyledText>
-        </View>
-        {remaining && <StyledText {...PLAIN}>{remaining.way}</StyledText>}
-      </View>
-      {remaining && showsArrival && (
-        <View style={styles.arrival}>
-          <StyledText {...QUIET}>{PHRASEBOOKS[language].arrivalTime}</StyledText>
-          <StyledText {...PLAIN}>{remaining.arrival}</StyledText>
-        </View>
-      )}
-    </>
   );
 }
 
@@ -96,7 +69,5 @@ const styles = StyleSheet.create({
     paddingHorizontal: gap.md,
     borderTopWidth: size.line,
   },
-  fill: { flex: 1 },
   inline: { flexDirection: 'row', alignItems: 'center', gap: gap.xs },
-  arrival: { alignItems: 'flex-end' },
 });

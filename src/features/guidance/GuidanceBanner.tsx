@@ -1,90 +1,10 @@
-import { memo, useState, type ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import type { ReactElement } from 'react';
 
-import { IconButton } from '@/components/ui/IconButton';
-import { StyledText } from '@/components/ui/StyledText';
-import { useColors } from '@/hooks/useColors';
-import { useSettingControl } from '@/hooks/useSettings';
-import { corner, gap, size } from '@/theme/tokens';
+import { ResumeCard } from './ResumeCard';
+import { TurnCard } from './TurnCard';
+import { useGuidance } from './useGuidance';
 
-import { BannerFooter } from './BannerFooter';
-import { BANNER_LINE, bannerLayout, ROOMY_WIDTH } from './bannerLayout';
-import { turnView } from './bannerView';
-import { TurnSign } from './TurnSign';
-import { useGuidance, useGuidanceControls, useNextInstruction } from './useGuidance';
-
-const BannerButtons = memo(function BannerButtons(): ReactElement {
-  const { endGuidance } = useGuidanceControls();
-  const { value: isMuted, onChange: setMuted } = useSettingControl('voiceMuted');
-  return (
-    <View style={styles.buttons}>
-      <IconButton
-        icon={isMuted ? 'volume-mute-outline' : 'volume-high-outline'}
-        label={isMuted ? 'Unmute voice' : 'Mute voice'}
-        onPress={() => setMuted(!isMuted)}
-      />
-      <IconButton icon="close" label="End guidance" onPress={endGuidance} />
-    </View>
-  );
-});
-
-export function GuidanceBanner(): ReactElement | null {
-  const color = useColors();
-  const view = useGuidance(turnView);
-  const instruction = useNextInstruction();
-  const [width, setWidth] = useState(ROOMY_WIDTH);
-  const layout = bannerLayout(width, useWindowDimensions());
-  if (!view) return null;
-
-  const { maneuver, pointerDeg, headline, advice, showsLanes, then } = view;
-  return (
-    <View
-      role="region"
-      aria-label="Guidance"
-      testID="guidance"
-      style={[styles.banner, { backgroundColor: color.card }]}
-      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
-    >
-      <View style={styles.main}>
-        <TurnSign maneuver={maneuver} pointerDeg={pointerDeg} side={layout.signSide} />
-        <View style={styles.fill}>
-          <View style={styles.headline}>
-            <StyledText {...BANNER_LINE} look={maneuver ? layout.distanceLook : layout.troubleLook}>
-              {headline}
-            </StyledText>
-          </View>
-          <StyledText
-            {...BANNER_LINE}
-            look={layout.instructionLook}
-            numberOfLines={2}
-            style={{ minHeight: layout.instructionHeight, marginTop: -layout.overlap }}
-          >
-            {advice ?? instruction}
-          </StyledText>
-        </View>
-      </View>
-      <BannerFooter
-        lanesOf={showsLanes ? maneuver : null}
-        then={then}
-        height={layout.footerHeight}
-        width={width}
-      />
-      <BannerButtons />
-    </View>
-  );
+/** The next turn; or, without a route, the way back to one that was lost. */
+export function GuidanceBanner(): ReactElement {
+  return useGuidance(({ route }) => route !== null) ? <TurnCard /> : <ResumeCard />;
 }
-
-const styles = StyleSheet.create({
-  banner: { borderRadius: corner.card, overflow: 'hidden' },
-  main: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: gap.md,
-    paddingLeft: gap.md,
-    paddingRight: gap.sm,
-    paddingBottom: gap.xs,
-  },
-  fill: { flex: 1 },
-  headline: { height: size.target, justifyContent: 'center', marginRight: 2 * size.target - gap.lg },
-  buttons: { position: 'absolute', top: 0, right: 0, flexDirection: 'row' },
-});

@@ -4,11 +4,13 @@ import { PHRASEBOOKS, type Language } from '@/domain/guidance/language/languages
 import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
 import type { Wording } from '@/domain/guidance/prompts/sentences';
 import type { Maneuver } from '@/domain/guidance/route/route';
+import { placeTitle } from '@/domain/guidance/search/label';
 import { durationText } from '@/lib/format';
 import { itemAt } from '@/lib/math';
 import type { GuidanceState } from '@/store/guidanceSlice';
 
 import { clockText } from './clockText';
+import type { UpcomingTurn } from './upcomingTurns';
 
 // Each view is flat and already rounded, so that it renders only when something that it shows has changed.
 
@@ -34,9 +36,10 @@ export interface RemainingView {
 const LANES_WITHIN_M = 600;
 const POINTER_STEP_DEG = 15;
 
-/** The icon shows the roundabout, and the banner's two lines are needed for the street. */
-export function shortInstruction(maneuver: Maneuver, language: Language): string {
+/** A stop is named. The icon shows a roundabout, and the banner's two lines are needed for its street. */
+export function nextInstruction({ maneuver, place }: UpcomingTurn, language: Language): string {
   const instruction = instructionFor(maneuver, language);
+  if (maneuver.action === 'stop' && place) return `${instruction}: ${placeTitle(place.label)}`;
   return maneuver.roundabout
     ? capitalized(instruction.replace(PHRASEBOOKS[language].roundaboutEntry, ''))
     : instruction;

@@ -96,7 +96,8 @@ export function pointerShape(angleDeg: number): Shape {
 
 export function maneuverShape({ action, turn, drivingSide, roundabout }: Maneuver): Shape {
   const angleDeg = TURN_ANGLES_DEG[turn];
-  if (action === 'arrive' || action === 'stop') return { way: FLAG, mirrored: false };
+  if (action === 'arrive' || action === 'stop' || action === 'road end')
+    return { way: FLAG, mirrored: false };
   if (action === 'ferry') return { way: FERRY, mirrored: false };
   if (action === 'train') return { way: TRAIN, mirrored: false };
   if (roundabout) return roundaboutShape(roundabout.angleDeg, drivingSide, roundabout.exit);

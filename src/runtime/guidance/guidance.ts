@@ -1,29 +1,49 @@
 import type { DriveFrame } from '@/domain/drive/frame';
 import { Guide, type GuidanceEffect } from '@/domain/guidance/guide';
-import { TIMEOUT_MS, type Place } from '@/domain/guidance/routingProvider';
+import { PHRASEBOOKS } from '@/domain/guidance/language/languages';
+import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
+import { wordPrompt } from '@/domain/guidance/prompts/sentences';
+import { unavoidedNote } from '@/domain/guidance/route/avoiding';
+import type { RouteState } from '@/domain/guidance/route/route';
+import { TIMEOUT_MS, type Journey } from '@/domain/guidance/routingProvider';
 import { ReroutePolicy } from '@/domain/guidance/tracking/reroutePolicy';
+import { logError } from '@/lib/log';
 import { now } from '@/services/clock';
 import { guidanceChanged, type GuidanceState } from '@/store/guidanceSlice';
 import { store } from '@/store/store';
 
+import { setRoadLimit } from '../drive/drive';
 import { showToast } from '../toast';
 import { selectWording } from './language';
 import { planRoute, type Plan } from './planning';
-import { lastFix } from './position';
+import { currentFix } from './position';
 import { addRecent } from './recents';
+import { noteUnfinished } from './unfinished';
 import { silence, speak } from './voice';
 
 const PUBLISH_MS = 250;
+const UNDO_MS = 15_000;
 
-let journey: { guide: Guide; reroutePolicy: ReroutePolicy; to: Place } | null = null;
+interface Guidance {
+  plan: Plan;
+  /** The plan's, without the stops reached since. */
+  journey: Journey;
+  guide: Guide;
+  reroutePolicy: ReroutePolicy;
+}
+
+let running: Guidance | null = null;
+let dismissed: { guidance: Guidance; untilT: number } | null = null;
 let request: { call: AbortController; overT: number } | null = null;
 let publishedT = -Infinity;
 
 const publish = (change: Partial<GuidanceState>): void => void store.dispatch(guidanceChanged(change));
 
-/** Metres along the route's line; null while the car isn't following one. */
-export function matchedAlongM(): number | null {
-  return journey?.guide.status === 'on route' ? journey.guide.alongM : null;
+/** Metres along the route's line; null while the car isn't following one, or seems to be leaving it. */
+export const matchedAlongM = (): number | null => running?.guide.matchedM ?? null;
+
+function publishProgress({ nextManeuver, progress, limitKmh }: Guide, change?: Partial<GuidanceState>): void {
+  publish({ ...change, nextManeuver, progress, limitKmh });
 }
 
 function dropRequest(reroute: GuidanceState['reroute']): void {
@@ -32,75 +52,141 @@ function dropRequest(reroute: GuidanceState['reroute']): void {
   if (reroute !== store.getState().guidance.reroute) publish({ reroute });
 }
 
-function follow({ route, from, to, stops, avoid }: Plan, reroutePolicy: ReroutePolicy): void {
+function run(guidance: Guidance): void {
+  const { plan, journey, guide } = guidance;
   dropRequest(null);
-  reroutePolicy.replanned(from);
-  const guide = new Guide(route, reroutePolicy);
-  journey = { guide, reroutePolicy, to };
+  running = guidance;
+  dismissed = null;
   // The next fix may be long in coming: a browser sends none while the car stands.
-  const t = now();
-  const fix = lastFix();
-  const speed = { source: 'gps', speedKmh: null } as const;
-  const effects = guide.follow({ t, fixes: fix ? [fix] : [], speed }, selectWording(store.getState()));
-  publish({
-    route,
-    journey: { to, stops, avoid },
-    nextManeuver: guide.nextManeuver,
-    progress: guide.progress,
+  const fix = currentFix();
+  const effects = guide.follow({
+    t: now(),
+    fixes: fix ? [fix] : [],
+    speed: { source: 'gps', speedKmh: null },
   });
-  for (const effect of effects) carryOut(effect, t);
+  publishProgress(guide, { route: plan.route, journey, waiting: null, canUndo: false });
+  noteUnfinished(journey);
+  effects.forEach(carryOut);
 }
 
+function follow(plan: Plan, reroutePolicy: ReroutePolicy): void {
+  const { route, from, to, stops, avoid } = plan;
+  reroutePolicy.replanned(from, route);
+  run({ plan, journey: { to, stops, avoid }, guide: new Guide(route, reroutePolicy), reroutePolicy });
+}
+
+/** For a driver who has muted the voice. */
+function showRoadEnd({ endsShortM }: RouteState, says: 'roadEndsShort' | 'roadEndsHere'): void {
+  const { language, unit } = selectWording(store.getState());
+  if (endsShortM !== null) showToast(PHRASEBOOKS[language][says](shownDistance(endsShortM, unit, language)));
+}
+
+/** Takes the place of any guidance that is running. */
 export function beginGuidance(plan: Plan): void {
+  showRoadEnd(plan.route, 'roadEndsShort');
   follow(plan, new ReroutePolicy());
   addRecent(plan.to);
 }
 
-function forgetJourney(): void {
-  journey = null;
+function stopRunning(): void {
+  running = null;
   dropRequest(null);
-  publish({ route: null, journey: null, limitKmh: null, nextManeuver: 0, progress: null });
+  setRoadLimit(null);
+  const canUndo = dismissed !== null;
+  publish({ route: null, journey: null, nextManeuver: 0, progress: null, limitKmh: null, canUndo });
 }
 
-export function endGuidance(): void {
+/** For when the app or the car goes away. The journey can be resumed. */
+export function suspendGuidance(): void {
   silence();
-  if (journey) forgetJourney();
+  dismissed = null;
+  stopRunning();
 }
 
-async function askForNewRoute(to: Place, reroutePolicy: ReroutePolicy, t: number): Promise<void> {
+/** At the driver's word, which `undoEndGuidance` can take back for a while. */
+export function endGuidance(): void {
+  if (!running) return;
+  silence();
+  dismissed = { guidance: running, untilT: now() + UNDO_MS };
+  stopRunning();
+  noteUnfinished(null);
+}
+
+export function undoEndGuidance(): void {
+  if (dismissed) run(dismissed.guidance);
+}
+
+/** For when the connection returns. */
+export function hurryReroute(): void {
+  running?.reroutePolicy.stopWaiting();
+}
+
+function failReroute({ guide }: Guidance): void {
+  dropRequest('failed');
+  guide.rerouteFailed().forEach(carryOut);
+}
+
+async function askForNewRoute(guidance: Guidance): Promise<void> {
   dropRequest('asking');
-  const mine = (request = { call: new AbortController(), overT: t + TIMEOUT_MS });
-  const plan = await planRoute(to, mine.call.signal).catch(() => null);
+  const mine = (request = { call: new AbortController(), overT: now() + TIMEOUT_MS });
+  const { to, ...options } = guidance.journey;
+  const plan = await planRoute(to, mine.call.signal, options).catch((error: unknown) => {
+    if (request === mine) logError('Rerouting failed', error);
+  });
   if (request !== mine) return;
-  if (plan) follow(plan, reroutePolicy);
-  else dropRequest('failed');
+  if (!plan) return failReroute(guidance);
+  const note = unavoidedNote({ ...plan, avoid: plan.avoid.filter((road) => !guidance.plan.route.has[road]) });
+  if (note) showToast(note);
+  follow(plan, guidance.reroutePolicy);
 }
 
-function carryOut(effect: GuidanceEffect, t: number): void {
-  if (effect.type === 'prompt') return speak(effect.text);
-  if (!journey) return;
-  if (effect.type === 'reroute') return void askForNewRoute(journey.to, journey.reroutePolicy, t);
-  forgetJourney();
-  showToast('You have arrived');
+function passStop(guidance: Guidance, number: number): void {
+  // A reply that is on its way would lead back to it.
+  dropRequest(null);
+  const stops = guidance.journey.stops.filter((stop) => stop !== guidance.plan.stops[number]);
+  guidance.journey = { ...guidance.journey, stops };
+  publish({ journey: guidance.journey });
+  noteUnfinished(guidance.journey);
+  showToast(PHRASEBOOKS[selectWording(store.getState()).language].arrivedAtStop);
+}
+
+function arrive({ plan: { route } }: Guidance): void {
+  stopRunning();
+  noteUnfinished(null);
+  if (route.endsShortM !== null) showRoadEnd(route, 'roadEndsHere');
+  else showToast(PHRASEBOOKS[selectWording(store.getState()).language].arrived);
+}
+
+function carryOut(effect: GuidanceEffect): void {
+  if (!running) return;
+  switch (effect.type) {
+    case 'prompt':
+      return speak(wordPrompt(effect.sentences, selectWording(store.getState())));
+    case 'reroute':
+      return void askForNewRoute(running);
+    case 'stop':
+      return passStop(running, effect.number);
+    case 'arrive':
+      return arrive(running);
+  }
 }
 
 export function guideFrame(frame: DriveFrame): void {
-  if (!journey) return;
-  const { guide } = journey;
   const { t } = frame;
+  if (dismissed && t >= dismissed.untilT) suspendGuidance();
+  if (!running) return;
 
-  const state = store.getState();
-  const { guidance, drive } = state;
-  const effects = guide.follow(frame, selectWording(state));
-
-  if (guidance.reroute !== null && guide.status === 'on route') dropRequest(null);
+  const { guide } = running;
+  const effects = guide.follow(frame);
+  const { guidance, drive } = store.getState();
+  if (guidance.reroute !== null && guide.deviation === null) dropRequest(null);
   // Android pauses the transport's own timer while the screen is off.
-  if (request && t >= request.overT) dropRequest('failed');
+  if (request && t >= request.overT) failReroute(running);
 
-  const { nextManeuver } = guide;
-  if (nextManeuver !== guidance.nextManeuver || (drive.inFront && t - publishedT >= PUBLISH_MS)) {
+  setRoadLimit(guide.limitKmh);
+  if (guide.nextManeuver !== guidance.nextManeuver || (drive.inFront && t - publishedT >= PUBLISH_MS)) {
     publishedT = t;
-    publish({ nextManeuver, progress: guide.progress });
+    publishProgress(guide);
   }
-  for (const effect of effects) carryOut(effect, t);
+  effects.forEach(carryOut);
 }

@@ -1,6 +1,6 @@
 import { RoutingFault, type Origin } from '@/domain/guidance/routingProvider';
-import { headingOf } from '@/domain/guidance/tracking/hypothesis';
-import { timeOf, type VettedFix } from '@/domain/speed/reading';
+import { headingOf, MOVING_MPS } from '@/domain/guidance/tracking/hypothesis';
+import { HOLD_MS, timeOf, type VettedFix } from '@/domain/speed/reading';
 import { stopAll, type Stop } from '@/lib/signal';
 import { now } from '@/services/clock';
 import { guidanceChanged } from '@/store/guidanceSlice';
@@ -16,6 +16,13 @@ export const lastFix = (): VettedFix | null => last;
 
 /** Null without a fix. */
 export const fixAgeS = (): number | null => last && (now() - timeOf(last)) / 1000;
+
+/** The last fix, if it still says where the car is. A standing car's does, since a browser sends no more. */
+export function currentFix(): VettedFix | null {
+  if (!last) return null;
+  if (last.speedMps < MOVING_MPS) return { ...last, t: now() };
+  return now() - last.t <= HOLD_MS ? last : null;
+}
 
 export function currentOrigin(): Origin {
   if (!last) throw NO_POSITION;

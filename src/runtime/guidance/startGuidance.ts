@@ -1,20 +1,23 @@
 import { stopAll, type Stop } from '@/lib/signal';
 
 import { onFrame, onRestart } from '../drive/drive';
-import { endGuidance, guideFrame } from './guidance';
+import { guideFrame, suspendGuidance } from './guidance';
 import { startLanguage } from './language';
 import { startPosition } from './position';
 import { startRecents } from './recents';
+import { startResuming } from './resume';
+import { startUnfinished } from './unfinished';
 import { startVoice } from './voice';
 
 export async function startGuidance(): Promise<Stop> {
   return stopAll(
-    endGuidance,
+    suspendGuidance,
     startPosition(),
     startLanguage(),
     startVoice(),
     onFrame(guideFrame),
-    onRestart(endGuidance),
-    await startRecents(),
+    onRestart(suspendGuidance),
+    startResuming(),
+    ...(await Promise.all([startRecents(), startUnfinished()])),
   );
 }

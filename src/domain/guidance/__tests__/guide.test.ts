@@ -2,48 +2,33 @@ import fc from 'fast-check';
 
 import { seededRandom } from '@/lib/random';
 
-import {
-  ENGLISH_KMH,
-  guideThrough,
-  scoreDrive,
-  type Guided,
-} from '../../../../tools/bench/guidance/guidedDrive';
-import { lineOf, madeRoute, ORIGIN, type MadeRoad } from '../../../../tools/simulators/madeRoute';
+import { guideThrough, scoreDrive } from '../../../../tools/bench/guidance/guidedDrive';
+import { madeRoute, ORIGIN } from '../../../../tools/simulators/madeRoute';
 import { randomDriver, ROUGH_RECEIVER, simulateRouteDrive } from '../../../../tools/simulators/routeDrive';
 import { metresBetween, travel } from '../../geo/geo';
 import { Path } from '../../geo/path';
-import { Guide } from '../guide';
 import type { RouteState } from '../route/route';
-
-const TOWN = { cruiseMps: 14, corneringMps2: 3, pedalMps2: 2 };
-const STEADY_RECEIVER = { ...ROUGH_RECEIVER, lostS: 0 };
-const SEEDS = [1, 2, 3, 4, 5, 6];
-
-const road = (headingDeg: number, metres: number): MadeRoad => ({ headingDeg, metres });
-const turn = (modifier: string, headingDeg: number, metres: number, name = ''): MadeRoad => ({
-  ...road(headingDeg, metres),
-  maneuver: { type: modifier === 'uturn' ? 'continue' : 'turn', modifier },
-  step: { name },
-});
-
-const drive = (roads: MadeRoad[], seed = 1, driver = TOWN, from = ORIGIN) =>
-  simulateRouteDrive(new Path(lineOf(roads, from)), driver, STEADY_RECEIVER, seed);
-const timesOf = ({ effects }: Guided, type: string) =>
-  effects.filter((effect) => effect.type === type).map(({ t }) => t);
-const promptsOf = ({ effects }: Guided) =>
-  effects.flatMap((effect) => (effect.type === 'prompt' ? [effect] : []));
-const passedT = (truthM: number[], alongM: number) => truthM.findIndex((metres) => metres >= alongM) * 50;
+import {
+  BLOCKS,
+  DEAD_END,
+  drive,
+  passedT,
+  promptsOf,
+  road,
+  ROUND_TRIP,
+  SEEDS,
+  STEADY_RECEIVER,
+  timesOf,
+  TOWN,
+  turn,
+} from './drives';
 
 function expectFlawless(route: RouteState, seed: number, receiver = ROUGH_RECEIVER) {
   const driver = randomDriver(seededRandom(-seed));
   const score = scoreDrive(route, simulateRouteDrive(new Path(route.polyline), driver, receiver, seed));
-  expect(score).toMatchObject({ badSteps: 0, reroutes: 0, badArrivals: 0 });
+  expect(score).toMatchObject({ badSteps: 0, reroutes: 0, badArrivals: 0, unspoken: 0 });
   return score;
 }
-
-const DEAD_END = [road(10, 400), turn('right', 100, 200), turn('uturn', 280, 200), turn('right', 10, 400)];
-const ROUND_TRIP = [road(10, 400), turn('right', 100, 300), turn('right', 190, 400), turn('right', 280, 285)];
-const BLOCKS = [road(10, 500), turn('right', 100, 500, 'Kirkkokatu'), turn('right', 190, 900, 'Mariankatu')];
 
 describe.each(SEEDS)('with wandering and lost fixes, seed %i', (seed) => {
   test('a dead end and back skips no step', () => {
@@ -169,71 +154,4 @@ test('a car that passes its destination while fixes are lost has arrived', () =>
   );
   expect(guided.effects.at(-1)?.type).toBe('arrive');
   expect(timesOf(guided, 'reroute')).toEqual([]);
-});
-
-describe('without fixes', () => {
-  function coast(seconds: number, speed: { source: 'gps' | 'obd'; speedKmh: number | null }) {
-    const guide = new Guide(madeRoute([road(10, 5000)]));
-    const fix = { t: 0, ...ORIGIN, speedMps: 20, headingDeg: 10, accuracyM: 5 };
-    for (let t = 0; t <= seconds * 1000; t += 50)
-      guide.follow({ t, fixes: t ? [] : [fix], speed }, ENGLISH_KMH);
-    return guide;
-  }
-
-  test('the distance counts down', () => {
-    expect(coast(0.5, { source: 'gps', speedKmh: 72 }).progress.toManeuverM).toBeCloseTo(4990, 0);
-  });
-
-  test('guidance gives up guessing after 30 s', () => {
-    expect(coast(29, { source: 'gps', speedKmh: null }).status).toBe('on route');
-    expect(coast(31, { source: 'gps', speedKmh: null }).status).toBe('no position');
-  });
-
-  test("an adapter's speed carries it through a tunnel", () => {
-    const guide = coast(100, { source: 'obd', speedKmh: 36 });
-    expect(guide.status).toBe('on route');
-    expect(guide.alongM).toBeCloseTo(1000, -1);
-  });
-});
-
-describe('prompts', () => {
-  const said = (roads: MadeRoad[], unit: 'kmh' | 'mph' = 'kmh') =>
-    promptsOf(guideThrough(madeRoute(roads), drive(roads).fixes, { language: 'en', unit })).map(
-      ({ text }) => text,
-    );
-
-  test('a turn at 110 km/h is told early enough to change lanes', () => {
-    const exit = { ...road(25, 800), maneuver: { type: 'off ramp', modifier: 'slight right' } };
-    const roads = [road(10, 8000), exit];
-    const { fixes, truthM } = drive(roads, 1, { ...TOWN, cruiseMps: 110 / 3.6 });
-    const aheadS = promptsOf(guideThrough(madeRoute(roads), fixes))
-      .filter(({ text }) => text.includes('take the ramp'))
-      .map(({ t }) => Math.round((passedT(truthM, 8000) - t) / 1000));
-    expect(aheadS.slice(1)).toEqual(
-      [110, 30, 8].map((seconds) => expect.closeTo(seconds, seconds > 10 ? -1 : -0.5)),
-    );
-  });
-
-  test('two turns 25 m apart are told together, and a road with no name has no "onto"', () => {
-    const texts = said([road(10, 400), turn('right', 100, 25, 'Kirkkokatu'), turn('left', 10, 300)]);
-    expect(texts[0]).toBe('Head north. In 400 metres, turn right onto Kirkkokatu. Then turn left.');
-    expect(texts).toContain('Turn right onto Kirkkokatu. Then turn left.');
-  });
-
-  test('in mph they use feet and miles', () => {
-    const texts = said([road(10, 3300), turn('right', 100, 200)], 'mph').join(' ');
-    expect(texts).toMatch(/2 miles.*a quarter of a mile.*\d+ feet/);
-    expect(texts).not.toContain('metre');
-  });
-
-  test('the last call is repeated after a wait at the lights', () => {
-    const approach = drive([road(10, 440)]).fixes;
-    const waitedMs = approach.at(-1)!.t + 1000;
-    const onwards = drive([road(10, 60), road(100, 200)], 1, TOWN, travel(ORIGIN, 10, 440)).fixes;
-    const fixes = [...approach, ...onwards.map((fix) => ({ ...fix, t: fix.t + waitedMs }))];
-    const calls = promptsOf(guideThrough(madeRoute(BLOCKS), fixes)).filter(({ text }) =>
-      text.startsWith('Turn right'),
-    );
-    expect(calls.filter(({ t }) => t > waitedMs)).toHaveLength(1);
-  });
 });

@@ -63,10 +63,11 @@ function fromLibrary(
 
 /** "Turn left onto Kirkkokatu" */
 export function instructionFor(maneuver: Maneuver, language: Language): string {
-  const { arrive, arriveAtStop, carTrain, exitRoundabout } = PHRASEBOOKS[language];
+  const { arrive, arriveAtStop, roadEnd, carTrain, exitRoundabout } = PHRASEBOOKS[language];
   const { action, turn } = maneuver;
   if (action === 'arrive') return withSide(arrive, turn, language);
   if (action === 'stop') return withSide(arriveAtStop, turn, language);
+  if (action === 'road end') return roadEnd;
   if (action === 'train') return carTrain;
   return (leavesRoundabout(action) && exitRoundabout) || fromLibrary(maneuver, language);
 }

@@ -35,6 +35,7 @@ export interface Phrasebook {
   carTrain: string;
   arrive: string;
   arriveAtStop: string;
+  roadEnd: string;
   onTheLeft: string;
   onTheRight: string;
 

@@ -53,12 +53,19 @@ export class Itinerary {
     return index < this.last && leavesRoundabout(this.at(index + 1).action) ? index + 1 : index;
   }
 
+  endsLeg(index: number): boolean {
+    return index === this.last || this.at(index).action === 'stop';
+  }
+
+  /** The maneuver after this one, if it comes within `metres`. */
+  within(index: number, metres: number): number | null {
+    const end = this.endOf(index);
+    return end < this.last && this.offsetM(end + 1) - this.offsetM(end) < metres ? end + 1 : null;
+  }
+
   /** The maneuver that comes too soon after this one to be told by itself. */
   closeAfter(index: number, speedMps: number): number | null {
-    const end = this.endOf(index);
-    if (end >= this.last) return null;
-    const gapM = this.offsetM(end + 1) - this.offsetM(end);
-    return gapM < Math.max(CLOSE_M, CLOSE_S * speedMps) ? end + 1 : null;
+    return this.within(index, Math.max(CLOSE_M, CLOSE_S * speedMps));
   }
 
   secondsLeftAt(alongM: number): number {

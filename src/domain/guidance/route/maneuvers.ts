@@ -107,7 +107,7 @@ function joinLegs(arrival: Maneuver, departure: Maneuver, path: Path): void {
 }
 
 /** One maneuver for each step of all legs. */
-export function* maneuversOf(steps: OsrmStep[], path: Path): Sliced<Maneuver[]> {
+export function* maneuversOf(steps: OsrmStep[], path: Path, endsShort: boolean): Sliced<Maneuver[]> {
   const maneuvers: Maneuver[] = [];
   let stepM = 0;
   for (const step of steps) {
@@ -122,6 +122,7 @@ export function* maneuversOf(steps: OsrmStep[], path: Path): Sliced<Maneuver[]> 
     stepM = step.distance;
     yield;
   }
+  if (endsShort) itemAt(maneuvers, maneuvers.length - 1).action = 'road end';
   for (const maneuver of maneuvers) {
     maneuver.instruction = instructionFor(maneuver, 'en');
     yield;

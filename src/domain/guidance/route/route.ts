@@ -45,7 +45,7 @@ export interface Maneuver {
   instruction: string;
   /** Where on the polyline it happens. */
   offsetIndex: number;
-  /** OSRM's maneuver type, or "ferry" or "train" for boarding one, or "stop" at the end of a leg. */
+  /** OSRM's maneuver type; or "ferry" or "train" for boarding one, "stop" at the end of a leg, or "road end" for an arrival short of the destination. */
   action: string;
   /** The road that it leads onto; empty where that has no name. */
   streetName: string;

@@ -46,7 +46,7 @@ function* readRoute(
 ): Sliced<RouteState> {
   const steps = (yield* checkSteps(route, place)).flat();
   const path = yield* decodePath(route.geometry, steps);
-  const maneuvers = yield* maneuversOf(steps, path);
+  const maneuvers = yield* maneuversOf(steps, path, end.endsShortM !== null);
   const crossings = findCrossings(maneuvers, path);
   const has = (kind: string): boolean =>
     steps.some(({ intersections }) => intersections.some(({ classes }) => classes.includes(kind)));

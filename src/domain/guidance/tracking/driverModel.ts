@@ -12,12 +12,16 @@ const HARDEST_ACCELERATION_MPS2 = 3;
 const STEADY_MPS2 = 0.6;
 /** A car that is gaining speed is taken to go on for at least this long. */
 const GAINING_S = 2;
+const LONGEST_GAIN_S = 6;
 const TOWN_CRUISE_MPS = 13;
 const FORGET_CORNERING_S = 30;
 const FORGET_CRUISE_S = 2;
 const FORGET_ACCELERATION_S = 5;
 /** A car under this share of what the bends allow is slow for another reason. */
 const UNHINDERED_SHARE = 0.7;
+/** A speed that stays this close to its mean for this long is the driver's cruise. */
+const HELD_BAND_MPS = 1.2;
+const HELD_S = 5;
 const CRAWL_MPS = 2.5;
 
 /** Learns how fast this driver cruises and corners, to tell how the car will cover the road ahead. */
@@ -27,6 +31,8 @@ export class DriverModel {
   private accelerationMps2 = USUAL_ACCELERATION_MPS2;
   private cruiseMps = TOWN_CRUISE_MPS;
   private lastMps = 0;
+  private heldMps = 0;
+  private heldS = 0;
   private isGaining = false;
 
   constructor(path: Path) {
@@ -43,27 +49,33 @@ export class DriverModel {
     this.corneringMps2 = Math.max(this.corneringMps2, speedMps ** 2 / roomM);
 
     const gainMps2 = dtS > 0 ? (speedMps - this.lastMps) / dtS : 0;
-    const isGaining = (this.isGaining = gainMps2 > STEADY_MPS2);
-    if (isGaining)
-      this.accelerationMps2 = approach(
-        this.accelerationMps2,
-        Math.min(gainMps2, HARDEST_ACCELERATION_MPS2),
-        stepS,
-        FORGET_ACCELERATION_S,
-      );
-    if (Math.abs(gainMps2) < STEADY_MPS2 && speedMps >= MOVING_MPS && speedMps < UNHINDERED_SHARE * limitMps)
-      this.cruiseMps = approach(this.cruiseMps, speedMps, stepS, FORGET_CRUISE_S);
-    this.cruiseMps = Math.max(
-      this.cruiseMps,
-      isGaining ? speedMps + GAINING_S * this.accelerationMps2 : speedMps,
-    );
     this.lastMps = speedMps;
+    this.isGaining = gainMps2 > STEADY_MPS2;
+    if (this.holdsSpeed(speedMps, stepS)) {
+      this.isGaining = false;
+      this.cruiseMps = this.heldMps;
+    } else if (this.isGaining) {
+      const hardMps2 = Math.min(gainMps2, HARDEST_ACCELERATION_MPS2);
+      this.accelerationMps2 = approach(this.accelerationMps2, hardMps2, stepS, FORGET_ACCELERATION_S);
+      this.cruiseMps = Math.max(this.cruiseMps, speedMps + GAINING_S * this.accelerationMps2);
+    } else {
+      const isUnhindered =
+        gainMps2 > -STEADY_MPS2 && speedMps >= MOVING_MPS && speedMps < UNHINDERED_SHARE * limitMps;
+      if (isUnhindered) this.cruiseMps = approach(this.cruiseMps, speedMps, stepS, FORGET_CRUISE_S);
+      this.cruiseMps = Math.max(this.cruiseMps, speedMps);
+    }
   }
 
   /** The speed `dtS` later, with no fix to tell. A car at rest is taken to stay there. */
   speedAfter(alongM: number, speedMps: number, dtS: number): number {
     if (speedMps < MOVING_MPS && !(this.isGaining && speedMps > MOVING_MPS / 2)) return speedMps;
     return Math.min(speedMps + this.accelerationMps2 * dtS, this.cruiseMps, this.limitAt(alongM));
+  }
+
+  /** The most that a car goes in this time, if it keeps its speed or goes on gaining as briskly as it can. */
+  farthestIn(seconds: number, speedMps: number): number {
+    const gainingS = this.isGaining ? Math.min(seconds, LONGEST_GAIN_S) : 0;
+    return speedMps * seconds + HARDEST_ACCELERATION_MPS2 * gainingS * (seconds - gainingS / 2);
   }
 
   secondsToCover(fromM: number, toM: number, speedMps: number): number {
@@ -76,6 +88,16 @@ export class DriverModel {
       speed = next;
     }
     return seconds;
+  }
+
+  /** A long tunnel multiplies any error of the speed, so a steady one is averaged over its fixes. */
+  private holdsSpeed(speedMps: number, stepS: number): boolean {
+    const isSteady = Math.abs(speedMps - this.heldMps) < HELD_BAND_MPS && speedMps >= MOVING_MPS;
+    this.heldS = isSteady ? this.heldS + stepS : 0;
+    this.heldMps = isSteady
+      ? approach(this.heldMps, speedMps, stepS, Math.min(this.heldS + 1, 2 * HELD_S))
+      : speedMps;
+    return this.heldS >= HELD_S;
   }
 
   private limitAt(alongM: number): number {

@@ -10,8 +10,10 @@ export interface Hypothesis {
   varianceM2: number;
   /** −1 against the route. */
   direction: 1 | -1;
-  /** How far it has followed the line without a break. */
-  followedM: number;
+  /** Where it began to follow the line without a break: −∞ for the start, and null while it is off the line. */
+  joinedM: number | null;
+  /** How far beside the line the last fix lay. */
+  asideM: number;
   /** The evidence against it, as a negative log-likelihood. */
   cost: number;
   /** The last fix's part of that. */
@@ -28,9 +30,11 @@ const HEADING_COST = 2;
 /** Beyond this a misfit grows slowly, so that no single fix can overturn a good hypothesis. */
 export const POOR_FIT = 3.5;
 
-/** Android reports a missing heading as 0. */
+export const followedM = ({ alongM, joinedM, direction }: Readonly<Hypothesis>): number =>
+  joinedM === null ? 0 : direction * (alongM - joinedM);
+
 export const headingOf = (fix: VettedFix): number | null =>
-  fix.speedMps >= MOVING_MPS && fix.headingDeg ? fix.headingDeg : null;
+  fix.speedMps >= MOVING_MPS ? fix.headingDeg : null;
 
 /** Corrects a predicted hypothesis by a fix, supposing that the car is on this piece of the line. */
 export function fitTo(
@@ -62,7 +66,8 @@ export function fitTo(
     alongM,
     varianceM2: gain * errorM2,
     direction: hypothesis.direction,
-    followedM: hypothesis.followedM,
+    joinedM: hypothesis.joinedM ?? alongM,
+    asideM: projection.asideM,
     cost: hypothesis.cost + weight * misfit,
     misfit,
   };

@@ -1,14 +1,7 @@
 import { clamp, firstIndex, itemAt } from '@/lib/math';
 
-import {
-  bearingDeg,
-  METRES_PER_DEGREE,
-  metresBetween,
-  RADIANS_PER_DEGREE,
-  turnDeg,
-  type LatLng,
-} from '../../geo/geo';
-import type { Path } from '../../geo/path';
+import { METRES_PER_DEGREE, RADIANS_PER_DEGREE, turnDeg, type LatLng } from '../../geo/geo';
+import type { RouteState } from '../route/route';
 
 /** A straight piece of the line, as seen from a position. */
 export interface Projection {
@@ -19,83 +12,36 @@ export interface Projection {
   abreastM: number;
   /** How far the position lies to its side. */
   asideM: number;
-}
-
-interface Piece {
-  from: LatLng;
-  to: LatLng;
-  startM: number;
-  endM: number;
-  bearingDeg: number;
+  /** From the position to the piece's nearest point. */
+  distanceM: number;
 }
 
 /** Gives a piece of no length a direction. */
 const HAIR_M = 1e-6;
-const SHORTEST_PIECE_M = 3;
-const LONGEST_MERGED_M = 100;
-/** A run of points that is this little longer than its chord strays from it by a metre at most. */
-const STRAIGHT_SLACK_M = 0.02;
+/** About the length of a piece: a shorter leap isn't worth its search. */
+const SHORTEST_LEAP_M = 50;
 
-/** The ends of a line, and between them the points that `canDrop` doesn't let go. */
-function thinned(
-  indices: number[],
-  canDrop: (kept: number, index: number, next: number) => boolean,
-): number[] {
-  let kept = 0;
-  return indices.filter((index, at) => {
-    const next = indices[at + 1];
-    if (at > 0 && next !== undefined && canDrop(kept, index, next)) return false;
-    kept = index;
-    return true;
-  });
-}
+/** Where along the route a piece's nearest point is. */
+export const footOf = ({ abreastM, startM, endM }: Projection): number => clamp(abreastM, startM, endM);
 
-/** Merges points that add no shape, so that a search costs the same however densely the line is drawn. */
-function piecesOf({ points, offsetsM }: Path): Piece[] {
-  const chordM = (from: number, to: number): number =>
-    metresBetween(itemAt(points, from), itemAt(points, to));
-  const spaced = thinned(
-    points.map((_, index) => index),
-    (kept, _, next) => itemAt(offsetsM, next) - itemAt(offsetsM, kept) < SHORTEST_PIECE_M,
-  );
-  let runM = 0;
-  const corners = thinned(spaced, (kept, index, next) => {
-    const stepM = chordM(index, next);
-    runM = (runM || chordM(kept, index)) + stepM;
-    if (runM < LONGEST_MERGED_M && runM - chordM(kept, next) < STRAIGHT_SLACK_M) return true;
-    runM = stepM;
-    return false;
-  });
-  return corners.slice(1).map((last, at) => {
-    const first = itemAt(corners, at);
-    const [from, to] = [itemAt(points, first), itemAt(points, last)];
-    return {
-      from,
-      to,
-      startM: itemAt(offsetsM, first),
-      endM: itemAt(offsetsM, last),
-      bearingDeg: bearingDeg(from, to),
-    };
-  });
-}
-
-/** Finds where a route passes near a position. */
+/** Finds where a route passes near a position. Its pieces run from corner to corner. */
 export class RouteLine {
-  private readonly pieces: Piece[];
-  private readonly endsM: Float64Array;
+  constructor(private readonly route: Pick<RouteState, 'polyline' | 'offsetsM' | 'corners'>) {}
 
-  constructor(path: Path) {
-    this.pieces = piecesOf(path);
-    this.endsM = Float64Array.from(this.pieces, (piece) => piece.endM);
-  }
-
-  /** The stretches between `fromM` and `toM` along the route that come within `radiusM` of `at`. */
+  /** The pieces between `fromM` and `toM` along the route that come within `radiusM` of `at`. */
   near(at: LatLng, radiusM: number, fromM = 0, toM = Infinity): Projection[] {
+    const { polyline, offsetsM, corners } = this.route;
     const found: Projection[] = [];
     const metresPerLng = METRES_PER_DEGREE * Math.cos(at.lat * RADIANS_PER_DEGREE);
-    let index = this.firstReaching(fromM, 0);
-    for (let piece = this.pieces[index]; piece && piece.startM <= toM; piece = this.pieces[index]) {
-      const { from, to, startM, endM } = piece;
+    for (let corner = this.firstReaching(fromM, 1); corner < corners.length;) {
+      const first = itemAt(corners, corner - 1);
+      const last = itemAt(corners, corner);
+      const startM = itemAt(offsetsM, first);
+      const endM = itemAt(offsetsM, last);
+      if (startM > toM) break;
+
+      const from = itemAt(polyline, first);
+      const to = itemAt(polyline, last);
       const east = turnDeg(from.lng, at.lng) * metresPerLng;
       const north = (at.lat - from.lat) * METRES_PER_DEGREE;
       const runEast = turnDeg(from.lng, to.lng) * metresPerLng;
@@ -104,18 +50,28 @@ export class RouteLine {
       const ahead = (east * runEast + north * runNorth) / run;
       const asideM = Math.abs(east * runNorth - north * runEast) / run;
       const beyond = ahead - clamp(ahead, 0, run);
-      const spareM = Math.sqrt(asideM * asideM + beyond * beyond) - radiusM;
+      const distanceM = Math.sqrt(asideM * asideM + beyond * beyond);
+      const spareM = distanceM - radiusM;
       if (spareM <= 0) {
         const abreastM = startM + (ahead * (endM - startM)) / run;
-        found.push({ startM, endM, bearingDeg: piece.bearingDeg, abreastM, asideM });
+        const bearingDeg = Math.atan2(runEast, runNorth) / RADIANS_PER_DEGREE;
+        found.push({ startM, endM, bearingDeg, abreastM, asideM, distanceM });
       }
       // A line can't come nearer faster than it runs, so a far piece clears those after it. Half allows for the flat map.
-      index = spareM > radiusM ? this.firstReaching(endM + spareM / 2, index + 1) : index + 1;
+      corner = spareM > SHORTEST_LEAP_M ? this.firstReaching(endM + spareM / 2, corner + 1) : corner + 1;
     }
     return found;
   }
 
+  nearest(at: LatLng, radiusM: number, fromM?: number, toM?: number): Projection | null {
+    return this.near(at, radiusM, fromM, toM).reduce<Projection | null>(
+      (best, piece) => (best && best.distanceM <= piece.distanceM ? best : piece),
+      null,
+    );
+  }
+
   private firstReaching(alongM: number, lowest: number): number {
-    return firstIndex(lowest, this.endsM.length, (index) => itemAt(this.endsM, index) >= alongM);
+    const { offsetsM, corners } = this.route;
+    return firstIndex(lowest, corners.length, (index) => itemAt(offsetsM, itemAt(corners, index)) >= alongM);
   }
 }

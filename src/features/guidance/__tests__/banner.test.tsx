@@ -4,16 +4,19 @@ import { Provider } from 'react-redux';
 
 import type { Progress } from '@/domain/guidance/guide';
 import type { Maneuver } from '@/domain/guidance/route/route';
-import { guidanceChanged } from '@/store/guidanceSlice';
+import { guidanceChanged, type GuidanceState } from '@/store/guidanceSlice';
 import { settingsChanged } from '@/store/settingsSlice';
 import { store } from '@/store/store';
 
 import { madeRoute } from '../../../../tools/simulators/madeRoute';
-import { shortInstruction } from '../bannerView';
+import { nextInstruction } from '../bannerView';
 import { GuidanceBanner } from '../GuidanceBanner';
 import { maneuverShape } from '../maneuverShape';
+import { NextTurn } from '../NextTurn';
+import { upcomingTurns } from '../upcomingTurns';
 
 jest.mock('@react-native-community/netinfo', () => jest.requireActual('@/__tests__/support/netInfo'));
+jest.mock('../JourneyView', () => ({ JourneyView: () => null }));
 jest.mock('@/components/ui/Icon', () => ({ Icon: () => null }));
 
 const lanes = [false, true].map((valid) => ({ indications: [valid ? 'right' : 'straight'], valid }));
@@ -27,6 +30,8 @@ const route = madeRoute([
   },
   { headingDeg: 0, metres: 1000, maneuver: { type: 'turn', modifier: 'left' } },
 ]);
+const HOME = { label: 'Home, Kirkkokatu 3', lat: 0, lng: 0 };
+const journey = { to: HOME, stops: [], avoid: [] };
 const PROGRESS: Progress = {
   status: 'on route',
   thenManeuver: null,
@@ -36,38 +41,76 @@ const PROGRESS: Progress = {
   wayBack: null,
 };
 
-const show = (change: Partial<Progress>) =>
-  act(
-    () =>
-      void store.dispatch(guidanceChanged({ route, nextManeuver: 1, progress: { ...PROGRESS, ...change } })),
-  );
+const show = (change: Partial<Progress>, more: Partial<GuidanceState> = {}) =>
+  act(() => {
+    const progress = { ...PROGRESS, ...change };
+    store.dispatch(guidanceChanged({ route, journey, nextManeuver: 1, progress, reroute: null, ...more }));
+  });
+const banner = () => screen.getByTestId('guidance');
+const commit = jest.fn();
 
-test('the banner shows the next maneuver, and renders only when its words change', () => {
-  jest.useFakeTimers();
-  const commit = jest.fn();
+beforeAll(() => jest.useFakeTimers());
+
+function mount(part = <GuidanceBanner />) {
+  store.dispatch(guidanceChanged({ route: null }));
+  store.dispatch(settingsChanged({ unit: 'kmh', language: null }));
   render(
     <Provider store={store}>
       <Profiler id="banner" onRender={commit}>
-        <GuidanceBanner />
+        {part}
       </Profiler>
     </Provider>,
   );
-  expect(screen.toJSON()).toBeNull();
+}
 
-  show({});
-  expect(screen.getByTestId('guidance')).toHaveTextContent(/^120 mTurn right onto Kirkkokatu$/);
-  expect(screen.getByLabelText('Use lane 2 of 2, from the left')).toBeTruthy();
+test('the banner shows the next maneuver and the journey, and renders only when its words change', () => {
+  mount();
+  expect(screen.toJSON()).toBeNull();
+  show({ toManeuverM: 701 });
+  expect(banner()).toHaveTextContent(/^700 mTurn right onto KirkkokatuHome1.4 km · 4 minArrival\d/);
   commit.mockClear();
-  show({ toManeuverM: 118, remainingM: 1397 });
+  show({ toManeuverM: 698, remainingM: 1397 });
   expect(commit).not.toHaveBeenCalled();
 
   show({ thenManeuver: 2 });
+  expect(screen.getByLabelText('Use lane 2 of 2, from the left')).toBeTruthy();
   expect(screen.getByLabelText('Turn left')).toBeTruthy();
-  act(() => void store.dispatch(settingsChanged({ unit: 'mph' })));
+  act(() => void store.dispatch(settingsChanged({ unit: 'mph', language: 'de' })));
+  show({ toManeuverM: 800 });
+  expect(banner()).toHaveTextContent(/^0,5 miRechts abbiegen auf KirkkokatuHome0,9 mi · 4 minAnkunft/);
+});
+
+test('off the route or without a position, no distance or time along it is shown', () => {
+  mount();
+  show({ status: 'off route', wayBack: { alongM: 0, metres: 400, turnDeg: 90 } }, { reroute: 'failed' });
+  expect(banner()).toHaveTextContent('Off routeNo new route yet. The route is 400 m away.Home');
+  show({ status: 'no position' });
+  expect(banner()).toHaveTextContent('No GPSTurn right onto KirkkokatuHome');
+});
+
+test('the compact turn has the distance and the street, or what is wrong', () => {
+  mount(<NextTurn size={60} />);
   show({});
-  expect(screen.getByTestId('guidance')).toHaveTextContent(/^400 ft/);
-  show({ status: 'off route' });
-  expect(screen.getByTestId('guidance')).toHaveTextContent(/^Off route/);
+  expect(screen.getByTestId('next-turn')).toHaveTextContent('120 mKirkkokatu');
+  show({ status: 'wrong way' }, { reroute: 'asking' });
+  expect(screen.getByTestId('next-turn')).toHaveTextContent('Wrong wayFinding a new route');
+});
+
+test('the list of turns joins a roundabout, skips a new name, and names the stops that lie ahead', () => {
+  const step = (type: string) => ({ headingDeg: 0, metres: 100, maneuver: { type } });
+  const long = madeRoute(
+    ['depart', 'depart', 'roundabout', 'exit roundabout', 'depart', 'new name'].map(step),
+  );
+  const stops = ['Missed', 'Fuel'].map((label) => ({ ...HOME, label }));
+  const turns = upcomingTurns({ route: long, journey: { ...journey, stops }, nextManeuver: 3 });
+  expect(
+    turns.map(({ maneuver, gapM, place }) => [maneuver.action, gapM && Math.round(gapM), place?.label]),
+  ).toEqual([
+    ['roundabout', null, undefined],
+    ['stop', 200, 'Fuel'],
+    ['arrive', 200, HOME.label],
+  ]);
+  expect(nextInstruction(turns[1]!, 'en')).toBe('Arrive at your stop: Fuel');
 });
 
 test("a roundabout's words start at its exit", () => {
@@ -75,7 +118,9 @@ test("a roundabout's words start at its exit", () => {
     { headingDeg: 0, metres: 300 },
     { headingDeg: 90, metres: 300, maneuver: { type: 'roundabout', exit: 2 }, step: { name: 'Kirkkokatu' } },
   ]);
-  expect(shortInstruction(ring.maneuvers[1]!, 'en')).toBe('Take the 2nd exit onto Kirkkokatu');
+  expect(nextInstruction({ maneuver: ring.maneuvers[1]!, index: 1, gapM: null, place: null }, 'en')).toBe(
+    'Take the 2nd exit onto Kirkkokatu',
+  );
 });
 
 describe('icons', () => {

@@ -1,29 +1,39 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
+import { Platform } from 'react-native';
 
 import { fakeVoice } from '@/__tests__/support/expoSpeech';
 import { localRouting } from '@/__tests__/support/localRouting';
+import { fakeNetwork } from '@/__tests__/support/netInfo';
 import { travel } from '@/domain/geo/geo';
 import type { RouteState } from '@/domain/guidance/route/route';
 import { Unavailable } from '@/domain/guidance/routingProvider';
-import type { Stop } from '@/lib/signal';
+import { stopAll, type Stop } from '@/lib/signal';
 import { now } from '@/services/clock';
 import { driveChanged } from '@/store/driveSlice';
+import { guidanceChanged } from '@/store/guidanceSlice';
 import { settingsChanged } from '@/store/settingsSlice';
 import { store } from '@/store/store';
 
-import { feed, restartDrive } from '../../drive/drive';
-import { beginGuidance, endGuidance, matchedAlongM } from '../guidance';
+import { madeRoute } from '../../../../tools/simulators/madeRoute';
+import { feed, onFrame, restartDrive, startDrive, tick } from '../../drive/drive';
+import { beginGuidance, endGuidance, matchedAlongM, undoEndGuidance } from '../guidance';
 import { planRoute } from '../planning';
 import { clearRecents, selectRecents } from '../recents';
+import { abandonJourney, resumeJourney } from '../resume';
 import { startGuidance } from '../startGuidance';
 
 const mockRoute = jest.fn();
+let mockLocale = 'en-GB';
 jest.mock('expo-speech', () => jest.requireActual('@/__tests__/support/expoSpeech'));
+jest.mock('expo-localization', () => ({ getLocales: () => [{ languageTag: mockLocale }] }));
+jest.mock('@react-native-community/netinfo', () => jest.requireActual('@/__tests__/support/netInfo'));
 jest.mock('@/services/routing/provider', () => ({
   routingProvider: { route: (...args: unknown[]) => mockRoute(...args) },
 }));
 
 const HOME = { label: 'Home', lat: 60.18, lng: 24.97 };
+const FUEL = { label: 'Fuel', lat: 60.175, lng: 24.96 };
+const said = () => fakeVoice.said.map(({ text }) => text);
 const guidance = () => store.getState().guidance;
 let position = { lat: 60.17, lng: 24.95 };
 let stop: Stop;
@@ -39,6 +49,14 @@ async function drive(seconds: number, headingDeg = 10) {
 
 const begin = async () => beginGuidance(await planRoute(HOME, new AbortController().signal));
 
+async function relaunch(afterMs: number) {
+  stop();
+  await jest.advanceTimersByTimeAsync(afterMs);
+  store.dispatch(guidanceChanged({ unfinished: null }));
+  restartDrive();
+  stop = await startGuidance();
+}
+
 function holdNextReply() {
   const held = { answer: (_: RouteState) => {} };
   mockRoute.mockReturnValueOnce(new Promise((resolve) => (held.answer = resolve)));
@@ -50,8 +68,9 @@ beforeAll(() => jest.useFakeTimers());
 beforeEach(async () => {
   await AsyncStorage.clear();
   fakeVoice.reset();
+  fakeNetwork.setConnected(true);
   mockRoute.mockReset().mockImplementation(localRouting.route);
-  store.dispatch(settingsChanged({ voiceMuted: false }));
+  store.dispatch(settingsChanged({ voiceMuted: false, language: null, warnEnabled: false }));
   store.dispatch(driveChanged({ inFront: false, input: 'sensors' }));
   restartDrive();
   stop = await startGuidance();
@@ -71,7 +90,7 @@ test('guides to the end with the screen off, then lets go of the route', async (
   await drive(40, 100);
 
   expect(guidance().route).toBeNull();
-  expect(fakeVoice.said.map(({ text }) => text)).toEqual(
+  expect(said()).toEqual(
     expect.arrayContaining(['Turn right onto Kirkkokatu.', 'You have arrived at your destination.']),
   );
   expect(fakeVoice.queue).toEqual([expect.objectContaining({ useApplicationAudioSession: true })]);
@@ -158,4 +177,150 @@ test("swapping the car ends guidance, and the demo's destinations are kept apart
   store.dispatch(driveChanged({ input: 'demo' }));
   expect(selectRecents(store.getState())).toEqual([]);
   expect(JSON.parse((await AsyncStorage.getItem('recentDestinations'))!).data).toEqual([HOME]);
+});
+
+test('a server that stays down is spoken of once, and asked again as soon as the connection returns', async () => {
+  mockRoute.mockRejectedValue(new Unavailable(''));
+  fakeNetwork.setConnected(false);
+  await drive(100);
+  expect(said().slice(-2)).toEqual([
+    'Rerouting.',
+    "Couldn't find a new route. Head for the route on the map.",
+  ]);
+  expect(said().filter((text) => text.startsWith("Couldn't"))).toHaveLength(1);
+
+  mockRoute.mockImplementation(localRouting.route);
+  fakeNetwork.setConnected(true);
+  await drive(2);
+  expect(guidance().progress?.status).toBe('on route');
+});
+
+test('a reroute keeps the avoided roads, and the stops that are not yet reached', async () => {
+  const depart = { maneuver: { type: 'depart' } };
+  const roads = [
+    { headingDeg: 10, metres: 200 },
+    { headingDeg: 10, metres: 200, ...depart },
+    { headingDeg: 100, metres: 900 },
+    { headingDeg: 100, metres: 200, ...depart },
+  ];
+  mockRoute.mockImplementationOnce(async (from) => madeRoute(roads, { from }));
+  const shop = { ...FUEL, label: 'Shop' };
+  beginGuidance(
+    await planRoute(HOME, new AbortController().signal, { stops: [FUEL, shop], avoid: ['toll'] }),
+  );
+  await drive(12);
+  expect(guidance().journey?.stops).toEqual([shop]);
+  expect(said()).toContain('You have reached your stop.');
+  mockRoute.mockImplementationOnce(async (from) =>
+    madeRoute([{ headingDeg: 10, metres: 900, classes: ['toll'] }], { from }),
+  );
+  await drive(20);
+  expect(mockRoute.mock.lastCall[3]).toEqual({ stops: [shop], avoid: ['toll'] });
+  expect(store.getState().toast.text).toBe("Couldn't avoid tolls.");
+});
+
+test("the road's limit reaches the store and the warning, and goes with the route", async () => {
+  store.dispatch(driveChanged({ inFront: true }));
+  store.dispatch(settingsChanged({ warnEnabled: true, warnByRoadLimit: true }));
+  mockRoute.mockImplementationOnce(async (from) =>
+    madeRoute([{ headingDeg: 10, metres: 900, limitKmh: 50 }], { from }),
+  );
+  await begin();
+  let warnLimitKmh;
+  const stopListening = stopAll(
+    startDrive(),
+    onFrame((frame) => (warnLimitKmh = frame.warnLimitKmh)),
+  );
+  await drive(2);
+  expect([guidance().limitKmh, warnLimitKmh]).toEqual([50, 55]);
+  endGuidance();
+  await drive(1);
+  expect([guidance().limitKmh, warnLimitKmh]).toEqual([null, 120]);
+  stopListening();
+});
+
+test('a route from a stale fix starts without a position', async () => {
+  await jest.advanceTimersByTimeAsync(20_000);
+  await begin();
+  expect(guidance().progress?.status).toBe('no position');
+});
+
+test('ending guidance can be undone for a while, with no server', async () => {
+  const { route } = guidance();
+  endGuidance();
+  await drive(10);
+  undoEndGuidance();
+  expect(guidance()).toMatchObject({ route, canUndo: false, unfinished: { journey: { to: HOME } } });
+  expect(matchedAlongM()).toBeCloseTo(200, -1);
+  expect(mockRoute).toHaveBeenCalledTimes(1);
+
+  endGuidance();
+  await drive(16);
+  undoEndGuidance();
+  expect(guidance()).toMatchObject({ route: null, canUndo: false, unfinished: null });
+});
+
+describe('after a restart', () => {
+  const HOUR_MS = 3_600_000;
+
+  test('the journey resumes once there is a position and a connection', async () => {
+    await relaunch(HOUR_MS);
+    expect(guidance()).toMatchObject({ route: null, unfinished: { journey: { to: HOME } } });
+    mockRoute.mockRejectedValueOnce(new Unavailable(''));
+    fakeNetwork.setConnected(false);
+    resumeJourney(guidance().unfinished!.journey);
+    expect(guidance().waiting?.on).toBe('position');
+    await drive(4);
+    expect(guidance().waiting?.on).toBe('connection');
+
+    fakeNetwork.setConnected(true);
+    await drive(2);
+    expect(guidance()).toMatchObject({ waiting: null, journey: { to: HOME } });
+  });
+
+  test('a journey that is dropped while it is asked for starts nothing', async () => {
+    const { route, journey } = guidance();
+    const late = holdNextReply();
+    resumeJourney(journey!);
+    abandonJourney();
+    late.answer(route!);
+    await relaunch(1000);
+    expect(guidance()).toMatchObject({ route: null, unfinished: null });
+  });
+
+  test('its hours count from the end of guidance, and then it is erased', async () => {
+    await jest.advanceTimersByTimeAsync(5 * HOUR_MS);
+    tick();
+    await relaunch(5 * HOUR_MS);
+    expect(guidance().unfinished).not.toBeNull();
+    await relaunch(2 * HOUR_MS);
+    await drive(1);
+    expect(await AsyncStorage.getItem('unfinishedJourney')).not.toContain('Home');
+  });
+
+  test('an arrival leaves nothing to resume', async () => {
+    await drive(50);
+    await drive(50, 100);
+    await relaunch(1000);
+    expect(guidance().unfinished).toBeNull();
+  });
+});
+
+test("the voice follows the phone's language where it has that voice, and the setting always", async () => {
+  async function speakWith(voices: string[]) {
+    fakeVoice.languages = voices;
+    store.dispatch(driveChanged({ inFront: false }));
+    store.dispatch(driveChanged({ inFront: true }));
+    await drive(1);
+    await begin();
+    const { text, options } = fakeVoice.said.at(-1)!;
+    return [options.language, text.split(' ')[0]];
+  }
+  mockLocale = 'pt-BR';
+  expect(await speakWith(['en-US', 'pt-BR'])).toEqual([Platform.OS === 'ios' ? 'pt-BR' : 'pt', 'Em']);
+  expect(await speakWith(['en-US'])).toEqual(['en', 'In']);
+  store.dispatch(settingsChanged({ language: 'sv' }));
+  expect(await speakWith(['en-US'])).toEqual(['sv', 'Om']);
+  mockLocale = 'en-GB';
+  await speakWith([]);
 });

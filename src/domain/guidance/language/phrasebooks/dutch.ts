@@ -18,6 +18,7 @@ export const DUTCH: Phrasebook = {
   carTrain: 'Neem de autotrein',
   arrive: 'Aankomst op uw bestemming',
   arriveAtStop: 'Aankomst bij uw tussenstop',
+  roadEnd: 'Einde van de weg',
   onTheLeft: 'aan de linkerkant',
   onTheRight: 'aan de rechterkant',
 

@@ -14,6 +14,7 @@ export const ENGLISH: Phrasebook = {
   carTrain: 'Take the car train',
   arrive: 'Arrive at your destination',
   arriveAtStop: 'Arrive at your stop',
+  roadEnd: 'Reach the end of the road',
   onTheLeft: 'on the left',
   onTheRight: 'on the right',
 

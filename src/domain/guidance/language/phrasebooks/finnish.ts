@@ -15,6 +15,7 @@ export const FINNISH: Phrasebook = {
   carTrain: 'Aja autojunaan',
   arrive: 'Saavut määränpäähän',
   arriveAtStop: 'Saavut välipysähdykseen',
+  roadEnd: 'Tie päättyy',
   onTheLeft: 'vasemmalla',
   onTheRight: 'oikealla',
 

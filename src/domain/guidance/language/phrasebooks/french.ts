@@ -14,6 +14,7 @@ export const FRENCH: Phrasebook = {
   carTrain: 'Prendre le train-auto',
   arrive: 'Arrivée à destination',
   arriveAtStop: 'Arrivée à votre étape',
+  roadEnd: 'Fin de la route',
   onTheLeft: 'sur la gauche',
   onTheRight: 'sur la droite',
 

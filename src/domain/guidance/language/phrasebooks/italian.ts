@@ -21,6 +21,7 @@ export const ITALIAN: Phrasebook = {
   carTrain: 'Prendi il treno navetta per auto',
   arrive: 'Arriverai a destinazione',
   arriveAtStop: 'Arriverai alla tappa',
+  roadEnd: 'Fine della strada',
   onTheLeft: 'sulla sinistra',
   onTheRight: 'sulla destra',
 

@@ -21,6 +21,7 @@ export const POLISH: Phrasebook = {
   carTrain: 'Wjedź na pociąg samochodowy',
   arrive: 'Dotrzesz do celu',
   arriveAtStop: 'Dotrzesz do przystanku',
+  roadEnd: 'Koniec drogi',
   onTheLeft: 'po lewej stronie',
   onTheRight: 'po prawej stronie',
 

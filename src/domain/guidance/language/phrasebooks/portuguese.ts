@@ -15,6 +15,7 @@ export const PORTUGUESE: Phrasebook = {
   carTrain: 'Apanhe o comboio para automóveis',
   arrive: 'Chegará ao seu destino',
   arriveAtStop: 'Chegará à sua paragem',
+  roadEnd: 'Fim da estrada',
   onTheLeft: 'à esquerda',
   onTheRight: 'à direita',
 

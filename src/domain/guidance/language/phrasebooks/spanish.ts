@@ -25,6 +25,7 @@ export const SPANISH: Phrasebook = {
   carTrain: 'Sube al tren de vehículos',
   arrive: 'Llegarás a tu destino',
   arriveAtStop: 'Llegarás a tu parada',
+  roadEnd: 'Termina la carretera',
   onTheLeft: 'a la izquierda',
   onTheRight: 'a la derecha',
 

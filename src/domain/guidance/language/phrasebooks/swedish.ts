@@ -15,6 +15,7 @@ export const SWEDISH: Phrasebook = {
   carTrain: 'Ta biltåget',
   arrive: 'Ankomst till ditt resmål',
   arriveAtStop: 'Ankomst till ditt delmål',
+  roadEnd: 'Slutet av vägen',
   onTheLeft: 'till vänster',
   onTheRight: 'till höger',
 

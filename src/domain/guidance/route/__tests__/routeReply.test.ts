@@ -2,15 +2,18 @@ import fc from 'fast-check';
 import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 
+import { runAtOnce } from '@/lib/sliced';
+
 import { scoreDrive } from '../../../../../tools/bench/guidance/guidedDrive';
 import { filesIn, readRoute } from '../../../../../tools/bench/guidance/realRoutes';
 import { ROOT } from '../../../../../tools/command';
-import { madeReply, madeRoute, type MadeRoad } from '../../../../../tools/simulators/madeRoute';
+import { lineOf, madeReply, madeRoute, type MadeRoad } from '../../../../../tools/simulators/madeRoute';
 import { ROUGH_RECEIVER, simulateRouteDrive } from '../../../../../tools/simulators/routeDrive';
+import { metresBetween } from '../../../geo/geo';
 import { Path } from '../../../geo/path';
 import { RoutingFault } from '../../routingProvider';
 import { TURN_ANGLES_DEG } from '../route';
-import { parseRouteReply } from '../routeReply';
+import { parseRouteReply, readRoutes } from '../routeReply';
 
 const DATA = join(ROOT, '../shared/data');
 const START: MadeRoad = { headingDeg: 0, metres: 300, step: { name: 'Fabianinkatu' } };
@@ -95,11 +98,8 @@ test('every type and modifier, known or not, gives a whole sentence for a road w
 });
 
 test('of several legs only the last arrives', () => {
-  const out = { headingDeg: 0, metres: 300 };
-  const reply = JSON.parse(madeReply([out, { headingDeg: 180, metres: 200, maneuver: { type: 'depart' } }]));
-  reply.routes[0].legs.unshift(JSON.parse(madeReply([out])).routes[0].legs[0]);
-  reply.routes[0].legs[1].steps.shift();
-  expect(parseRouteReply(JSON.stringify(reply), '').maneuvers).toMatchObject([
+  const back = { headingDeg: 180, metres: 200, maneuver: { type: 'depart' } };
+  expect(madeRoute([START, back]).maneuvers).toMatchObject([
     { action: 'depart' },
     { action: 'stop', offsetIndex: 1, instruction: 'Arrive at your stop' },
     { action: 'continue', offsetIndex: 1, instruction: 'Make a U-turn' },
@@ -107,7 +107,91 @@ test('of several legs only the last arrives', () => {
   ]);
 });
 
+test('a long line is decoded piece by piece to the same points, and its corners keep its shape', () => {
+  const { polyline, corners } = madeRoute(ROADS, { spacingM: 0.2 });
+  const line = lineOf(ROADS, undefined, 0.2);
+  expect(polyline).toHaveLength(2501);
+  expect(Math.max(...polyline.map((point, index) => metresBetween(point, line[index]!)))).toBeLessThan(0.1);
+  expect(corners.length).toBeLessThan(15);
+  expect(Math.min(...corners.map((index) => Math.abs(index - 1500)))).toBeLessThan(10);
+});
+
+test('each route of a reply has its main road, and says whether it has tolls, motorways or ferries', () => {
+  const motorway = {
+    ...ROADS[1]!,
+    metres: 900,
+    step: { name: 'Ring Road', ref: 'E 18; 50' },
+    classes: ['motorway', 'toll'],
+  };
+  const ferry = { ...ROADS[1]!, step: { mode: 'ferry' }, classes: ['ferry'] };
+  const routes = [[START, motorway], [START, ferry], ROADS, ROADS].map(
+    (roads) => JSON.parse(madeReply(roads)).routes[0],
+  );
+  expect(runAtOnce(readRoutes(JSON.stringify({ routes }), ''))).toMatchObject([
+    { mainRoad: 'E 18', has: { toll: true, motorway: true, ferry: false } },
+    { mainRoad: 'Fabianinkatu', has: { toll: false, motorway: false, ferry: true } },
+    { has: { ferry: false } },
+  ]);
+});
+
+test('limits and tunnels are placed along the line, across legs', () => {
+  const roads: MadeRoad[] = [
+    { ...START, limitKmh: 50 },
+    { headingDeg: 0, metres: 200, limitKmh: 50, classes: ['tunnel'] },
+    { headingDeg: 90, metres: 100, maneuver: { type: 'depart' }, classes: ['tunnel'] },
+    { headingDeg: 90, metres: 400, limitKmh: 80, classes: [] },
+  ];
+  const span = (fromM: number, toM: number) => ({
+    fromM: expect.closeTo(fromM, 0),
+    toM: expect.closeTo(toM, 0),
+  });
+  expect(madeRoute(roads, { spacingM: 50 })).toMatchObject({
+    limits: [
+      { ...span(0, 500), limitKmh: 50 },
+      { ...span(600, 1000), limitKmh: 80 },
+    ],
+    tunnels: [span(300, 600)],
+  });
+});
+
 test.each([
+  ['{"speed":30,"unit":"mph"},', [48]],
+  ['{"none":true},', []],
+  ['null,', []],
+  ['{"speed":50},{"speed":50},', []],
+])('a limit of %s is read as %j', (first, limitsKmh) => {
+  const { limits } = parseRouteReply(madeReply(ROADS).replace('{"unknown":true},', first), '');
+  expect(limits.map(({ limitKmh }) => limitKmh)).toEqual(limitsKmh);
+});
+
+test("a car train is known by either server's marks, and Ferry Road is no ferry", () => {
+  const valhalla = (instruction: string, type = 'turn') =>
+    second({ type, instruction } as MadeRoad['maneuver']);
+  const osrm = (classes: string[]) =>
+    second({ type: 'notification' }, { mode: 'ferry', intersections: [{ location: [0, 0], classes }] });
+  expect(valhalla('Take the Autoverlad Furka Ferry.').instruction).toBe('Take the car train');
+  expect(valhalla('Take the Ferry.').action).toBe('train');
+  expect(valhalla('Turn right onto Ferry Road.').action).toBe('turn');
+  expect(valhalla('Take the exit toward Harpers Ferry.', 'off ramp').action).toBe('off ramp');
+  expect([osrm([]).action, osrm(['ferry']).action]).toEqual(['train', 'ferry']);
+});
+
+test.each([
+  [{ name: 'Via Roma;Romstraße', ref: 'SS 12;E 45' }, 'turn', 'Turn right onto Via Roma (SS 12)'],
+  [{ name: '; Hoogstraat' }, 'turn', 'Turn right onto Hoogstraat'],
+  [
+    { destinations: 'A 1;A 2: Bern;Basel', exits: '7;8' },
+    'on ramp',
+    'Take the ramp on the right towards A 1: Bern',
+  ],
+  [{ rotary_name: 'Meiser;Meiserplein' }, 'rotary', 'Enter Meiser'],
+])('of several names %j one is said', (step, type, instruction) => {
+  expect(second({ type, modifier: 'right' }, step).instruction).toBe(instruction);
+});
+
+test.each([
+  [madeReply(ROADS).replace('"distance":200', '"distance":-1'), /see "routes.0.legs.0.steps.1.distance"/],
+  [madeReply(ROADS).replace('{', '{"waypoints":[{},{"distance":2500},{}],'), /no road near stop 1/],
   [madeReply(ROADS, { precision: 5 }), /polyline5/],
   ['<!DOCTYPE html><title>502 Bad Gateway</title>', /HTML page/],
   [madeReply(ROADS).slice(0, 99), /cut short/],

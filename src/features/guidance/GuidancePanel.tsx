@@ -1,0 +1,56 @@
+import { useState, type ReactElement } from 'react';
+
+import { Panel } from '@/components/ui/Panel';
+import { RadioGroup } from '@/components/ui/RadioGroup';
+import { LinkRow, SwitchRow } from '@/components/ui/Row';
+import { Sheet } from '@/components/ui/Sheet';
+import { hasVoice, languageFor, LANGUAGES, PHRASEBOOKS } from '@/domain/guidance/language/languages';
+import { changeSettings, useSetting } from '@/hooks/useSettings';
+
+import { useGuidance, useLanguage } from './useGuidance';
+
+const OPTIONS: Record<string, string> = {
+  phone: 'Automatic',
+  ...Object.fromEntries(LANGUAGES.map((language) => [language, PHRASEBOOKS[language].name])),
+};
+
+export function GuidancePanel(): ReactElement {
+  const [isChoosing, setChoosing] = useState(false);
+  const chosen = languageFor(useSetting('language') ?? '');
+  const language = useLanguage();
+  const isSpoken = useGuidance(({ voices }) => hasVoice(language, voices));
+  const { name } = PHRASEBOOKS[language];
+  const detail = chosen ? name : `Automatic: ${name}`;
+
+  function choose(option: string): void {
+    changeSettings({ language: languageFor(option) });
+    setChoosing(false);
+  }
+
+  return (
+    <Panel title="Guidance">
+      <LinkRow
+        icon="language-outline"
+        title="Language"
+        detail={isSpoken ? detail : `${detail}. Install a voice for it in the phone's speech settings.`}
+        onPress={() => setChoosing(true)}
+      />
+      <SwitchRow
+        title="Spoken directions"
+        value={!useSetting('voiceMuted')}
+        onChange={(isOn) => changeSettings({ voiceMuted: !isOn })}
+      />
+      {isChoosing && (
+        <Sheet title="Language" onClose={() => setChoosing(false)}>
+          <RadioGroup
+            label="For directions and the voice"
+            detail="Automatic follows the phone where it has a voice, and is otherwise English."
+            options={OPTIONS}
+            value={chosen ?? 'phone'}
+            onChange={choose}
+          />
+        </Sheet>
+      )}
+    </Panel>
+  );
+}
