@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Page } from '@/components/ui/Page';
 import { DiagnosticsPanel } from '@/features/diagnostics/DiagnosticsPanel';
+import { GuidancePanel } from '@/features/guidance/GuidancePanel';
 import { DisplayPanel } from '@/features/settings/DisplayPanel';
 import { ExtrasPanel } from '@/features/settings/ExtrasPanel';
 import { PlaybackPanel } from '@/features/settings/PlaybackPanel';
@@ -16,6 +17,7 @@ export function SettingsScreen(): ReactElement {
       <StorageNotice />
       <SpeedPanel />
       <SoundPanel />
+      <GuidancePanel />
       <DisplayPanel />
       <ExtrasPanel />
       <OdometerPanel />

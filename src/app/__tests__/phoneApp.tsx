@@ -27,7 +27,7 @@ jest.mock(
   'react-native-safe-area-context',
   () => jest.requireActual('react-native-safe-area-context/jest/mock').default,
 );
-jest.mock('expo-localization', () => ({ getLocales: () => [{ regionCode: 'FI' }] }));
+jest.mock('expo-localization', () => ({ getLocales: () => [{ regionCode: 'FI', languageTag: 'en-FI' }] }));
 jest.mock('expo-constants', () => ({
   expoConfig: {
     extra: {
