@@ -3,6 +3,7 @@ import { itemAt } from '@/lib/math';
 
 import { soundAsset } from '../soundAsset';
 import type { LongLoops } from './longLoops';
+import { PitchLead } from './pitchLead';
 import { RATE_RANGE, type Player } from './player';
 import type { PlayerPool } from './playerPool';
 import { standbyLoops, type Loop } from './standby';
@@ -39,6 +40,7 @@ interface PlayerVoice extends Loop {
  * silently and get the same changes of rate, so a handover is a short crossfade at one pitch.
  */
 export class PlayerLayer {
+  private readonly pitchLead: PitchLead;
   private voices: PlayerVoice[] = [];
   private standby: Loop[];
   private lead: PlayerVoice;
@@ -56,6 +58,7 @@ export class PlayerLayer {
     t: number,
   ) {
     this.rpm = layer.rpm;
+    this.pitchLead = new PitchLead(layer.rpm, t);
     this.retunedT = this.checkedT = t;
     this.standby = standbyLoops(layer.ladder, layer.nearest, layer.onShare >= 0.5);
     const loop = itemAt(this.standby, 0);
@@ -139,7 +142,7 @@ export class PlayerLayer {
 
   private retune(t: number): void {
     const reachRpm = RATE_RANGE.max * Math.min(this.lead.rungRpm, this.outgoing?.rungRpm ?? Infinity);
-    const rpm = Math.min(this.layer.rpm, reachRpm);
+    const rpm = Math.min(this.pitchLead.follow(this.layer.rpm, t), reachRpm);
     const change = Math.abs(rpm / this.rpm - 1);
     const waitMs = change > RETUNE.leap ? RETUNE.leapAfterMs : RETUNE.driftAfterMs;
     if (change < RETUNE.drift || t - this.retunedT < waitMs) return;
