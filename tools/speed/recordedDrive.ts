@@ -9,7 +9,7 @@ const truthSchema = z.object({ t: z.number(), speedMps: z.number().min(0) });
 
 /** The app's reader leaves out the true speeds, which scoring needs. */
 export function readWithTruth(file: string): DriveWithTruth {
-  const { events } = readDrive(file);
+  const events = [...readDrive(file).events];
   const truth = readFileSync(file, 'utf8')
     .split(/[\r\n]+/)
     .filter((line) => line.includes('"truth"'))

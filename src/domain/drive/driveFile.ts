@@ -4,9 +4,11 @@ import { Fault } from '@/lib/fault';
 
 import { calibrationSchema } from '../speed/calibration';
 import { knownOrNull, type DriveEvent } from './events';
+import { PackedEvents } from './packedEvents';
 
 const MAX_HOURS = 24;
 const MAX_MB = 200;
+const LONGEST_LINE = 1e6;
 
 const time = z
   .number()
@@ -35,7 +37,7 @@ const lineSchema = z.object({ t: time, type: word('fix', 'motion', 'obd', 'shift
 
 export interface RecordedDrive {
   /** In time order. True speeds are left out: they are for scoring only. */
-  events: DriveEvent[];
+  events: Iterable<DriveEvent>;
   durationMs: number;
 }
 
@@ -57,25 +59,51 @@ export function driveLine({ t, type, ...fields }: DriveEvent, startT: number): s
   return type in EVENTS ? `${JSON.stringify({ t: t - startT, type, ...fields })}\n` : '';
 }
 
-/** Reads a drive in JSON Lines. A fault names the file, the line and the cause. */
-export function parseDrive(name: string, text: string): RecordedDrive {
-  const events: DriveEvent[] = [];
-  let durationMs = 0;
-  text.split(/\r\n?|\n/).forEach((rawLine, index) => {
+/** Reads a drive in JSON Lines, a piece of text at a time. A fault names the file, the line and the cause. */
+export class DriveParser {
+  private readonly events = new PackedEvents();
+  private durationMs = 0;
+  private lineNumber = 0;
+  private unfinished = '';
+
+  constructor(private readonly name: string) {}
+
+  add(text: string): void {
+    // A CR at the very end may be the first half of a CRLF.
+    const lines = (this.unfinished + text).split(/\r\n|\r(?!$)|\n/);
+    this.unfinished = lines.pop() ?? '';
+    for (const line of lines) this.addLine(line);
+    if (this.unfinished.length > LONGEST_LINE) this.addLine(this.unfinished);
+  }
+
+  finish(): RecordedDrive {
+    this.addLine(this.unfinished);
+    const { events, durationMs, name } = this;
+    if (events.length === 0) throw new Fault('input', `${name}, line 1: no fix, motion, obd or shift event in the file`);
+    return { events, durationMs };
+  }
+
+  private addLine(rawLine: string): void {
     const line = rawLine.trim();
-    if (line === '') return;
+    this.lineNumber++;
     try {
+      if (rawLine.length > LONGEST_LINE) throw new RangeError('too long; each line must be one JSON object');
+      if (line === '') return;
       const fields: unknown = JSON.parse(line);
       const { t, type } = lineSchema.parse(fields);
-      if (t < durationMs)
-        throw new RangeError(`t goes back from ${durationMs} to ${t}; lines must be in time order`);
-      durationMs = t;
-      if (type !== 'truth') events.push({ type, t, ...EVENTS[type].parse(fields) } as DriveEvent);
+      if (t < this.durationMs)
+        throw new RangeError(`t goes back from ${this.durationMs} to ${t}; lines must be in time order`);
+      this.durationMs = t;
+      if (type !== 'truth') this.events.push({ type, t, ...EVENTS[type].parse(fields) } as DriveEvent);
     } catch (error) {
-      throw new Fault('input', `${name}, line ${index + 1}: ${causeOf(error, line)}`);
+      throw new Fault('input', `${this.name}, line ${this.lineNumber}: ${causeOf(error, line)}`);
     }
-  });
-  if (events.length === 0)
-    throw new Fault('input', `${name}, line 1: no fix, motion, obd or shift event in the file`);
-  return { events, durationMs };
+  }
+}
+
+/** For a drive that is already in memory as text. */
+export function parseDrive(name: string, text: string): RecordedDrive {
+  const parser = new DriveParser(name);
+  parser.add(text);
+  return parser.finish();
 }

@@ -9,13 +9,14 @@ export interface EventSource {
 }
 
 export function recordedSource({ events, durationMs }: RecordedDrive): EventSource {
-  let next = 0;
+  const rest = events[Symbol.iterator]();
+  let next = rest.next();
   return {
     durationMs,
     takeUntil(t) {
-      const first = next;
-      while ((events[next]?.t ?? Infinity) <= t) next++;
-      return events.slice(first, next);
+      const due: DriveEvent[] = [];
+      for (; !next.done && next.value.t <= t; next = rest.next()) due.push(next.value);
+      return due;
     },
   };
 }

@@ -1,6 +1,6 @@
 import { DemoCar } from '@/domain/demo/demoCar';
 import { HELSINKI_CIRCUIT } from '@/domain/demo/helsinkiCircuit';
-import { checkDriveSize, parseDrive } from '@/domain/drive/driveFile';
+import { checkDriveSize, DriveParser } from '@/domain/drive/driveFile';
 import { recordedSource, type EventSource } from '@/domain/drive/eventSource';
 import { Fault } from '@/lib/fault';
 import { stopAll, type Stop } from '@/lib/signal';
@@ -63,7 +63,9 @@ export async function playDriveFile(): Promise<boolean> {
   const file = await pickTextFile();
   if (file === null) return false;
   checkDriveSize(file.name, file.bytes);
-  play('file', recordedSource(parseDrive(file.name, await file.readText())));
+  const parser = new DriveParser(file.name);
+  await file.readText((text) => parser.add(text));
+  play('file', recordedSource(parser.finish()));
   return true;
 }
 

@@ -5,11 +5,12 @@ import { readPickedText } from './readPickedText';
 export interface PickedFile {
   name: string;
   bytes: number;
-  readText: () => Promise<string>;
+  /** Hands the text over in pieces, so that a large file is never in memory whole. */
+  readText: (onText: (text: string) => void) => Promise<void>;
 }
 
 /** Null if the driver cancels. */
 export async function pickTextFile(): Promise<PickedFile | null> {
   const asset = (await getDocumentAsync({ base64: false })).assets?.[0];
-  return asset ? { name: asset.name, bytes: asset.size ?? 0, readText: () => readPickedText(asset) } : null;
+  return asset ? { name: asset.name, bytes: asset.size ?? 0, readText: (onText) => readPickedText(asset, onText) } : null;
 }

@@ -1,6 +1,18 @@
 import type { DocumentPickerAsset } from 'expo-document-picker';
-import { File } from 'expo-file-system';
+import { File, FileMode } from 'expo-file-system';
 
-export function readPickedText({ uri }: DocumentPickerAsset): Promise<string> {
-  return new File(uri).text();
+const PIECE_BYTES = 2 ** 16;
+
+export async function readPickedText({ uri }: DocumentPickerAsset, onText: (text: string) => void): Promise<void> {
+  const handle = new File(uri).open(FileMode.ReadOnly);
+  const decoder = new TextDecoder();
+  try {
+    for (let piece = handle.readBytes(PIECE_BYTES); piece.length > 0; piece = handle.readBytes(PIECE_BYTES)) {
+      onText(decoder.decode(piece, { stream: true }));
+      // The gauge runs on the same thread.
+      await new Promise((resolve) => setTimeout(resolve));
+    }
+  } finally {
+    handle.close();
+  }
 }

@@ -1,5 +1,5 @@
-import type { DocumentPickerAsset } from 'expo-document-picker';
+import type * as Phone from './readPickedText';
 
-export function readPickedText({ file }: DocumentPickerAsset): Promise<string> {
-  return new Response(file).text();
-}
+export const readPickedText: typeof Phone.readPickedText = async ({ file }, onText) => {
+  await file?.stream().pipeThrough(new TextDecoderStream()).pipeTo(new WritableStream({ write: onText }));
+};

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { checkDriveSize, parseDrive } from '../driveFile';
+import { checkDriveSize, driveLine, DriveParser, parseDrive } from '../driveFile';
 
 const FIX = '{"t":0,"type":"fix","lat":60,"lng":25,"speedMps":10,"headingDeg":null,"accuracyM":5}';
 const SHIFT = '{"t":50,"type":"shift","direction":"up"}';
@@ -8,7 +8,7 @@ const TRUTH = '{"t":90,"type":"truth","speedMps":10}';
 const clean = parseDrive('a.jsonl', [FIX, SHIFT, TRUTH].join('\n'));
 
 test('true speeds set the length but never reach the app', () => {
-  expect(clean.events.map((event) => event.type)).toEqual(['fix', 'shift']);
+  expect(Array.from(clean.events, (event) => event.type)).toEqual(['fix', 'shift']);
   expect(clean.durationMs).toBe(90);
 });
 
@@ -17,11 +17,12 @@ test.each([
   ['blank lines', `\n${FIX}\n  \n\n${SHIFT}\n${TRUTH}\n\n`],
   ['capitals', [FIX.replace('fix', 'FIX'), SHIFT.replace('up', 'Up'), TRUTH].join('\n')],
 ])('%s change nothing', (_name, text) => {
-  expect(parseDrive('a.jsonl', text)).toEqual(clean);
+  const { events, durationMs } = parseDrive('a.jsonl', text);
+  expect([durationMs, ...events]).toEqual([clean.durationMs, ...clean.events]);
 });
 
 test("iOS's -1 is an unknown speed", () => {
-  expect(parseDrive('a.jsonl', FIX.replace(':10', ':-1')).events[0]).toMatchObject({ speedMps: null });
+  expect([...parseDrive('a.jsonl', FIX.replace(':10', ':-1')).events][0]).toMatchObject({ speedMps: null });
 });
 
 test.each([
@@ -35,6 +36,38 @@ test.each([
   ['', 'no fix, motion, obd or shift event'],
 ])('a bad file is refused with its cause (%#)', (text, message) => {
   expect(() => parseDrive('a.jsonl', text)).toThrow(message);
+});
+
+test('text that comes in pieces reads the same, and its lines keep their numbers', () => {
+  const text = `${FIX}\r\n${SHIFT}\r${TRUTH}\r\n`;
+  for (let cut = 0; cut <= text.length; cut++) {
+    const parser = new DriveParser('a.jsonl');
+    parser.add(text.slice(0, cut));
+    parser.add(text.slice(cut));
+    expect([...parser.finish().events]).toEqual([...clean.events]);
+    const failing = new DriveParser('a.jsonl');
+    failing.add(text.slice(0, cut));
+    expect(() => failing.add(`${text.slice(cut)}?\n`)).toThrow('line 4:');
+  }
+});
+
+test('a line with no end is refused before the rest is read', () => {
+  expect(() => new DriveParser('a.jsonl').add('['.repeat(1e6 + 1))).toThrow('line 1: too long');
+});
+
+test('every kind of event comes back from its line, however many there are', () => {
+  const kinds = [
+    { type: 'fix', lat: 60.123456789, lng: -25, speedMps: null, headingDeg: 0, accuracyM: 5, ageMs: 0 },
+    { type: 'motion', accel: [0.1, 9.8, -1], gyro: null },
+    { type: 'motion', accel: [0.1, 9.8, -1], gyro: [0, 0.2, 0.3] },
+    { type: 'obd', speedKmh: 0, rpm: null },
+    { type: 'obd', speedKmh: 9, rpm: 900, isStandIn: true },
+    { type: 'shift', direction: 'down' },
+    { type: 'calibration', calibration: { up: [0, 1, 0], forward: [0, 0, -1], delayS: 0.5 } },
+  ];
+  const events = Array.from({ length: 5000 }, (_, t) => ({ ...kinds[t % kinds.length], t }));
+  const text = [{ type: 'ignition', t: 0 }, ...events].map((event) => driveLine(event, 0)).join('');
+  expect([...parseDrive('a.jsonl', text).events]).toEqual(events);
 });
 
 test('an oversized file is refused unread', () => {
