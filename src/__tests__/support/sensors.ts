@@ -4,6 +4,7 @@ import { AppState, Platform } from 'react-native';
 const isAndroid = Platform.OS === 'android';
 const watches = new Set();
 const accelerometerListeners = new Set();
+const gyroscopeListeners = new Set();
 const appStateListeners = new Set();
 const tasks = new Map();
 
@@ -23,7 +24,7 @@ export const phone = {
     Object.assign(phone, defaults());
     AppState.currentState = 'active';
   },
-  listenerCount: () => watches.size + accelerometerListeners.size + appStateListeners.size,
+  listenerCount: () => watches.size + accelerometerListeners.size + gyroscopeListeners.size + appStateListeners.size,
   show(state: 'active' | 'background') {
     AppState.currentState = state;
     appStateListeners.forEach((listener) => listener(state));
@@ -49,6 +50,10 @@ export const phone = {
       watches.delete(watch);
       watch.onError('Cannot obtain current location');
     }
+  },
+  /** Both report rad/s, by the right-hand rule. */
+  rotate(x: number, y: number, z: number) {
+    gyroscopeListeners.forEach((listener) => listener({ x, y, z }));
   },
   /** Upright in its mount. Both report g, with opposite signs, and Android only in front. */
   accelerate(forwardMps2: number) {
@@ -113,6 +118,10 @@ export const expoTaskManager = {
 };
 
 export const expoSensors = {
+  Gyroscope: {
+ setUpdateInterval() {},
+ addListener: (listener) => subscribe(gyroscopeListeners, listener),
+ },
   Accelerometer: {
     setUpdateInterval() {},
     addListener: (listener) => subscribe(accelerometerListeners, listener),

@@ -61,6 +61,8 @@ export function setRoadLimit(limitKmh: number | null): void {
   core.roadLimitKmh = limitKmh;
 }
 
+export const currentCalibration = (): Calibration | null => core.calibration;
+
 /**
  * Makes the speedometer forget all but its calibration, by an event, so that the events from here on fully
  * decide the speeds shown. Trips and guidance go on. The gauge is blank until the next fix.

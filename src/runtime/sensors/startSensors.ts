@@ -1,26 +1,36 @@
+import type { Vector3 } from '@/domain/drive/events';
+import { logAs } from '@/lib/log';
 import { stopAll, type Stop } from '@/lib/signal';
 import { isInFront, onAppStateChange } from '@/services/appState';
 import { now } from '@/services/clock';
 import { setBackgroundListener } from '@/services/location/background';
 import { FixReader, type Position } from '@/services/location/fixReader';
 import { watchPositions } from '@/services/location/positions';
-import { watchAcceleration } from '@/services/motion/accelerometer';
+import { watchMotion } from '@/services/motion/motion';
 import { driveChanged } from '@/store/driveSlice';
 import { selectWorksWhileHidden } from '@/store/selectors';
 import { runWhile, store, watch, type State } from '@/store/store';
 
 import { feedSensor } from '../drive/drive';
-import { showToast } from '../toast';
+import { toastFailure } from '../toastFailure';
 import { trackAccess } from './access';
 
 const isLive = ({ drive }: State): boolean => drive.input === 'sensors' && drive.locationAccess === 'granted';
 
 const needsBackground = (state: State): boolean => isLive(state) && selectWorksWhileHidden(state);
 
+/** No sensor is finer than this, and a recording is half the size for it. */
+const round = (value: number): number => Math.round(value * 1e4) / 1e4;
+const rounded = ([x, y, z]: Vector3): Vector3 => [round(x), round(y), round(z)];
+
+function feedMotion(accel: Vector3, gyro: Vector3 | null): void {
+  feedSensor({ type: 'motion', t: now(), accel: rounded(accel), gyro: gyro && rounded(gyro) });
+}
+
 function followInBackground(listener: (position: Position) => void): Stop {
   const start = (): void =>
-    void setBackgroundListener(listener).catch(() =>
-      showToast('Keep the app open: it can only follow the car from here.'),
+    void setBackgroundListener(listener).catch(
+      toastFailure('Keep the app open: it can only follow the car from here.'),
     );
   // Android starts it only from the front, so a start that was due while hidden waits for that.
   const stopWaiting = watch(
@@ -29,7 +39,7 @@ function followInBackground(listener: (position: Position) => void): Stop {
   );
   return () => {
     stopWaiting();
-    void setBackgroundListener(null).catch(() => undefined);
+    void setBackgroundListener(null).catch(logAs('Ending background location failed'));
   };
 }
 
@@ -51,9 +61,7 @@ export async function startSensors(): Promise<Stop> {
     onAppStateChange(publishFront),
     await trackAccess(),
     runWhile(isLive, () => watchPositions(feedPosition)),
-    runWhile(isLive, () =>
-      watchAcceleration((accel) => feedSensor({ type: 'motion', t: now(), accel, gyro: null })),
-    ),
+    runWhile(isLive, () => watchMotion(feedMotion)),
     runWhile(needsBackground, () => followInBackground(feedIfHidden)),
   );
 }

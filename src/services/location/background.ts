@@ -1,7 +1,7 @@
 import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 
-import { color } from '@/theme/tokens';
+import { palettes } from '@/theme/tokens';
 
 import type { Position } from './fixReader';
 import { FULL_RATE } from './positions';
@@ -31,7 +31,7 @@ async function applyListener(): Promise<void> {
     foregroundService: {
       notificationTitle: 'Following your drive',
       notificationBody: 'Your trip, directions and engine sound carry on.',
-      notificationColor: color.accent.base,
+      notificationColor: palettes.light.accent.base,
       killServiceOnDestroy: true,
     },
   });

@@ -13,43 +13,59 @@ export interface Position {
   timestamp: number;
 }
 
-const USUAL_AGE_MS = 3000;
-const BATCH_GAP_MS = 200;
-const STEP_TOLERANCE_MS = 1000;
+/** No live fix says that it is older than this, unless one of the two clocks is wrong. */
+const USUAL_AGE_MS = 1500;
+/** Fixes that arrive closer together than this came as one batch. */
+const SAME_DELIVERY_MS = 20;
+const JITTER_MS = 500;
+
+interface Arrival {
+  t: number;
+  timestamp: number;
+}
 
 /** Turns the platforms' positions into fixes, whether the watch or the background task brought them. */
 export class FixReader {
-  private previous: { t: number; timestamp: number } | null = null;
+  private previous: Arrival | null = null;
+  /** The newest fix of the delivery before this one. */
+  private earlier: Arrival | null = null;
+  /** How far the phone's clock is ahead of the receiver's. */
+  private skewMs = 0;
 
   /** Null for a position that already came the other way. */
   read({ coords, timestamp }: Position, t: number, epochMs: number): FixEvent | null {
-    if (timestamp === this.previous?.timestamp) return null;
-    const ageMs = this.ageOf(timestamp, t, epochMs);
+    const { previous } = this;
+    if (timestamp === previous?.timestamp) return null;
+    if (previous && t - previous.t > SAME_DELIVERY_MS) this.earlier = previous;
     this.previous = { t, timestamp };
 
-    // Android gives 0 for a missing speed, heading or accuracy. A speed of 0 may also be real, so it goes
-    // on as it is, and vetting tells the two apart by the positions.
-    const speedMps = knownOrNull(coords.speed);
-    const lacksHeading = coords.heading === 0 && !speedMps;
+    // Android gives 0 for a missing speed, heading or accuracy. The first two may also be real, so they go on
+    // as they are, and vetting tells them apart by the positions.
     return {
       type: 'fix',
       t,
       lat: coords.latitude,
       lng: coords.longitude,
-      speedMps,
-      headingDeg: lacksHeading ? null : knownOrNull(coords.heading),
+      speedMps: knownOrNull(coords.speed),
+      headingDeg: knownOrNull(coords.heading),
       accuracyM: knownOrNull(coords.accuracy) || null,
-      ageMs,
+      ageMs: this.ageOf(this.previous, epochMs - timestamp),
     };
   }
 
-  /** Fixes that look old yet arrive in step are live: it is the phone's clock that is wrong. */
-  private ageOf(timestamp: number, t: number, epochMs: number): number | undefined {
-    const ageMs = epochMs - timestamp;
-    if (ageMs < 0) return undefined;
-    if (ageMs <= USUAL_AGE_MS || this.previous === null) return ageMs;
-    const gapMs = t - this.previous.t;
-    const driftMs = Math.abs(timestamp - this.previous.timestamp - gapMs);
-    return gapMs > BATCH_GAP_MS && driftMs < STEP_TOLERANCE_MS ? undefined : ageMs;
+  /** No fix comes from the future, and fixes that look old yet arrive in step are live. */
+  private ageOf(arrival: Arrival, statedMs: number): number {
+    const ageMs = statedMs - this.skewMs;
+    const isInStep = this.isInStep(arrival);
+    if (isInStep && statedMs >= 0 && statedMs <= USUAL_AGE_MS) this.skewMs = 0;
+    else if (ageMs < 0 || (isInStep && ageMs > USUAL_AGE_MS)) this.skewMs = statedMs;
+    return statedMs - this.skewMs;
+  }
+
+  private isInStep({ t, timestamp }: Arrival): boolean {
+    const { earlier } = this;
+    if (!earlier) return false;
+    const gapMs = t - earlier.t;
+    return Math.abs(timestamp - earlier.timestamp - gapMs) < Math.min(JITTER_MS, gapMs / 2);
   }
 }

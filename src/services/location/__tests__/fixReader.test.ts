@@ -8,7 +8,7 @@ const position = (coords, timestamp = NOW) => ({
 
 test.each([
   ['iOS', { speed: -1, heading: -1 }, { speedMps: null, headingDeg: null }],
-  ['Android', { speed: 0, heading: 0, accuracy: 0 }, { speedMps: 0, headingDeg: null, accuracyM: null }],
+  ['Android', { speed: 0, heading: 0, accuracy: 0 }, { speedMps: 0, headingDeg: 0, accuracyM: null }],
   ['a browser', { speed: null, heading: NaN }, { speedMps: null, headingDeg: null }],
   ['a car going north', { heading: 0 }, { speedMps: 10, headingDeg: 0 }],
 ])('reads the missing values of %s', (_platform, coords, fix) => {
@@ -27,8 +27,19 @@ test('a cached first fix and a batch keep their ages', () => {
   expect(ages).toEqual([600_000, 9000, 8000]);
 });
 
-test.each([-3_600_000, 3_600_000])('a phone clock that is %i ms wrong makes no live fix stale', (errorMs) => {
-  const reader = new FixReader();
-  const fixes = [0, 1000, 2000].map((t) => reader.read(position({}, NOW + t), t, NOW + t + errorMs));
-  expect(fixes.slice(1).map((fix) => fix.ageMs)).toEqual([undefined, undefined]);
+describe.each([-3_600_000, -8000, 2500, 8000, 3_600_000])('a phone clock that is %i ms wrong', (errorMs) => {
+  const agesOf = (arrivals: [madeT: number, t: number][]) => {
+    const reader = new FixReader();
+    return arrivals.map(([madeT, t]) => reader.read(position({}, NOW + madeT), t, NOW + t + errorMs).ageMs);
+  };
+
+  test.each([100, 200, 1000])('makes no live fix stale, at %i ms a fix', (everyMs) => {
+    const ages = agesOf(Array.from({ length: 30 }, (_, n) => [n * everyMs, n * everyMs + 10 * (n % 3)]));
+    expect(Math.max(...ages.slice(1))).toBeLessThan(50);
+  });
+
+  test('leaves a batch its ages', () => {
+    const batch = [10_000, 20_000, 30_000].map((madeT): [number, number] => [madeT, 30_000]);
+    expect(agesOf([[0, 0], [1000, 1000], ...batch]).slice(2)).toEqual([20_000, 10_000, 0]);
+  });
 });

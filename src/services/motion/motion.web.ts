@@ -1,0 +1,20 @@
+import type { Vector3 } from '@/domain/drive/events';
+import { RADIANS_PER_DEGREE } from '@/domain/geo/geo';
+
+import type * as Phone from './motion';
+
+type Part = number | null | undefined;
+
+/** A browser without the sensor gives nulls. */
+const vectorOf = (x: Part, y: Part, z: Part, scale: number): Vector3 | null =>
+  typeof x === 'number' && typeof y === 'number' && typeof z === 'number' ? [x * scale, y * scale, z * scale] : null;
+
+export const watchMotion: typeof Phone.watchMotion = (listener) => {
+  const onMotion = ({ accelerationIncludingGravity: felt, rotationRate: rate }: DeviceMotionEvent): void => {
+    const accel = vectorOf(felt?.x, felt?.y, felt?.z, 1);
+    // Unlike the orientation's angles of the same names, these are about x, y and z in turn, in degrees a second.
+    if (accel) listener(accel, vectorOf(rate?.alpha, rate?.beta, rate?.gamma, RADIANS_PER_DEGREE));
+  };
+  window.addEventListener('devicemotion', onMotion);
+  return () => window.removeEventListener('devicemotion', onMotion);
+};
