@@ -23,7 +23,7 @@ const sum = (values: number[]): number => values.reduce((total, value) => total 
 const rms = (values: number[]): number => Math.sqrt(sum(values.map((value) => value ** 2)) / values.length);
 
 /** A car's own speed reading is off by a few per cent. This is the factor that best matches it to the fixes. */
-export function truthScale(truth: readonly TrueSpeed[], fixes: readonly TrueSpeed[]): number {
+function truthScale(truth: readonly TrueSpeed[], fixes: readonly TrueSpeed[]): number {
   const [startT, endT] = [itemAt(truth, 0).t, itemAt(truth, truth.length - 1).t];
   const inner = fixes.filter(({ t }) => t > startT + EDGE_MS && t < endT - EDGE_MS);
   let best = { misfit: Infinity, scale: 1 };

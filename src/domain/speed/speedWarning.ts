@@ -1,4 +1,4 @@
-import { speedInUnit, speedToKmh, type SpeedUnit } from '@/lib/units';
+import { speedToKmh, wholeSpeed, type SpeedUnit } from '@/lib/units';
 
 import type { Settings } from '../settings/settings';
 
@@ -10,22 +10,20 @@ export type WarningSettings = Pick<
   'unit' | 'warnEnabled' | 'warnLimitKmh' | 'warnByRoadLimit' | 'warnMarginKmh'
 >;
 
-const digitsOf = (kmh: number, unit: SpeedUnit): number => Math.round(speedInUnit(kmh, unit));
-
 /** The limit in force, as a whole number in the driver's unit: a sign of 30 mph arrives as 48 km/h. */
 export function warningLimitKmh(settings: WarningSettings, roadLimitKmh: number | null): number | null {
   const { unit, warnEnabled, warnLimitKmh, warnByRoadLimit, warnMarginKmh } = settings;
   if (!warnEnabled) return null;
   const digits =
     warnByRoadLimit && roadLimitKmh !== null
-      ? digitsOf(roadLimitKmh, unit) + digitsOf(warnMarginKmh, unit)
-      : digitsOf(warnLimitKmh, unit);
+      ? wholeSpeed(roadLimitKmh, unit) + wholeSpeed(warnMarginKmh, unit)
+      : wholeSpeed(warnLimitKmh, unit);
   return speedToKmh(digits, unit);
 }
 
 /** Compares what the driver reads, so that the flash and the digits never disagree. */
 export function isOverLimit(speedKmh: number | null, limitKmh: number | null, unit: SpeedUnit): boolean {
-  return speedKmh !== null && limitKmh !== null && digitsOf(speedKmh, unit) > digitsOf(limitKmh, unit);
+  return speedKmh !== null && limitKmh !== null && wholeSpeed(speedKmh, unit) > wholeSpeed(limitKmh, unit);
 }
 
 /** Chimes once above the limit, and again only after the car has clearly slowed or the limit has dropped. */
@@ -43,8 +41,7 @@ export class SpeedWarning {
   ): boolean {
     const limit = limitKmh ?? Infinity;
     this.isArmed ||=
-      limit < this.limitKmh - 1 ||
-      confirmedKmh.some((kmh) => Math.round(kmh) <= limit - REARM_BELOW_LIMIT_KMH);
+      limit < this.limitKmh || confirmedKmh.some((kmh) => Math.round(kmh) <= limit - REARM_BELOW_LIMIT_KMH);
     this.limitKmh = limit;
     this.measuredKmh = shownKmh === null ? null : (confirmedKmh.at(-1) ?? this.measuredKmh);
 

@@ -4,6 +4,8 @@ import { movingSecondsOf, wasDriven, type Gap } from './gap';
 
 /** The first fixes after a tunnel can lie far off. A jump within this time corrects the gap's end. */
 const CORRECTED_WITHIN_MS = 30_000;
+/** Some receivers claim an accuracy of 1 m for every fix. */
+const LEAST_ERROR_M = 10;
 
 /** A fix, and the meter's running totals as it passed. */
 export interface Milestone {
@@ -77,7 +79,9 @@ export class GapFinder {
     open.counted = { metres: gap.metres, seconds: counted.seconds + movingS };
     // The readings on either side may each have been out of date by a few seconds.
     const leastTopMps = (gap.metres - gap.errorM) / (gap.seconds + HOLD_MS / 1000);
-    return [{ fromT: timeOf(from.fix), toT: timeOf(to.fix), metres, movingS, leastTopMps }];
+    const toT = timeOf(to.fix);
+    const fromT = gap.beforeMps > 0 ? timeOf(from.fix) : toT - 1000 * movingS;
+    return [{ fromT, toT, metres, movingS, leastTopMps }];
   }
 
   private extend(rest: Milestone, last: Milestone, to: Milestone, isSilent: boolean): void {
@@ -98,7 +102,7 @@ function gapOf({ from, to, skippedM, isSilent }: OpenGap, now: VettedFix): Gap {
   return {
     seconds: (timeOf(to.fix) - timeOf(from.fix)) / 1000 - (to.seenS - from.seenS),
     metres: Math.min(skippedM, metresBetween(from.fix, to.fix) - (to.seenM - from.seenM)),
-    errorM: from.fix.accuracyM + to.fix.accuracyM,
+    errorM: Math.max(LEAST_ERROR_M, from.fix.accuracyM + to.fix.accuracyM),
     beforeMps: from.fix.speedMps,
     afterMps: to.fix.speedMps || now.speedMps,
     isSilent,

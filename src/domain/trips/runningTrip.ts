@@ -4,7 +4,7 @@ import { KMH_PER_MPS } from '@/lib/units';
 
 import type { DriveFrame } from '../drive/frame';
 import { metresBetween } from '../geo/geo';
-import { timeOf, type VettedFix } from '../speed/reading';
+import { HOLD_MS, timeOf, type VettedFix } from '../speed/reading';
 import { chunkSchema, ChunkWriter, isFull } from './chunk';
 import { nameForHour, tripSchema } from './trip';
 import { TripTotals } from './tripTotals';
@@ -32,7 +32,8 @@ export class RunningTrip {
   private readonly startedAt: string;
   private writer = new ChunkWriter();
   private chunkIndex = 0;
-  private pointsSinceJump = 0;
+  /** Since the start, a jump or a gap. While they are few, their chunk stays open so that they can be taken back. */
+  private unprovedPoints = 0;
   private lastPoint: VettedFix | null = null;
 
   constructor(
@@ -51,8 +52,10 @@ export class RunningTrip {
     for (const fix of frame.track) {
       if (fix.relocated) this.dropStrayPoints();
       if (!this.totals.covers(fix) || !this.isDue(fix)) continue;
+      if (this.lastPoint && timeOf(fix) - timeOf(this.lastPoint) > HOLD_MS && !isFull(this.writer.chunk))
+        this.unprovedPoints = 0;
       this.lastPoint = fix;
-      this.pointsSinceJump++;
+      this.unprovedPoints++;
       this.writer.add({
         t: this.epochMsAt(timeOf(fix)),
         lat: fix.lat,
@@ -70,7 +73,7 @@ export class RunningTrip {
     const { distanceM, maxSpeedKmh, avgSpeedKmh, movingSeconds, source } = this.totals;
     const endedAt = new Date(this.epochMsAt(t)).toISOString();
     const chunk = this.writer.chunk.slice();
-    if (isFull(chunk) && this.pointsSinceJump > STRAY_POINTS) {
+    if (isFull(chunk) && this.unprovedPoints > STRAY_POINTS) {
       this.writer = new ChunkWriter();
       this.chunkIndex++;
     }
@@ -80,8 +83,8 @@ export class RunningTrip {
 
   /** A few points that no road leads to or from are a stale or wrong position, not where the car was. */
   private dropStrayPoints(): void {
-    if (this.pointsSinceJump <= STRAY_POINTS) this.writer.drop(this.pointsSinceJump);
-    this.pointsSinceJump = 0;
+    if (this.unprovedPoints <= STRAY_POINTS) this.writer.drop(this.unprovedPoints);
+    this.unprovedPoints = 0;
   }
 
   private epochMsAt(t: number): number {

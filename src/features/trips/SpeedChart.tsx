@@ -1,14 +1,15 @@
 import { useMemo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Svg, { Path, Polygon, Polyline } from 'react-native-svg';
+import Svg, { Path } from 'react-native-svg';
 
 import { Panel } from '@/components/ui/Panel';
 import { StyledText } from '@/components/ui/StyledText';
 import type { TrackPoint } from '@/domain/trips/trip';
+import { useColors } from '@/hooks/useColors';
 import { useSetting } from '@/hooks/useSettings';
 import { durationText } from '@/lib/format';
 import { SPEED_LABEL } from '@/lib/units';
-import { color, gap, size, textStyle } from '@/theme/tokens';
+import { gap, size, textStyle } from '@/theme/tokens';
 
 import { PLOT_SIDE, speedCurve } from './speedCurve';
 
@@ -26,8 +27,9 @@ function Ticks({ labels }: { labels: (string | number)[] }): ReactElement[] {
 }
 
 export function SpeedChart({ points }: { points: readonly TrackPoint[] }): ReactElement {
+  const color = useColors();
   const unit = useSetting('unit');
-  const { line, ceiling, seconds } = useMemo(() => speedCurve(points, unit), [points, unit]);
+  const { line, area, ceiling, seconds } = useMemo(() => speedCurve(points, unit), [points, unit]);
   const span = durationText(seconds);
   return (
     <Panel title={`Speed in ${SPEED_LABEL[unit]}`}>
@@ -42,9 +44,15 @@ export function SpeedChart({ points }: { points: readonly TrackPoint[] }): React
             viewBox={`0 0 ${PLOT_SIDE} ${PLOT_SIDE}`}
             preserveAspectRatio="none"
           >
-            <Polygon points={`0,${PLOT_SIDE} ${line} ${PLOT_SIDE},${PLOT_SIDE}`} fill={color.accent.tint} />
+            <Path d={area} fill={color.accent.tint} />
             <Path {...STROKE} d={GRID} stroke={color.border} strokeWidth={size.line} />
-            <Polyline {...STROKE} points={line} stroke={color.accent.base} strokeWidth={2 * size.line} />
+            <Path
+              {...STROKE}
+              d={line}
+              strokeLinecap="round"
+              stroke={color.accent.base}
+              strokeWidth={2 * size.line}
+            />
           </Svg>
           <View style={styles.times}>
             <Ticks labels={['Start', span]} />

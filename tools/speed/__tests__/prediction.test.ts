@@ -63,6 +63,19 @@ test('with no accelerometer, the trend still beats the last fix', () => {
   expect(ratio(simulateSensors(22, 240, { motionEveryMs: null }))).toBeLessThan(0.92);
 });
 
+test.each<[Partial<Phone>, number]>([
+  [{}, 0],
+  [{ speedNoiseMps: 0.5 }, 0],
+  [{ fixEveryMs: 200 }, 0],
+  [{ speedNoiseMps: 0.25 }, 60],
+  [{ motionEveryMs: null }, 0],
+  [{ motionEveryMs: null, speedNoiseMps: 0.5 }, 60],
+])('a cruise is steadier than its fixes (%j, from %i s)', (phone, cruiseFromS) => {
+  const drive = simulateSensors(25, cruiseFromS + 180, phone, { cruiseFromS });
+  const settled = drive.truth.filter(({ t }) => t >= 1500 * cruiseFromS);
+  expect(errorRatio({ ...drive, truth: settled }, shownSpeeds(drive))).toBeLessThan(0.9);
+});
+
 test('an accelerometer that tells of another drive earns no trust', () => {
   const own = without(simulateSensors(23, 240), 'motion');
   const foreign = without(simulateSensors(24, 240), 'fix').events;

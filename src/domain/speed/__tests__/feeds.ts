@@ -1,6 +1,6 @@
 import { gaussian, seededRandom } from '@/lib/random';
 
-import type { DriveEvent, FixEvent, MotionEvent } from '../../drive/events';
+import type { DriveEvent, FixEvent, MotionEvent, ObdEvent } from '../../drive/events';
 import { travel } from '../../geo/geo';
 import type { Sensitivity } from '../../settings/settings';
 import type { SpeedReading, VettedFix } from '../reading';
@@ -45,11 +45,36 @@ export const motionFor = (seconds: number, forwardMps2 = (_s: number) => 0): Mot
     gyro: [0, 0, 0],
   }));
 
+/** Four readings a second. */
+export const obdBetween = (
+  fromS: number,
+  toS: number,
+  speedKmh: number,
+  rpm: number | null = 2100,
+): ObdEvent[] =>
+  Array.from({ length: (toS - fromS) * 4 + 1 }, (_, index) => ({
+    type: 'obd',
+    t: fromS * 1000 + index * 250,
+    speedKmh,
+    rpm,
+  }));
+
+export const without = <T extends DriveEvent>(events: T[], fromS: number, toS: number) =>
+  events.filter(({ t }) => t <= fromS * 1000 || t >= toS * 1000);
+
+/** Changes `count` fixes from the one at `first` on. */
+export const spell = (
+  fixes: FixEvent[],
+  first: number,
+  count: number,
+  change: (fix: FixEvent) => Partial<FixEvent>,
+) => fixes.map((fix, index) => (index >= first && index < first + count ? { ...fix, ...change(fix) } : fix));
+
 export const inOrder = (...events: DriveEvent[][]) => events.flat().sort((a, b) => a.t - b.t);
 
 /** Reads the speedometer every 50 ms. */
 export function play(events: DriveEvent[], { extraMs = 950, sensitivity = 'high' as Sensitivity } = {}) {
-  const speedometer = new Speedometer();
+  let speedometer = new Speedometer();
   const readings: SpeedReading[] = [];
   const vetted: VettedFix[] = [];
   const track: VettedFix[] = [];
@@ -62,6 +87,7 @@ export function play(events: DriveEvent[], { extraMs = 950, sensitivity = 'high'
         vetted.push(...news.fixes);
         track.push(...news.track);
       }
+      if (event.type === 'calibration') speedometer = new Speedometer(event.calibration);
       if (event.type === 'motion') speedometer.addMotion(event);
       if (event.type === 'obd') speedometer.addObd(event);
     }

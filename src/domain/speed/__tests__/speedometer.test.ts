@@ -4,7 +4,7 @@ import { gaussian, seededRandom } from '@/lib/random';
 
 import type { DriveEvent, ObdEvent } from '../../drive/events';
 import { travel } from '../../geo/geo';
-import { allWith, edited, fixesAt, inOrder, play, START, times } from './feeds';
+import { allWith, edited, fixesAt, inOrder, obdBetween, play, START, times } from './feeds';
 
 const obdAt = (readings: [speedKmh: number, rpm: number | null][], everyMs = 250): ObdEvent[] =>
   readings.map(([speedKmh, rpm], index) => ({ type: 'obd', t: index * everyMs, speedKmh, rpm }));
@@ -81,6 +81,17 @@ describe('the shown speed', () => {
       ).toBe(true);
       expect(run.strayFrom(72, 50)).toBeLessThan(0.5);
       expect(run.vetted.some((fix) => fix.relocated)).toBe(false);
+    },
+  );
+
+  test.each([8, -8, 14])(
+    'strays at most 4 km/h past a change of %i km/h a second, then holds the last speed',
+    (step) => {
+      const speeds = [...times(5, 60), 60 + step, 60 + 2 * step, 60 + 3 * step];
+      const lastKmh = speeds.at(-1)!;
+      const run = play(fixesAt(speeds), { extraMs: 5000 });
+      expect(run.strayFrom(lastKmh, 8)).toBeLessThan(4);
+      expect(run.strayFrom(lastKmh, 10)).toBeLessThan(0.01);
     },
   );
 
@@ -177,6 +188,37 @@ describe('an OBD adapter', () => {
       ),
     );
     for (const { accelMps2 } of run.between(2, 10)) expect(Math.abs(accelMps2 - 1.5)).toBeLessThan(0.5);
+  });
+
+  test.each([
+    [0, 1],
+    [20, 1],
+    [20, 3],
+  ])('a wild reading at %i, %i long, never shows', (first, count) => {
+    const readings = obdBetween(1, 10, 60).map((reading, index) =>
+      index >= first && index < first + count ? { ...reading, speedKmh: 190 } : reading,
+    );
+    expect(play(inOrder(fixesAt(times(11, 60)), readings)).strayFrom(60)).toBeLessThan(0.5);
+  });
+
+  test.each([0, 35])('stuck at %i, it gives way to good fixes until it reads right again', (stuckKmh) => {
+    const speeds = [...times(20, 80), 70, 60, 50, 60, 70, ...times(15, 80)];
+    const run = play(inOrder(obdBetween(0, 29.75, stuckKmh), obdBetween(30, 40, 78), fixesAt(speeds)));
+    expect([3, 7, 19, 35].map((s) => run.at(s).source)).toEqual(['obd', 'gps', 'gps', 'obd']);
+  });
+
+  test('stuck at 0, it is not believed again for a stop', () => {
+    const speeds = [...times(10, 30), 20, 10, ...times(10, 0), 10, 20, 30];
+    expect(play(inOrder(obdBetween(0, 25, 0), fixesAt(speeds))).at(24).source).toBe('gps');
+  });
+
+  test.each([
+    ['its engine is off, as on a ferry', obdBetween(0, 30, 0, 0), 5],
+    ['it reads a little high', obdBetween(0, 30, 146), 5],
+    ['the fixes are poor', obdBetween(0, 30, 0), 30],
+    ['it is the stand-in', obdBetween(0, 30, 40).map((reading) => ({ ...reading, isStandIn: true })), 5],
+  ])('is believed against the fixes when %s', (_, readings, accuracyM) => {
+    expect(play(inOrder(readings, fixesAt(times(31, 130), { accuracyM }))).at(29).source).toBe('obd');
   });
 
   test.each([0, null])('gives no RPM for a moving car that reports %s', (rpm) => {

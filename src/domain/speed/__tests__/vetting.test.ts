@@ -1,7 +1,7 @@
 import { gaussian, seededRandom } from '@/lib/random';
 
 import { metresBetween, travel } from '../../geo/geo';
-import { allWith, edited, fixesAt, play, START, times } from './feeds';
+import { allWith, edited, fixesAt, inOrder, motionFor, play, spell, START, times, without } from './feeds';
 
 const FAR = travel(START, 90, 5000);
 const SEEDS = [1, 2, 3, 4, 5, 6];
@@ -37,6 +37,50 @@ describe('a wrong speed', () => {
     const run = play(edited(fixesAt(times(10, 60)), { 0: { speedMps: 250 / 3.6 } }));
     expect(Math.max(...run.trackKmh)).toBe(60);
     expect(run.strayFrom(60, 3)).toBeLessThan(1);
+  });
+
+  test.each([
+    [100, 7],
+    [200, 12],
+    [1000, 4],
+  ])('a burst among fixes %i ms apart, %i long, moves nothing', (everyMs, count) => {
+    const fixes = fixesAt(times(30_000 / everyMs, 60), { everyMs, wanderM: 0.5 });
+    const run = play(spell(fixes, 15_000 / everyMs, count, () => ({ speedMps: 35 })));
+    expect(run.strayFrom(60)).toBeLessThan(0.5);
+    expect(Math.max(...run.trackKmh)).toBe(60);
+  });
+
+  test('a first fix of poor accuracy waits for the second', () => {
+    const run = play(edited(fixesAt(times(5, 0)), { 0: { speedMps: 28, accuracyM: 25 } }));
+    expect([run.peakKmh(), ...run.trackKmh]).toEqual(times(5, 0));
+    expect(play(fixesAt(times(5, 60), { accuracyM: 25 })).strayFrom(60, 1)).toBeLessThan(0.5);
+  });
+
+  test.each([
+    [{ speedMps: 40 }, null],
+    [{ speedMps: 25, accuracyM: 30 }, null],
+    [{ speedMps: 0 }, null],
+    [{ speedMps: 25 }, expect.closeTo(90)],
+  ])('the first fix after a gap, %j among 60s, is no record', (edit, shown) => {
+    const run = play(without(edited(fixesAt(times(50, 60)), { 40: edit }), 10, 40));
+    expect(run.at(40.5).speedKmh).toEqual(shown);
+    expect(run.strayFrom(60, 41)).toBeLessThan(0.5);
+    expect(new Set(run.trackKmh)).toEqual(new Set([60]));
+  });
+
+  test.each(SEEDS)('spells of scattered network fixes give no speed of their own (seed %i)', (seed) => {
+    const network = allWith(fixesAt(times(200, 70), { wanderM: 25, accuracyM: 40, seed }), { speedMps: 0 });
+    const run = play(fixesAt(times(200, 70)).map((fix, s) => (s % 40 >= 25 ? network[s]! : fix)));
+    expect(run.between(0).every(({ speedKmh }) => speedKmh === null || Math.abs(speedKmh - 70) < 7)).toBe(
+      true,
+    );
+  });
+
+  test('a frozen position with a worse accuracy is a tunnel, not a stop', () => {
+    const fixes = fixesAt(times(60, 90));
+    const { lat, lng } = fixes[10]!;
+    const run = play(spell(fixes, 11, 40, () => ({ lat, lng, speedMps: 0, accuracyM: 25 })));
+    expect(new Set(run.between(15.05, 51).map(({ speedKmh }) => speedKmh))).toEqual(new Set([null]));
   });
 
   test.each([4, 7, 11])('a lone %d km/h while parked leaves everything at rest', (kmh) => {
@@ -92,10 +136,78 @@ describe.each([0, null])('fixes whose speed is always %s', (speedMps) => {
     expect(play(allWith(fixes, { speedMps })).strayFrom(0, 8)).toBe(0);
   });
 
+  test.each([0, 5, 12])('show no 0 for 20 km/h at a poor accuracy, with a scatter of %i m', (wanderM) => {
+    const run = play(allWith(fixesAt(times(90, 20), { wanderM, accuracyM: 30 }), { speedMps }));
+    expect(run.between(0).some(({ speedKmh }) => speedKmh === 0)).toBe(false);
+    expect(run.strayFrom(20, 25)).toBeLessThan(6);
+  });
+
+  test('go blank while a start is being proved', () => {
+    const run = play(
+      allWith(fixesAt([...times(30, 0), 10, ...times(30, 20)], { accuracyM: 30 }), { speedMps }),
+    );
+    expect([29, 39, 55].map((s) => run.at(s).speedKmh)).toEqual([0, null, expect.closeTo(20)]);
+  });
+
+  test.each([
+    [45, 2, 10],
+    [300, 2, 20],
+    [120, 3, 30],
+    [40, 4, 5],
+    [110, 6, 20],
+  ])('show no speed when a parked position hops %i m in %i fixes', (metres, count, accuracyM) => {
+    const fixes = fixesAt(times(200, 0), { accuracyM, wanderM: 0.5 }).map((fix, s) => {
+      const share = Math.min(1, ((s % 25) + 1) / count);
+      const there = Math.floor(s / 25) % 2 ? share : s < 25 ? 0 : 1 - share;
+      return { ...fix, ...travel(fix, 70, metres * there), speedMps };
+    });
+    const run = play(fixes);
+    expect(Math.max(run.peakKmh(), ...run.trackKmh)).toBe(0);
+  });
+
+  test('let the accelerometer tell a start from a slide', () => {
+    const fixes = allWith(fixesAt([...times(30, 0), 9, 18, ...times(12, 27), ...times(10, 0)]), { speedMps });
+    expect(play(inOrder(fixes, motionFor(54))).strayFrom(0, 8)).toBe(0);
+    const pushed = motionFor(54, (s) => (s >= 29 && s < 32 ? 2.5 : 0));
+    expect(play(inOrder(fixes, pushed)).at(42).speedKmh).toBeCloseTo(27, 0);
+  });
+
+  test('give no speed from a step aside on the move', () => {
+    const fixes = spell(fixesAt(times(60, 54)), 30, 30, (fix) => travel(fix, 0, 25));
+    expect(play(allWith(fixes, { speedMps })).strayFrom(54, 6)).toBeLessThan(1);
+  });
+
   test('take over smoothly from fixes that had one', () => {
     const fixes = fixesAt(times(30, 54)).map((fix, index) => (index < 15 ? fix : { ...fix, speedMps }));
     expect(play(fixes).strayFrom(54)).toBeLessThan(1);
   });
+});
+
+test('a 0 from a receiver that measures speed outweighs a slide', () => {
+  const fixes = fixesAt([20, 20, 10, ...times(20, 0), 9, 18, ...times(12, 27), ...times(10, 0)]);
+  expect(play(spell(fixes, 3, 99, () => ({ speedMps: 0 }))).peakKmh(5)).toBe(0);
+});
+
+test.each([
+  ['0 while the positions lead north', 0, 0, 36, 0],
+  ["Android's 0 while they lead east", 90, 0, 36, null],
+  ['any other', 90, 88, 36, 88],
+  ['any while the car stands', 90, 88, 0, null],
+])('a heading of %s', (_, towardsDeg, headingDeg, kmh, expected) => {
+  const fixes = fixesAt(times(5, kmh)).map((fix, s) => ({
+    ...fix,
+    ...travel(START, towardsDeg, (s * kmh) / 3.6),
+    headingDeg,
+  }));
+  expect(play(fixes).vetted.at(-1)!.headingDeg).toBe(expected);
+});
+
+test('of a batch, the gauge and guidance get only the recent fixes', () => {
+  const run = play(
+    fixesAt(times(21, 40)).map((fix, s) => (s === 0 ? fix : { ...fix, t: 20_000, ageMs: 20_000 - fix.t })),
+  );
+  expect([run.vetted.length, run.track.length, run.at(19).speedKmh]).toEqual([7, 21, null]);
+  expect(run.strayFrom(40, 20)).toBeLessThan(0.5);
 });
 
 describe('a wrong position', () => {

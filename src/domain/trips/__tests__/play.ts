@@ -1,5 +1,5 @@
 import { DriveCore } from '../../drive/driveCore';
-import type { DriveEvent, ObdEvent } from '../../drive/events';
+import type { DriveEvent } from '../../drive/events';
 import { DEFAULT_ENGINE } from '../../engines/catalog';
 import { DEFAULT_SETTINGS } from '../../settings/settings';
 import { readChunks, type Chunk } from '../chunk';
@@ -7,18 +7,6 @@ import { DistanceMeter } from '../distanceMeter';
 import { RunningTrip } from '../runningTrip';
 
 export const START_DATE = new Date('2027-01-06T08:00:00Z');
-
-/** Four readings a second. */
-export const obdBetween = (fromS: number, toS: number, speedKmh: number): ObdEvent[] =>
-  Array.from({ length: (toS - fromS) * 4 + 1 }, (_, index) => ({
-    type: 'obd',
-    t: fromS * 1000 + index * 250,
-    speedKmh,
-    rpm: 2100,
-  }));
-
-export const without = <T extends DriveEvent>(events: T[], fromS: number, toS: number) =>
-  events.filter(({ t }) => t <= fromS * 1000 || t >= toS * 1000);
 
 /** Records a trip through the drive core, with a frame for each event, as in the background. */
 export function record(events: DriveEvent[], { startT = -0.001 } = {}) {

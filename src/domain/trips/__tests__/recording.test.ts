@@ -1,9 +1,18 @@
 import fc from 'fast-check';
 
 import { metresBetween, travel } from '../../geo/geo';
-import { allWith, edited, fixesAt, START, times } from '../../speed/__tests__/feeds';
+import {
+  allWith,
+  edited,
+  fixesAt,
+  obdBetween,
+  spell,
+  START,
+  times,
+  without,
+} from '../../speed/__tests__/feeds';
 import { durationS } from '../trip';
-import { obdBetween, record, START_DATE, without } from './play';
+import { record, START_DATE } from './play';
 
 const later = <T extends { t: number }>(events: T[], ms: number) =>
   events.map((event) => ({ ...event, t: event.t + ms }));
@@ -45,6 +54,36 @@ describe('distance and statistics', () => {
     expect(trip.avgSpeedKmh).toBeCloseTo(54, -0.5);
   });
 
+  test.each([0, null])(
+    'positions give the distance of stop-and-go traffic when every speed is %s',
+    (speedMps) => {
+      const hop = [...times(15, 0), 10, 20, ...times(20, 30), 20, 10];
+      const fixes = fixesAt([...hop, ...hop, ...hop, ...times(12, 0)], { wanderM: 1 });
+      expect(record(allWith(fixes, { speedMps })).distanceM / 550).toBeCloseTo(1, 1);
+    },
+  );
+
+  test('positions give the distance across the date line', () => {
+    const fixes = fixesAt(times(101, 72)).map((fix, s) => ({
+      ...fix,
+      ...travel({ lat: -17, lng: 179.99 }, 90, 20 * s),
+    }));
+    expect(record(allWith(fixes, { speedMps: null })).distanceM).toBeCloseTo(2000, -1);
+  });
+
+  test.each([20, 60])('fixes delivered every %i s keep their corners', (everyS) => {
+    let place = START;
+    const batched = fixesAt(times(121, 36)).map((fix, s) => {
+      place = travel(place, 90 * Math.floor(s / 12), 10);
+      const t = Math.ceil(s / everyS) * everyS * 1000;
+      return { ...fix, ...place, t, ageMs: t - fix.t };
+    });
+    const trip = record(batched);
+    expect(trip.distanceM).toBeCloseTo(1200);
+    expect(trip.points).toHaveLength(121);
+    expect(record(batched, { startT: 90_000 }).points).toHaveLength(31);
+  });
+
   test('fixes delivered three at a time count as if they had come one by one', () => {
     const batched = fixesAt(times(61, 72)).map((fix) => {
       const t = Math.ceil(fix.t / 3000) * 3000;
@@ -76,7 +115,95 @@ describe('gaps', () => {
     expect(trip.movingSeconds).toBeLessThan(1000);
   });
 
+  describe.each([0, null])('a position that freezes in a tunnel, with speed %s,', (speedMps) => {
+    test.each([5, 25, 80])('loses nothing at an accuracy of %i m', (accuracyM) => {
+      const fixes = fixesAt(times(161, 90));
+      const { lat, lng } = fixes[30]!;
+      const trip = record(spell(fixes, 31, 90, () => ({ lat, lng, speedMps, accuracyM })));
+      expect(trip.distanceM / 4000).toBeCloseTo(1, 1);
+      expect(trip.maxSpeedKmh).toBeLessThan(93);
+    });
+  });
+
   test.each([
+    [1, 1000],
+    [3, -600],
+    [2, 2000],
+    [5, 3_000_000],
+  ])('%i fixes that lie %i m off at the end of a tunnel change nothing', (count, metres) => {
+    const trip = record(
+      without(
+        spell(fixesAt(times(161, 90)), 80, count, (fix) => travel(fix, 0, metres)),
+        30,
+        80,
+      ),
+    );
+    expect(trip.distanceM).toBeCloseTo(4000, -1);
+    expect(trip.maxSpeedKmh).toBeCloseTo(90);
+    expect(Math.max(...trip.points.map((point) => metresBetween(START, point)))).toBeLessThan(4001);
+  });
+
+  test.each([6, 90, 290])('a gap at %i km/h adds its way, and so does each of a row', (kmh) => {
+    const fixes = fixesAt(times(241, kmh));
+    expect(record(without(fixes, 30, 200)).distanceM).toBeCloseTo(kmh / 0.015, -1);
+    expect(record(fixes.filter((_, s) => s % 20 === 0)).distanceM).toBeCloseTo(kmh / 0.015, -1);
+  });
+
+  test.each([0, 45])(
+    'an hour in a garage adds the way out, but not the hour (next seen at %i km/h)',
+    (seenKmh) => {
+      const fixes = fixesAt([
+        ...times(41, 45),
+        30,
+        15,
+        ...times(5, 0),
+        ...times(100, 45),
+        ...times(10, seenKmh),
+        ...times(40, 45),
+      ]);
+      const trip = record([...fixes.slice(0, 48), ...later(fixes.slice(148), 3_700_000)]);
+      expect(trip.distanceM / metresBetween(START, fixes.at(-1)!)).toBeCloseTo(1, 1);
+      expect(trip.avgSpeedKmh).toBeGreaterThan(35);
+    },
+  );
+
+  test('a drive from one standstill to another counts, though none of it was seen', () => {
+    const parked = fixesAt(times(10, 0));
+    expect(
+      record([...parked, ...later(allWith(parked, travel(START, 0, 2000)), 180_000)]).distanceM,
+    ).toBeCloseTo(2000);
+  });
+
+  test('a car park that is entered and left on the move leaves the average alone', () => {
+    const fixes = fixesAt([...times(60, 40), 30, ...times(20, 20), 30, ...times(60, 40)]);
+    expect(record([...fixes.slice(0, 64), ...later(fixes.slice(78), 1_800_000)]).avgSpeedKmh).toBeGreaterThan(
+      36,
+    );
+  });
+
+  test('the average is never above the top speed', () => {
+    fc.assert(
+      fc.property(
+        fc.integer({ min: 20, max: 130 }),
+        fc.integer({ min: 6, max: 200 }),
+        (insideKmh, seconds) => {
+          const trip = record(
+            without(
+              fixesAt([...times(9, 50), ...times(seconds, insideKmh), ...times(9, 50)]),
+              8,
+              9 + seconds,
+            ),
+          );
+          expect(trip.avgSpeedKmh).toBeLessThanOrEqual(trip.maxSpeedKmh);
+          expect(trip.maxSpeedKmh).toBeLessThan(Math.max(50, insideKmh) + 1);
+        },
+      ),
+      { seed: 5, numRuns: 40 },
+    );
+  });
+
+  test.each([
+    ['is given a new Wi-Fi guess', 300, 30],
     ['drifts while parked', 60, 30],
     ['is carried on foot', 900, 600],
     ['turns up the next day', 20_000, 86_400],
@@ -139,6 +266,17 @@ describe('with an OBD adapter', () => {
     expect(maxSpeedKmh).toBe(70);
     expect(points[15]).toMatchObject({ speedKmh: 70 });
     expect(points[15]!.rpm).toBeCloseTo(2100, -2);
+  });
+
+  test('one that is stuck at 0 loses no metre', () => {
+    const trip = record([...obdBetween(0, 60, 0), ...fixesAt(times(61, 90))]);
+    expect(trip).toMatchObject({ distanceM: expect.closeTo(1500), source: 'gps' });
+  });
+
+  test('a ferry adds nothing, with fixes or without', () => {
+    expect(record([...obdBetween(0, 160, 0, 0), ...without(fixesAt(times(161, 30)), 50, 90)]).distanceM).toBe(
+      0,
+    );
   });
 
   test('each metre counts once, wherever the adapter and the fixes come and go', () => {
