@@ -4,6 +4,7 @@ import { stopAll, type Stop } from '@/lib/signal';
 import { startBilling } from './billing/purchases';
 import { findRecording } from './diagnostics/driveRecording';
 import { startDrive } from './drive/drive';
+import { keepCalibration } from './drive/keepCalibration';
 import { startReadout } from './drive/readout';
 import { startDriveNotification } from './driveNotification';
 import { startGamepad } from './gamepad/startGamepad';
@@ -34,7 +35,7 @@ async function startAlone(start: Starter): Promise<Stop> {
 const startEach = (starters: Starter[]): Promise<Stop[]> => Promise.all(starters.map(startAlone));
 
 export async function startRuntime(): Promise<Stop> {
-  const stored = await startEach([startSettings, startBilling]);
+  const stored = await startEach([startSettings, startBilling, keepCalibration]);
   const running = await startEach([
     startDrive,
     startReadout,

@@ -22,7 +22,8 @@ export function mainStatistics(trip: Trip, unit: SpeedUnit): Statistic[] {
   return [
     { label: 'Distance', value: tripLengthText(trip.distanceM, unit) },
     { label: 'Duration', value: elapsedText(durationS(trip)) },
-    { label: 'Top speed', value: speedText(trip.maxSpeedKmh, unit) },
+    // A trip of format 1 can hold an average, through a tunnel, above every speed that was measured.
+    { label: 'Top speed', value: speedText(Math.max(trip.maxSpeedKmh, trip.avgSpeedKmh), unit) },
   ];
 }
 

@@ -14,7 +14,7 @@ import { openPort } from '@/services/obd/openPort';
 import { linkChanged } from '@/store/obdSlice';
 import { store } from '@/store/store';
 
-import { feedSensor, onFrame, onRestart } from '../drive/drive';
+import { feedSensor, onEvent, onFrame, onRestart } from '../drive/drive';
 import { showToast } from '../toast';
 
 const SHOW_EVERY_MS = 250;
@@ -31,6 +31,8 @@ function announceFallback(link: AdapterLink): Stop {
   let expectsReadings = false;
   return stopAll(
     onRestart(() => (expectsReadings = false)),
+    // A calibration restarts the speedometer, which then waits for the next reading.
+    onEvent(({ type }) => (expectsReadings &&= type !== 'calibration')),
     onFrame(({ speed, obd }) => {
       if (speed.source === 'obd') {
         expectsReadings ||= obd.length > 0;
