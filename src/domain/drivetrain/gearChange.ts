@@ -1,7 +1,9 @@
 import { lerp } from '@/lib/math';
 
-const UPSHIFT_MS = 200;
-const DOWNSHIFT_MS = 300;
+/** Torque is cut on the way up and the throttle blipped on the way down, or a soft automatic hides both. */
+type GearChangeKind = 'cut' | 'blip' | 'smooth';
+
+const LENGTH_MS: Record<GearChangeKind, number> = { cut: 200, blip: 300, smooth: 350 };
 const BLIP_MS = 175;
 const BLIP_LOAD = 0.7;
 /** A blip takes the revs past those of the lower gear, by this share of the step. */
@@ -9,20 +11,20 @@ const BLIP_OVERSHOOT = 0.15;
 
 const ease = (share: number): number => share * share * (3 - 2 * share);
 
-/** The moment between two gears: torque is cut on the way up, and the throttle blipped on the way down. */
+/** The moment between two gears. */
 export class GearChange {
   private elapsedMs = Infinity;
   private fromRpm = 0;
-  private isUp = true;
+  private kind: GearChangeKind = 'cut';
 
   get isOver(): boolean {
-    return this.elapsedMs >= (this.isUp ? UPSHIFT_MS : DOWNSHIFT_MS);
+    return this.elapsedMs >= LENGTH_MS[this.kind];
   }
 
-  begin(fromRpm: number, isUp: boolean): void {
+  begin(fromRpm: number, kind: GearChangeKind): void {
     this.elapsedMs = 0;
     this.fromRpm = fromRpm;
-    this.isUp = isUp;
+    this.kind = kind;
   }
 
   advance(dtMs: number): void {
@@ -34,15 +36,14 @@ export class GearChange {
   }
 
   load(pedal: number): number {
-    if (this.isOver) return pedal;
-    if (this.isUp) return 0;
-    return this.elapsedMs < BLIP_MS ? Math.max(pedal, BLIP_LOAD) : pedal;
+    if (this.kind === 'cut' && !this.isOver) return 0;
+    return this.kind === 'blip' && this.elapsedMs < BLIP_MS ? Math.max(pedal, BLIP_LOAD) : pedal;
   }
 
   private progress(): number {
-    const { elapsedMs } = this;
-    if (this.isUp) return ease(elapsedMs / UPSHIFT_MS);
+    const { elapsedMs, kind } = this;
+    if (kind !== 'blip') return ease(elapsedMs / LENGTH_MS[kind]);
     if (elapsedMs < BLIP_MS) return (1 + BLIP_OVERSHOOT) * ease(elapsedMs / BLIP_MS);
-    return 1 + BLIP_OVERSHOOT * (1 - ease((elapsedMs - BLIP_MS) / (DOWNSHIFT_MS - BLIP_MS)));
+    return 1 + BLIP_OVERSHOOT * (1 - ease((elapsedMs - BLIP_MS) / (LENGTH_MS.blip - BLIP_MS)));
   }
 }

@@ -12,8 +12,8 @@ export function gearedRpm(engine: EngineProfile, gear: number, speedKmh: number)
   return wheelRpm * itemAt(engine.gearRatios, gear - 1) * engine.finalDrive;
 }
 
-/** The gear that the automatic box moves to from `gear`, skipping as many as the speed calls for. */
-export function automaticGear(engine: EngineProfile, gear: number, speedKmh: number): number {
+/** The gear that the spec's automatic box, Sport, moves to from `gear`, skipping as many as the speed calls for. */
+export function sportGear(engine: EngineProfile, gear: number, speedKmh: number): number {
   const upRpm = SHIFT_UP_AT * engine.redlineRpm;
   const downRpm = SHIFT_DOWN_BELOW * engine.redlineRpm;
   let next = gear;

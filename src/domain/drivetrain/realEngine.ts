@@ -1,7 +1,8 @@
 import { approach, clamp } from '@/lib/math';
 
 import type { SpeedReading } from '../speed/reading';
-import type { EngineState } from './engineState';
+import { engineAt, type EngineState } from './engineState';
+import type { Pedal } from './pedal/pedal';
 
 const TREND_LAG_S = 0.4;
 /** How far a standing engine's RPM runs ahead of its trend as the pedal goes down, and when it is flat. */
@@ -11,9 +12,10 @@ const FLAT_OUT_RPM = 800;
 /** The car's own engine, as an OBD adapter reports it. */
 export class RealEngine {
   private trendRpm: number | null = null;
+  private wasRevved = false;
 
   /** Null where the simulation should play: with no RPM, or on electric power. */
-  read({ obdRpm, speedKmh }: SpeedReading, drivingPedal: number, dtS: number): EngineState | null {
+  read({ obdRpm, speedKmh }: SpeedReading, driving: Pedal, dtS: number): EngineState | null {
     const isStopped = !speedKmh;
     // An engine that was running may switch off at the lights. An electric car reports 0 all along.
     if (obdRpm === null || (obdRpm === 0 && (!isStopped || this.trendRpm === null))) {
@@ -23,7 +25,8 @@ export class RealEngine {
     this.trendRpm = approach(this.trendRpm ?? obdRpm, obdRpm, dtS, TREND_LAG_S);
     const risingRpm = obdRpm - this.trendRpm;
     const standingPedal = risingRpm < PRESSED_RPM ? 0 : clamp(risingRpm / FLAT_OUT_RPM, 0, 1);
-    const pedal = isStopped ? standingPedal : drivingPedal;
-    return { rpm: obdRpm, gear: null, pedal, load: pedal, limiter: false, lugging: false };
+    const liftOff = isStopped ? this.wasRevved && standingPedal === 0 : driving.isLiftOff;
+    this.wasRevved = standingPedal > 0;
+    return { ...engineAt(obdRpm, null, isStopped ? standingPedal : driving.position), liftOff };
   }
 }

@@ -1,38 +1,37 @@
-import type { DriveFrame } from '../drive/frame';
+import type { EngineState } from '../drivetrain/engineState';
 import type { SoundAddon } from '../engines/profile';
 import type { ShotQueue } from './shotQueue';
 
 const FROM_REDLINE_SHARE = 0.7;
-/** A lift is only sure once some speed is lost. If the revs have sunk below this by then, it is too late. */
+/** A lift takes a moment to be sure. If the revs have sunk below this by then, it is too late. */
 const LATEST_REDLINE_SHARE = 0.4;
-const SLOWING_MPS2 = -0.2;
 /** From GPS alone, a lift shows only at the next fix. */
-const PEAK_HOLD_MS = 1200;
+const PEAK_HOLD_MS = 1500;
 
 /** Unburnt fuel lights in a hot exhaust: a bang on a lift-off from high revs, then a dying crackle. */
 export class Backfire {
   private wasPressed = false;
-  private hadSpeed = false;
-  /** The highest revs since shortly before the car began to slow. */
+  /** The highest revs shortly before the foot lifted. */
   private liftRpm = 0;
   private peakT = -Infinity;
 
   constructor(private readonly shots: ShotQueue) {}
 
-  follow(addon: SoundAddon | undefined, { t, engine, speed }: DriveFrame, redlineRpm: number): void {
-    const isPressed = engine.pedal > 0;
-    const hasSpeed = speed.speedKmh !== null;
-    const isLift = this.wasPressed && !isPressed && hasSpeed === this.hadSpeed;
-    const isHot =
-      this.liftRpm > FROM_REDLINE_SHARE * redlineRpm && engine.rpm > LATEST_REDLINE_SHARE * redlineRpm;
-    if (addon && isLift && isHot) this.fire(addon, t);
-    if (isPressed && !this.wasPressed) this.shots.clear();
-
-    if (engine.rpm >= this.liftRpm) this.peakT = t;
-    const isHeld = t - this.peakT < PEAK_HOLD_MS || speed.accelMps2 < SLOWING_MPS2;
-    this.liftRpm = isHeld ? Math.max(this.liftRpm, engine.rpm) : engine.rpm;
-    this.wasPressed = isPressed;
-    this.hadSpeed = hasSpeed;
+  follow(
+    addon: SoundAddon | undefined,
+    { rpm, pedal, liftOff }: EngineState,
+    redlineRpm: number,
+    t: number,
+  ): void {
+    if (pedal > 0 && (rpm >= this.liftRpm || t - this.peakT > PEAK_HOLD_MS)) {
+      this.liftRpm = rpm;
+      this.peakT = t;
+    }
+    const isHot = this.liftRpm > FROM_REDLINE_SHARE * redlineRpm && rpm > LATEST_REDLINE_SHARE * redlineRpm;
+    if (addon && liftOff && isHot) this.fire(addon, t);
+    if (liftOff) this.liftRpm = 0;
+    if (pedal > 0 && !this.wasPressed) this.shots.clear();
+    this.wasPressed = pedal > 0;
   }
 
   private fire({ shots: bangs, crackles }: SoundAddon, t: number): void {

@@ -1,6 +1,13 @@
+import type { DriveFrame } from '../drive/frame';
 import type { SoundFile } from '../engines/profile';
+import type { SpeedReading } from '../speed/reading';
 import type { Judder } from './judder';
 import type { Ladder } from './ladder';
+
+/** The part of a frame that the sound depends on. */
+export interface HeardFrame extends Pick<DriveFrame, 't' | 'engine' | 'effects'> {
+  speed: Pick<SpeedReading, 'speedKmh'>;
+}
 
 /** One continuous sound: an engine or a whine. The same object stands for it from frame to frame. */
 export interface Layer {

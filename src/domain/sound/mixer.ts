@@ -1,18 +1,22 @@
-import { approach, clamp, lerp } from '@/lib/math';
+import { approach, lerp } from '@/lib/math';
 
-import type { DriveFrame } from '../drive/frame';
-import { CRUISE_PEDAL } from '../drivetrain/engineState';
+import { effortOf } from '../drivetrain/engineState';
 import { revShare } from '../drivetrain/gearing';
+import { shiftsForComfort } from '../drivetrain/transmission';
 import { CHIME_FILE, type AddonKind, type EngineProfile, type SoundAddon } from '../engines/profile';
 import type { Settings } from '../settings/settings';
 import { Backfire } from './backfire';
+import { CruiseEase } from './cruiseEase';
 import { LIMITER_JUDDER, LUGGING_JUDDER, NO_JUDDER } from './judder';
-import type { Layer, Mix, Shot } from './mix';
+import type { HeardFrame, Layer, Mix, Shot } from './mix';
 import { MixerChannel, type IsReady } from './mixerChannel';
 import { ShotQueue } from './shotQueue';
 import { Turbo } from './turbo';
 
-export interface MixerConfig extends Pick<Settings, 'volume' | 'pitchLow' | 'pitchHigh'> {
+export interface MixerConfig extends Pick<
+  Settings,
+  'volume' | 'chimeVolume' | 'pitchLow' | 'pitchHigh' | 'transmission' | 'shiftStyle'
+> {
   engine: EngineProfile;
   addons: readonly SoundAddon[];
 }
@@ -36,8 +40,7 @@ function ofKind(addons: readonly SoundAddon[], kind: AddonKind): SoundAddon | un
 }
 
 function engineLevel(revs: number, load: number): number {
-  const effort = clamp((load - CRUISE_PEDAL) / (1 - CRUISE_PEDAL), 0, 1);
-  return FULL_LEVEL * lerp(IDLE_SHARE, 1, revs) * lerp(CRUISE_SHARE, 1, effort);
+  return FULL_LEVEL * lerp(IDLE_SHARE, 1, revs) * lerp(CRUISE_SHARE, 1, effortOf(load));
 }
 
 /** Turns frames of the drive into what should be heard. Every output plays this same mix. */
@@ -46,6 +49,7 @@ export class Mixer {
   private readonly queue = new ShotQueue();
   private readonly turbo = new Turbo(this.queue);
   private readonly backfire = new Backfire(this.queue);
+  private readonly ease = new CruiseEase();
   private readonly mix = { t: NaN, layers: [] as Layer[], judder: NO_JUDDER, shots: [] as Shot[] };
   private engine: EngineProfile | null = null;
   private rpm = 0;
@@ -61,7 +65,7 @@ export class Mixer {
   }
 
   /** `presence` scales all but the chime: less than 1 under a voice, and 0 to switch the engine off. */
-  step(frame: DriveFrame, config: MixerConfig, presence = 1): Mix {
+  step(frame: HeardFrame, config: MixerConfig, presence = 1): Mix {
     const { mix, channels } = this;
     const { limiter, lugging, rpm } = frame.engine;
     const dtMs = Number.isNaN(mix.t) ? 0 : frame.t - mix.t;
@@ -73,8 +77,9 @@ export class Mixer {
     if (presence > 0 && rpm >= STALL_RPM) this.run(frame, config, dtMs);
     else this.switchOff();
     if (presence > 0) this.presence = approach(this.presence, presence, dtMs / 1000, PRESENCE_LAG_S);
+    this.ease.follow(frame, shiftsForComfort(config), dtMs / 1000);
 
-    const volume = config.volume * this.presence;
+    const volume = config.volume * this.presence * this.ease.level;
     channels.engine.mixInto(mix.layers, volume, dtMs);
     channels.supercharger.mixInto(mix.layers, volume, dtMs);
     channels.turbo.mixInto(mix.layers, volume, dtMs);
@@ -84,7 +89,7 @@ export class Mixer {
         mix.shots.push({
           kind: 'chime',
           file: CHIME_FILE,
-          gain: CHIME_LEVEL * config.volume,
+          gain: CHIME_LEVEL * config.chimeVolume,
           rate: 1,
           delayS: 0,
         });
@@ -92,7 +97,7 @@ export class Mixer {
     return mix;
   }
 
-  private run(frame: DriveFrame, { engine, addons, pitchLow, pitchHigh }: MixerConfig, dtMs: number): void {
+  private run(frame: HeardFrame, { engine, addons, pitchLow, pitchHigh }: MixerConfig, dtMs: number): void {
     const { channels, turbo } = this;
     const { rpm, gear, load, pedal } = frame.engine;
     const dtS = dtMs / 1000;
@@ -113,7 +118,7 @@ export class Mixer {
     if (turboAddon) turbo.follow(turboAddon, revs, pedal, frame.t, dtS);
     channels.turbo.play(turboAddon, turbo.rate, true, turbo.level, dtMs);
 
-    this.backfire.follow(ofKind(addons, 'backfire'), frame, engine.redlineRpm);
+    this.backfire.follow(ofKind(addons, 'backfire'), frame.engine, engine.redlineRpm, frame.t);
   }
 
   private switchOff(): void {

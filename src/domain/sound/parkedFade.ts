@@ -1,11 +1,10 @@
 import { clamp } from '@/lib/math';
 
 import type { DriveFrame } from '../drive/frame';
+import { DRIVING_KMH } from '../drivetrain/engineState';
 
 const PARKED_MS = 5 * 60_000;
 const FADE_MS = 4000;
-/** Faster than a walk, so that a phone carried away from the car doesn't keep it running. */
-const DRIVING_KMH = 8;
 
 /** Keeps a forgotten app from idling in a pocket all day. */
 export class ParkedFade {

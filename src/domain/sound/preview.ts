@@ -1,6 +1,7 @@
 import { lerp } from '@/lib/math';
 
 import type { DriveFrame } from '../drive/frame';
+import { engineAt } from '../drivetrain/engineState';
 import type { EngineProfile } from '../engines/profile';
 
 export const PREVIEW_MS = 3000;
@@ -21,7 +22,7 @@ export function previewFrame(frame: DriveFrame, engine: EngineProfile, elapsedMs
   const rpm = lerp(engine.idleRpm, engine.redlineRpm, revsAt(elapsedMs));
   return {
     ...frame,
-    speed: { ...frame.speed, speedKmh: 0, accelMps2: 0 },
-    engine: { rpm, gear: 1, pedal, load: pedal, limiter: false, lugging: false },
+    speed: { ...frame.speed, speedKmh: 0 },
+    engine: { ...engineAt(rpm, 1, pedal), liftOff: elapsedMs >= LIFT_MS },
   };
 }

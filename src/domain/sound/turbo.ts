@@ -1,16 +1,18 @@
 import { approach, lerp } from '@/lib/math';
 
-import { CRUISE_PEDAL } from '../drivetrain/engineState';
+import { CRUISE_PEDAL, effortOf } from '../drivetrain/engineState';
 import { TURBO_RATE, type SoundAddon } from '../engines/profile';
 import type { ShotQueue } from './shotQueue';
 
-const WHINE_LEVEL = { idle: 0.015, full: 0.22 };
+const WHINE_LEVEL = 0.22;
 const BLOW_OFF_LEVEL = { soft: 0.15, full: 0.42 };
 /** With the throttle shut, the exhaust still turns the shaft at this share of its speed under load. */
 const FREEWHEEL = 0.45;
 /** The share of the rev range from which the turbo makes all its boost. */
 const FULL_BOOST_REVS = 0.5;
-const BOOST_LEAK_S = 1.5;
+const BOOST_LEAK_S = 1;
+/** The whistle dies away under a blow-off, rather than being cut. */
+const WHINE_LAG_S = 0.15;
 /** High boost vents as soon as the pedal eases. Low boost needs a full lift, and not straight after that. */
 const VENTING_BOOST = { high: 0.62, low: 0.18 };
 const VALVE_REST_MS = 4000;
@@ -20,6 +22,7 @@ const EASED_PEDAL = CRUISE_PEDAL + 0.05;
 export class Turbo {
   private shaft = 0;
   private boost = 0;
+  private whine = 0;
   private ventedT = -Infinity;
 
   constructor(private readonly shots: ShotQueue) {}
@@ -28,12 +31,13 @@ export class Turbo {
     return lerp(TURBO_RATE.idle, TURBO_RATE.full, this.shaft);
   }
 
+  /** A cruise needs no boost, so it has no whistle. */
   get level(): number {
-    return lerp(WHINE_LEVEL.idle, WHINE_LEVEL.full, this.shaft * lerp(0.5, 1, this.boost));
+    return WHINE_LEVEL * this.whine;
   }
 
   follow(turbo: SoundAddon, revs: number, pedal: number, t: number, dtS: number): void {
-    const wanted = pedal * Math.min(1, revs / FULL_BOOST_REVS);
+    const wanted = effortOf(pedal) * Math.min(1, revs / FULL_BOOST_REVS);
     this.shaft = approach(this.shaft, revs * lerp(FREEWHEEL, 1, pedal), dtS, turbo.spoolS);
     const isFreshLift = pedal === 0 && t - this.ventedT > VALVE_REST_MS;
     if (pedal < EASED_PEDAL && this.boost > (isFreshLift ? VENTING_BOOST.low : VENTING_BOOST.high)) {
@@ -42,5 +46,6 @@ export class Turbo {
       this.ventedT = t;
     }
     this.boost = approach(this.boost, wanted, dtS, wanted > this.boost ? turbo.spoolS : BOOST_LEAK_S);
+    this.whine = approach(this.whine, this.boost * lerp(0.5, 1, this.shaft), dtS, WHINE_LAG_S);
   }
 }

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { automaticGear, gearedRpm } from '../../drivetrain/gearing';
+import { sportGear, gearedRpm } from '../../drivetrain/gearing';
 import { ADDONS, DEFAULT_ENGINE, ENGINES } from '../catalog';
 import { loopGrid } from '../loopGrid';
 import { SAMPLE_RATE_HZ } from '../profile';
@@ -23,9 +23,9 @@ test('a V8, a V10, a V12, an I4 and the first variant of each add-on are free', 
 describe.each(ENGINES)('$id', (engine) => {
   test('is geared for public roads', () => {
     const top = engine.gearRatios.length;
-    expect(automaticGear(engine, 1, 35)).toBeGreaterThanOrEqual(2);
-    expect(automaticGear(engine, 1, 60)).toBeGreaterThanOrEqual(3);
-    expect(automaticGear(engine, 1, 110)).toBe(top);
+    expect(sportGear(engine, 1, 35)).toBeGreaterThanOrEqual(2);
+    expect(sportGear(engine, 1, 60)).toBeGreaterThanOrEqual(3);
+    expect(sportGear(engine, 1, 110)).toBe(top);
     expect(gearedRpm(engine, top, 110)).toBeLessThan(0.6 * engine.redlineRpm);
   });
 

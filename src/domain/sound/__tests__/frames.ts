@@ -1,7 +1,9 @@
 import { Drivetrain } from '../../drivetrain/drivetrain';
+import { engineAt } from '../../drivetrain/engineState';
 import { ADDONS, DEFAULT_ENGINE } from '../../engines/catalog';
+import { DEFAULT_SETTINGS } from '../../settings/settings';
 
-export const CONFIG = { engine: DEFAULT_ENGINE, addons: [], volume: 1, pitchLow: 1, pitchHigh: 1 };
+export const CONFIG = { ...DEFAULT_SETTINGS, engine: DEFAULT_ENGINE, addons: [], volume: 1, chimeVolume: 1 };
 
 export const addonsOf = (...kinds) => kinds.map((kind) => ADDONS.find((addon) => addon.kind === kind));
 export const ALL_ADDONS = addonsOf('turbo', 'supercharger', 'backfire');
@@ -10,8 +12,8 @@ export const ALL_ADDONS = addonsOf('turbo', 'supercharger', 'backfire');
 export function heldFrame(t, rpm, engine = {}) {
   return {
     t,
-    speed: { speedKmh: 50, accelMps2: 0 },
-    engine: { rpm, gear: 2, pedal: 1, load: 1, limiter: false, lugging: false, ...engine },
+    speed: { speedKmh: 50 },
+    engine: { ...engineAt(rpm, 2, 1), ...engine },
     effects: [],
   };
 }
@@ -24,12 +26,9 @@ export function drivenFrames(legs, config = {}) {
   return legs.flatMap(([accelMps2, seconds]) =>
     Array.from({ length: seconds * 20 }, () => {
       speedKmh = Math.max(0, speedKmh + accelMps2 * 0.18);
-      const speed = { speedKmh, accelMps2, obdRpm: null };
-      const { state, effects } = drivetrain.step((t += 50), speed, {
-        ...CONFIG,
-        transmission: 'auto',
-        ...config,
-      });
+      const speed = { speedKmh, source: 'gps', obdRpm: null };
+      drivetrain.addSpeed({ atS: (t += 50) / 1000, speedMps: speedKmh / 3.6 }, 0);
+      const { state, effects } = drivetrain.step(t, speed, { ...CONFIG, ...config });
       return { t, speed, engine: state, effects };
     }),
   );

@@ -1,0 +1,104 @@
+import { approach, lerp } from '@/lib/math';
+
+import { KMH_PER_MPS } from '@/lib/units';
+import type { MotionEvent, ObdEvent } from '../../drive/events';
+import { dot } from '../../speed/motion/vector';
+import type { MountReading } from '../../speed/reading';
+import { FeltAcceleration } from './feltAcceleration';
+import { MeasuredAcceleration, type SpeedSample } from './measuredAcceleration';
+
+/** Android may sample as slowly as 5 Hz, and drop a sample or two. */
+const LONGEST_SAMPLE_GAP_S = 0.65;
+/** No mount feels this much; a sample beyond it is a knock or a fault. */
+const STRONGEST_MPS2 = 80;
+/** A slope rides over one lost fix. */
+const FRESH_S = 2.6;
+/** Rounds off the step at each fix. */
+const MEASURED_LAG_S = 0.1;
+/** The car rounds to whole km/h, and answers almost at once. Fixes count again once it has gone quiet. */
+const OBD = { noiseMps: 0.12, delayS: 0.1, quietS: 1.5 };
+
+/** The car's acceleration along the road. */
+export interface Acceleration {
+  mps2: number;
+  /** A smaller one than this may not be real. */
+  doubtMps2: number;
+  /** The part of that doubt which waiting a moment does not remove. */
+  lastingDoubtMps2: number;
+  /** How much speed the accelerometer's noise alone seems to gain or lose. */
+  noiseMps: number;
+  /** What the measured speeds bear out: late, but proof against hills and hands. 0 where it may be noise. */
+  confirmedMps2: number;
+  /** No speed has been measured lately. */
+  isBlind: boolean;
+  /** Null unless the figures come from an accelerometer whose axis is known. */
+  felt: Pick<FeltAcceleration, 'isLevel' | 'vibrationMps2'> | null;
+}
+
+/** Goes by the accelerometer as far as its axis is known, and by the measured speeds for the rest. */
+export class AccelerationSensor {
+  private measured = new MeasuredAcceleration();
+  private felt: FeltAcceleration | null = null;
+  private mount: MountReading | null = null;
+  private isFromObd = false;
+  private obdAtS = -Infinity;
+  private sinceMeasuredS = Infinity;
+  private measuredMps2 = 0;
+
+  addMotion(event: MotionEvent, mount: MountReading): void {
+    this.mount = mount;
+    if (mount.isHandled) this.felt = null;
+    else if (dot(event.accel, event.accel) < STRONGEST_MPS2 ** 2) {
+      this.felt = this.feltAt(event.t / 1000) ?? new FeltAcceleration(event);
+      this.felt.add(event, mount.forward);
+    }
+  }
+
+  addFix(sample: SpeedSample, noiseMps: number): void {
+    if (sample.atS - this.obdAtS > OBD.quietS) this.addSpeed(sample, noiseMps, false);
+  }
+
+  addObd({ t, speedKmh }: ObdEvent): void {
+    this.obdAtS = t / 1000;
+    this.addSpeed({ atS: this.obdAtS, speedMps: speedKmh / KMH_PER_MPS }, OBD.noiseMps, true);
+  }
+
+  read(nowS: number, dtS: number): Acceleration {
+    const { measured, mount } = this;
+    const isBlind = this.sinceMeasuredS > FRESH_S;
+    const slopeMps2 = isBlind ? 0 : measured.mps2;
+    this.sinceMeasuredS += dtS;
+    this.measuredMps2 = approach(this.measuredMps2, slopeMps2, dtS, MEASURED_LAG_S);
+
+    const felt = this.feltAt(nowS);
+    if (isBlind) felt?.goBlind(dtS);
+    const share = mount && felt?.update(mount.forward, dtS) ? mount.sureness : 0;
+    return {
+      mps2: lerp(this.measuredMps2, felt?.mps2 ?? 0, share),
+      doubtMps2: lerp(measured.doubtMps2, felt?.doubtMps2 ?? 0, share),
+      lastingDoubtMps2: lerp(measured.doubtMps2, felt?.lastingDoubtMps2 ?? 0, share),
+      noiseMps: share * (felt?.noiseMps ?? 0),
+      confirmedMps2: Math.abs(slopeMps2) > measured.doubtMps2 ? slopeMps2 : 0,
+      isBlind,
+      felt: share === 1 ? felt : null,
+    };
+  }
+
+  private feltAt(nowS: number): FeltAcceleration | null {
+    return this.felt && nowS - this.felt.atS < LONGEST_SAMPLE_GAP_S ? this.felt : null;
+  }
+
+  private addSpeed({ atS, speedMps }: SpeedSample, noiseMps: number, isFromObd: boolean): void {
+    // The two sources differ by a few per cent, and that step is no acceleration.
+    if (isFromObd !== this.isFromObd) {
+      this.measured = new MeasuredAcceleration();
+      this.felt = null;
+    }
+    const { measured } = this;
+    this.isFromObd = isFromObd;
+    this.sinceMeasuredS = 0;
+    if (!measured.add({ atS, speedMps }, noiseMps)) return;
+    const delayS = isFromObd ? OBD.delayS : (this.mount?.delayS ?? 0);
+    this.felt?.addSpeed({ atS: atS - delayS, speedMps }, measured.noiseMps, measured.mps2);
+  }
+}

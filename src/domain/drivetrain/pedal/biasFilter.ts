@@ -1,0 +1,88 @@
+import { approach } from '@/lib/math';
+
+import type { Vector3 } from '../../drive/events';
+import { Covariance } from '../../speed/covariance';
+import { dot, mixed, plus } from '../../speed/motion/vector';
+import { PARKED_MPS } from '../../speed/reading';
+import type { SpeedSample } from './measuredAcceleration';
+
+// Variances, in metres and seconds. The bias is mostly the road's slope, which changes with distance.
+const FIRST_VARIANCE = { speed: 0.05, parkedBias: 0.12, movingBias: 1 };
+const DRIFT = { speedPerS: 0.08, biasPerS: 0.01, biasPerM: 0.0005 };
+/** A measured speed has no sign, so at a crawl it may run against the accelerometer. */
+const REVERSING = { fromMps: 0.3, toMps: 3.7, speedDriftPerS: 0.8 };
+const SPEED_ERROR = { leastMps: 0.1, ofMiss: 0.2 };
+/** Corrections that scatter show noise. Those that keep one sign show a hill, which the filter trails. */
+const CORRECTIONS = { scatterS: 5, scatterDoubt: 0.8, trendS: 3, trendDoubt: 2.5 };
+
+/**
+ * Takes gravity and the road's slope out of what the phone feels. One Kalman filter follows the measured speed
+ * and each axis of the accelerometer's integral, so the result holds for any forward axis, also a later one.
+ */
+export class BiasFilter {
+  atS: number;
+  private readonly covariance: Covariance;
+  private speedMps: number;
+  private correctionSquared = 0;
+  private correctionMps2 = 0;
+
+  constructor(
+    { atS, speedMps }: SpeedSample,
+    private slopeMps2: number,
+    private sum: Vector3,
+    private usual: Vector3,
+  ) {
+    const { speed, parkedBias, movingBias } = FIRST_VARIANCE;
+    this.covariance = new Covariance(speed, speedMps < PARKED_MPS ? parkedBias : movingBias);
+    this.atS = atS;
+    this.speedMps = speedMps;
+  }
+
+  /** How far off the bias may be, by how far the measurements have had to move it lately. */
+  get doubtMps2(): number {
+    const { scatterDoubt, trendDoubt } = CORRECTIONS;
+    return Math.hypot(scatterDoubt * Math.sqrt(this.correctionSquared), trendDoubt * this.correctionMps2);
+  }
+
+  accelerationAlong(axis: Vector3, felt: Vector3): number {
+    return this.slopeMps2 + dot(axis, this.departure(felt));
+  }
+
+  departure(felt: Vector3): Vector3 {
+    return plus(felt, this.usual, -1);
+  }
+
+  /** `sum` is the accelerometer's integral at the time when the car had that speed. */
+  correct({ atS, speedMps }: SpeedSample, noiseMps: number, sum: Vector3, forward: Vector3): void {
+    const dtS = atS - this.atS;
+    const expectedMps = this.speedMps + this.slopeMps2 * dtS;
+    const expectedSum = plus(this.sum, this.usual, dtS);
+    const innovationMps = speedMps - expectedMps;
+    const sumInnovation = plus(sum, expectedSum, -1);
+    const missMps = innovationMps - dot(forward, sumInnovation);
+
+    const mayBeReversing = speedMps > REVERSING.fromMps && speedMps < REVERSING.toMps;
+    const drift = {
+      level: DRIFT.speedPerS + (mayBeReversing ? REVERSING.speedDriftPerS : 0),
+      slope: DRIFT.biasPerS + DRIFT.biasPerM * speedMps,
+      slopeKept: 1,
+    };
+    const variance = SPEED_ERROR.leastMps ** 2 + noiseMps ** 2 + (SPEED_ERROR.ofMiss * missMps) ** 2;
+    const gains = this.covariance.step(dtS, drift, variance);
+
+    this.atS = atS;
+    this.speedMps = expectedMps + gains.level * innovationMps;
+    this.slopeMps2 += gains.slope * innovationMps;
+    this.sum = plus(expectedSum, sumInnovation, gains.level);
+    this.usual = plus(this.usual, sumInnovation, gains.slope);
+    const correctionMps2 = gains.slope * missMps;
+    this.correctionSquared = approach(this.correctionSquared, correctionMps2 ** 2, dtS, CORRECTIONS.scatterS);
+    this.correctionMps2 = approach(this.correctionMps2, correctionMps2, dtS, CORRECTIONS.trendS);
+  }
+
+  /** With no speeds to go by, takes that share of what is felt now for the road's slope. */
+  absorb(felt: Vector3, share: number): void {
+    this.usual = mixed(this.usual, felt, share);
+    this.slopeMps2 *= 1 - share;
+  }
+}
