@@ -5,9 +5,10 @@ import { Panel } from '@/components/ui/Panel';
 import { SwitchRow } from '@/components/ui/Row';
 import { ADDONS } from '@/domain/engines/catalog';
 import type { AddonKind } from '@/domain/engines/profile';
+import { useChooser } from '@/features/billing/useChooser';
 import { useLocks } from '@/features/billing/useLocks';
 import { useAddons, useEngine } from '@/hooks/useEngine';
-import { changeSettings } from '@/hooks/useSettings';
+import { changeSettings, useSetting } from '@/hooks/useSettings';
 
 import { SoundOption } from './SoundOption';
 
@@ -22,15 +23,19 @@ function Addon({ kind, title, detail }: AddonProps): ReactElement {
   const chosen = useAddons().find((addon) => addon.kind === kind);
   const isLocked = useLocks('addons');
   const variants = ADDONS.filter((addon) => addon.kind === kind);
-  const choose = (id: string | undefined): void => changeSettings({ [`${kind}Id`]: id });
+  const choose = useChooser('addons');
+  const lastIds = useSetting('lastAddonIds');
+
+  function toggle(isOn: boolean): void {
+    const unlocked = variants.filter((addon) => !isLocked(addon));
+    const last = unlocked.find(({ id }) => id === lastIds[kind]) ?? unlocked[0];
+    if (isOn) changeSettings({ [`${kind}Id`]: last?.id });
+    else changeSettings({ [`${kind}Id`]: undefined, lastAddonIds: { ...lastIds, [kind]: chosen?.id } });
+  }
+
   return (
     <>
-      <SwitchRow
-        title={title}
-        detail={detail}
-        value={chosen !== undefined}
-        onChange={(isOn) => choose(isOn ? variants.find((addon) => !isLocked(addon))?.id : undefined)}
-      />
+      <SwitchRow title={title} detail={detail} value={chosen !== undefined} onChange={toggle} />
       {chosen && (
         <View role="radiogroup" aria-label={`${title} variants`}>
           {variants.map((addon) => (
@@ -40,7 +45,7 @@ function Addon({ kind, title, detail }: AddonProps): ReactElement {
               preview={{ engineId: engine.id, addonId: addon.id }}
               selected={addon === chosen}
               locked={isLocked(addon)}
-              onChoose={() => choose(addon.id)}
+              onChoose={() => choose(addon, { [`${kind}Id`]: addon.id })}
             />
           ))}
         </View>

@@ -3,9 +3,9 @@ import { View } from 'react-native';
 
 import { Panel } from '@/components/ui/Panel';
 import { ENGINES } from '@/domain/engines/catalog';
+import { useChooser } from '@/features/billing/useChooser';
 import { useLocks } from '@/features/billing/useLocks';
 import { useEngine } from '@/hooks/useEngine';
-import { changeSettings } from '@/hooks/useSettings';
 
 import { SoundOption } from './SoundOption';
 
@@ -14,6 +14,7 @@ const TYPES = [...new Set(ENGINES.map(({ type }) => type))];
 export function EngineGroups(): ReactElement[] {
   const chosen = useEngine();
   const isLocked = useLocks('engines');
+  const choose = useChooser('engines');
   return TYPES.map((type) => (
     <Panel key={type} title={type}>
       <View role="radiogroup" aria-label={`${type} engines`}>
@@ -24,7 +25,7 @@ export function EngineGroups(): ReactElement[] {
             preview={{ engineId: engine.id }}
             selected={engine === chosen}
             locked={isLocked(engine)}
-            onChoose={() => changeSettings({ engineId: engine.id })}
+            onChoose={() => choose(engine, { engineId: engine.id })}
           />
         ))}
       </View>

@@ -5,9 +5,9 @@ import { Icon } from '@/components/ui/Icon';
 import { IconButton } from '@/components/ui/IconButton';
 import { StyledText } from '@/components/ui/StyledText';
 import { Touchable } from '@/components/ui/Touchable';
-import { useScreens } from '@/hooks/useScreens';
+import { useColors } from '@/hooks/useColors';
 import type { Preview } from '@/store/soundSlice';
-import { color, corner, gap, size } from '@/theme/tokens';
+import { corner, gap, size } from '@/theme/tokens';
 import { playPreview, useIsPreviewing } from './usePreview';
 
 interface Props {
@@ -20,16 +20,16 @@ interface Props {
 
 /** An engine or a variant of an add-on. A locked one can be heard, but choosing it opens the Store. */
 export function SoundOption({ sound, preview, selected, locked, onChoose }: Props): ReactElement {
-  const screens = useScreens();
+  const color = useColors();
   const isPlaying = useIsPreviewing(preview);
   return (
-    <View style={[styles.option, selected && styles.selected]}>
+    <View style={[styles.option, selected && { backgroundColor: color.accent.tint }]}>
       <Touchable
         role="radio"
         aria-checked={selected}
         aria-label={locked ? `${sound.name}, locked` : sound.name}
         accessibilityHint={locked ? 'Opens the Store' : sound.character}
-        onPress={locked ? () => screens.navigate('Shop') : onChoose}
+        onPress={onChoose}
         style={styles.choice}
       >
         <Icon
@@ -59,7 +59,6 @@ const styles = StyleSheet.create({
     marginHorizontal: -gap.sm,
     borderRadius: corner.control,
   },
-  selected: { backgroundColor: color.accent.tint },
   choice: {
     flex: 1,
     minHeight: size.row,

@@ -8,18 +8,26 @@ import { PITCH_RANGE, VOLUME_RANGE } from '@/domain/settings/settings';
 import { useEngine } from '@/hooks/useEngine';
 import { useScreens } from '@/hooks/useScreens';
 import { useSettingControl } from '@/hooks/useSettings';
+import { numberText } from '@/lib/format';
 
 const TRANSMISSIONS = { auto: 'Auto', manual: 'Manual' };
+const SHIFT_STYLES = { sport: 'Sport', comfort: 'Comfort' };
+const SHIFT_STYLE_DETAIL = {
+  sport: 'Runs every gear to high revs',
+  comfort: 'Shifts like a road car, and eases off in a cruise',
+};
 const VOLUME = {
   range: VOLUME_RANGE,
   step: 0.05,
-  describe: (volume: number) => `${Math.round(volume * 100)}%`,
+  describe: (volume: number) => (volume === 0 ? 'Off' : `${Math.round(volume * 100)}%`),
 };
-const PITCH = { range: PITCH_RANGE, step: 0.05, describe: (pitch: number) => `${pitch.toFixed(2)}×` };
+const PITCH = { range: PITCH_RANGE, step: 0.05, describe: (pitch: number) => `${numberText(pitch, 2)}×` };
 
 export function SoundPanel(): ReactElement {
   const screens = useScreens();
   const engine = useEngine();
+  const transmission = useSettingControl('transmission');
+  const shiftStyle = useSettingControl('shiftStyle');
   return (
     <Panel title="Engine">
       <LinkRow
@@ -28,8 +36,17 @@ export function SoundPanel(): ReactElement {
         detail={engine.name}
         onPress={() => screens.navigate('EnginePicker')}
       />
-      <RadioGroup label="Transmission" options={TRANSMISSIONS} {...useSettingControl('transmission')} />
+      <RadioGroup label="Transmission" options={TRANSMISSIONS} {...transmission} />
+      {transmission.value === 'auto' && (
+        <RadioGroup
+          label="Shift style"
+          detail={SHIFT_STYLE_DETAIL[shiftStyle.value]}
+          options={SHIFT_STYLES}
+          {...shiftStyle}
+        />
+      )}
       <SliderRow label="Master volume" {...VOLUME} {...useSettingControl('volume')} />
+      <SliderRow label="Speed warning volume" {...VOLUME} {...useSettingControl('chimeVolume')} />
       <SliderRow label="Pitch at low revs" {...PITCH} {...useSettingControl('pitchLow')} />
       <SliderRow label="Pitch at high revs" {...PITCH} {...useSettingControl('pitchHigh')} />
       <SwitchRow

@@ -1,4 +1,10 @@
-import { ACTION_NAME, actionOf, bindingsSchema, withBinding } from '@/domain/gamepad/bindings';
+import {
+  ACTION_NAME,
+  actionOf,
+  bindingsSchema,
+  withBinding,
+  type GamepadAction,
+} from '@/domain/gamepad/bindings';
 import { buttonName } from '@/domain/gamepad/buttons';
 import { PressDetector, type ButtonChange } from '@/domain/gamepad/pressDetector';
 import { stopAll, type Stop } from '@/lib/signal';
@@ -12,12 +18,20 @@ import { keepStored } from '../keepStored';
 import { showToast } from '../toast';
 
 const CAPTURE_MS = 10_000;
+const LOSS_NOTE = "Your controller's buttons couldn't be read. Bind them again in Controller setup.";
+
+function shiftOrExplain(action: GamepadAction): void {
+  const { drive, settings } = store.getState();
+  if (drive.readout.gear === null) showToast("The revs are your car's own, so there are no gears to shift.");
+  else if (settings.transmission === 'auto') showToast('The gearbox is in Auto. Switch to Manual to shift.');
+  else shiftGear(action === 'gearUp' ? 'up' : 'down');
+}
 
 function handlePress({ keyCode, deviceName }: ButtonChange): void {
   const { bindings, capturing } = store.getState().gamepad;
   const action = actionOf(bindings, keyCode);
   if (capturing === null) {
-    if (action) shiftGear(action === 'gearUp' ? 'up' : 'down');
+    if (action) shiftOrExplain(action);
     return;
   }
   const binding = { action: capturing, keyCode, deviceName };
@@ -65,7 +79,7 @@ function limitCaptures(): Stop {
 export async function startGamepad(): Promise<Stop> {
   return stopAll(
     await keepStored(
-      new StoredRecord('gamepadBindings', { schema: bindingsSchema }),
+      new StoredRecord('gamepadBindings', { schema: bindingsSchema, lossNote: LOSS_NOTE }),
       (state) => state.gamepad.bindings,
       (bindings) => gamepadChanged({ bindings }),
     ),

@@ -5,6 +5,8 @@ import { gamepad } from '@/__tests__/support/gamepadModule';
 import type { GamepadAction } from '@/domain/gamepad/bindings';
 import { captureButton, clearBindings } from '@/features/gamepad/useGamepad';
 import type { Stop } from '@/lib/signal';
+import { driveChanged } from '@/store/driveSlice';
+import { settingsChanged } from '@/store/settingsSlice';
 import { store } from '@/store/store';
 
 import { shiftGear } from '../../drive/drive';
@@ -23,10 +25,16 @@ function bind(action: GamepadAction, keyCode: number) {
   gamepad.tap(keyCode);
 }
 
+function setGearbox(transmission: 'auto' | 'manual', gear: number | null) {
+  store.dispatch(settingsChanged({ transmission }));
+  store.dispatch(driveChanged({ readout: { ...store.getState().drive.readout, gear } }));
+}
+
 beforeEach(async () => {
   jest.mocked(shiftGear).mockClear();
   await AsyncStorage.clear();
   clearBindings();
+  setGearbox('manual', 1);
   gamepad.connect('Pad');
   stop = await startGamepad();
 });
@@ -39,6 +47,17 @@ test('only bound buttons shift, and not the press that binds them', () => {
   bind('gearDown', B);
   [A, A, RIGHT_TRIGGER, B].forEach(gamepad.tap);
   expect(shifts()).toEqual(['up', 'up', 'down']);
+});
+
+test.each([
+  ['auto', 1, /Switch to Manual/],
+  ['manual', null, /your car's own/],
+  ['auto', null, /your car's own/],
+] as const)('in %s with gear %s, a bound button says why it does nothing', (transmission, gear, hint) => {
+  bind('gearUp', A);
+  setGearbox(transmission, gear);
+  gamepad.tap(A);
+  expect([shifts(), store.getState().toast.text]).toEqual([[], expect.stringMatching(hint)]);
 });
 
 test('binding a button to the other action moves it, and says so', () => {
