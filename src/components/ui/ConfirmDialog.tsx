@@ -5,8 +5,6 @@ import { Sheet, type SheetProps } from './Sheet';
 import { StyledText } from './StyledText';
 
 interface Props extends Pick<SheetProps, 'title' | 'onClose'> {
-  /** @deprecated It takes the colours of where it is rendered. */
-  night?: boolean;
   detail: string;
   confirmLabel: string;
   onConfirm: () => void;

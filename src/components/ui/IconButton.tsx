@@ -10,8 +10,6 @@ import { Touchable, type TouchableProps } from './Touchable';
 interface Props extends Omit<TouchableProps, 'children'> {
   icon: IconName;
   label: string;
-  /** @deprecated It takes the colours of where it is rendered. */
-  night?: boolean;
 }
 
 export function IconButton({ icon, label, style, ...rest }: Props): ReactElement {

@@ -11,8 +11,6 @@ const TONES = {
   caution: (color) => color.caution.text,
   danger: (color) => color.danger.text,
   onFill: (color) => color.text.onFill,
-  night: (color) => color.text.main,
-  nightQuiet: (color) => color.text.secondary,
 } satisfies Record<string, (color: Palette) => string>;
 
 export type Tone = keyof typeof TONES;

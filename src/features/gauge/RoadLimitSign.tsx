@@ -4,10 +4,10 @@ import { StyleSheet, Text, View } from 'react-native';
 import { useGuidance } from '@/features/guidance/useGuidance';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
+import { wholeSpeed } from '@/lib/units';
 import { font } from '@/theme/tokens';
 
 import { Figures } from './parts/Figures';
-import { wholeSpeed } from './scale';
 
 /** A road sign's own colours, whatever the theme. */
 const PAINTED = { ground: '#F4F5F7', ring: '#E0231B', print: '#101114' };

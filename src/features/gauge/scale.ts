@@ -1,4 +1,4 @@
-import { speedInUnit, type SpeedUnit } from '@/lib/units';
+import { wholeSpeed, type SpeedUnit } from '@/lib/units';
 
 /** What a scale covers, in the numbers printed on it. */
 export interface Scale {
@@ -24,9 +24,6 @@ const RPM_STEPS = [1, 2, 5];
 const RPM_HEADROOM = 1.1;
 /** A numeral nearer the top than this share of a step would run into the top's own. */
 const CLEAR_OF_TOP = 0.75;
-
-export const wholeSpeed = (speedKmh: number, unit: SpeedUnit): number =>
-  Math.round(speedInUnit(speedKmh, unit));
 
 /** Its top and its limit are whole numbers in the driver's unit, as they are in Settings. */
 export function speedScale(maxSpeedKmh: number, limitKmh: number | null, unit: SpeedUnit): Scale {

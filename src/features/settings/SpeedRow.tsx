@@ -5,10 +5,9 @@ import { LinkRow } from '@/components/ui/Row';
 import { StyledText } from '@/components/ui/StyledText';
 import type { Settings } from '@/domain/settings/settings';
 import type { SpeedField } from '@/domain/settings/unitDefaults';
-import { wholeSpeed } from '@/features/gauge/scale';
 import { changeSettings, useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
-import { SPEED_LABEL } from '@/lib/units';
+import { SPEED_LABEL, wholeSpeed } from '@/lib/units';
 
 import { typedSpeedKmh } from './typedSpeed';
 

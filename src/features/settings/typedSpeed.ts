@@ -1,7 +1,7 @@
 import { Fault } from '@/lib/fault';
 import { clamp } from '@/lib/math';
 import { parseTypedNumber } from '@/lib/typedNumber';
-import { SPEED_LABEL, speedInUnit, speedToKmh, type SpeedUnit } from '@/lib/units';
+import { SPEED_LABEL, speedToKmh, wholeSpeed, type SpeedUnit } from '@/lib/units';
 
 /** Reads a speed typed in the driver's unit. The range holds as it is shown, in whole numbers. */
 export function typedSpeedKmh(
@@ -10,8 +10,8 @@ export function typedSpeedKmh(
   rangeKmh: { min: number; max: number },
 ): number {
   const speed = parseTypedNumber(typed);
-  const min = Math.round(speedInUnit(rangeKmh.min, unit));
-  const max = Math.round(speedInUnit(rangeKmh.max, unit));
+  const min = wholeSpeed(rangeKmh.min, unit);
+  const max = wholeSpeed(rangeKmh.max, unit);
   if (speed < min || speed > max)
     throw new Fault('input', `Enter a speed from ${min} to ${max} ${SPEED_LABEL[unit]}.`);
   return clamp(speedToKmh(speed, unit), rangeKmh.min, rangeKmh.max);

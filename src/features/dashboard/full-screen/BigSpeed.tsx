@@ -4,13 +4,12 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
 import type { GaugeLook } from '@/features/gauge/gaugeTheme';
-import { wholeSpeed } from '@/features/gauge/scale';
 import { useShownSpeed } from '@/features/gauge/useShownSpeed';
 import { useColors } from '@/hooks/useColors';
 import { useReadoutInView } from '@/hooks/useReadout';
 import { useSetting } from '@/hooks/useSettings';
 import { speedText } from '@/lib/format';
-import { SPEED_LABEL } from '@/lib/units';
+import { SPEED_LABEL, wholeSpeed } from '@/lib/units';
 
 import { LimitBadge } from '../LimitBadge';
 import { useMeasuredSize } from '../useMeasuredSize';

@@ -13,6 +13,7 @@ import { headUp } from '@/features/gauge/themes/headUp';
 import { useRpmMeter } from '@/features/gauge/useMeters';
 import { WarningFlash } from '@/features/gauge/WarningFlash';
 import { NextTurn } from '@/features/guidance/NextTurn';
+import { ResumeCard } from '@/features/guidance/ResumeCard';
 import { LocationHint } from '@/features/location/LocationHint';
 import { StorageNotice } from '@/features/storage/StorageNotice';
 import { useBackAction } from '@/hooks/useBackAction';
@@ -91,6 +92,7 @@ export function FullScreen({ look, room, insets }: Props): ReactElement {
       >
         <StorageNotice />
         <LocationHint />
+        {!isGuiding && !isHeadUp && <ResumeCard />}
         <View style={[styles.fill, styles.untouchable, { gap: margin }]}>
           {!isWide && turn}
           <View style={styles.revs}>

@@ -68,7 +68,7 @@ export function BarGraph({ rpm, box, ink }: Props): ReactElement {
             ink={ink.mark}
             red={ink.red}
           />
-          <RpmLegend x={bars.x + 31} y={box.y + 8} size={11} ink={ink.mark} />
+          <RpmLegend x={bars.x + 31} y={box.y + 12} size={11} ink={ink.mark} />
         </Art>
       </View>
       <Wipe box={bars} towards="right" share={rpm.share}>

@@ -41,8 +41,15 @@ const KNEE = 0.56;
 const BLADE = 17;
 /** A little past both ends of a blade, clear of its lettering. */
 const OUTLINE_SHARES = [-0.08, KNEE, 1.03];
-const MAP: Box = { x: 78, y: 14, width: 244, height: 312 };
-const GEAR = { x: 256, y: 371 };
+/** And down, round the gear and the road's sign. */
+const OUTLINE_FOOT = [
+  { x: 296, y: 383 },
+  { x: 284, y: 397 },
+  { x: 116, y: 397 },
+  { x: 104, y: 383 },
+];
+const MAP: Box = { x: 92, y: 14, width: 216, height: 312 };
+const GEAR = { x: 256, y: 368 };
 /** A hexagon that bends as the blades do. */
 const GEAR_FRAME = `M${GEAR.x - 21} ${GEAR.y - 27}h42l10 27l-10 27h-42l-10-27Z`;
 const BLADE_MARKS = {
@@ -69,7 +76,7 @@ function strip(track: ScalePath, outer: number, inner: number, from = 0): string
 }
 
 /** The ground closes over the map in faint steps, which follow the blades where one gradient could not. */
-const VEIL_DEPTHS = Array.from({ length: 12 }, (_, step) => 58 + step * 3);
+const VEIL_DEPTHS = Array.from({ length: 8 }, (_, step) => 58 + step * 3);
 
 function Blade({
   track,
@@ -84,7 +91,7 @@ function Blade({
   return (
     <G>
       {VEIL_DEPTHS.map((depth) => (
-        <Path key={depth} d={strip(track, 0, depth)} fill={INK.ground} fillOpacity={0.2} />
+        <Path key={depth} d={strip(track, 0, depth)} fill={INK.ground} fillOpacity={0.3} />
       ))}
       <Path d={strip(track, -80, 56)} fill={INK.ground} />
       <Path d={strip(track, -6, -4.5)} fill={INK.edge} />
@@ -137,7 +144,7 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
         <Blade track={leftBlade} meter={speed} mostGaps={8} />
         <Blade track={rightBlade} meter={rpm} mostGaps={10} />
         <LimitMark scale={speed.scale} track={leftBlade} tip={1} base={-11} ink={INK.red} />
-        <Legend x={200} y={341} size={16} ink={INK.gold}>
+        <Legend x={200} y={340} size={16} ink={INK.gold}>
           {unit}
         </Legend>
         <Legend x={68} y={371} size={11} ink={INK.quiet}>
@@ -209,10 +216,11 @@ export const apex: GaugeTheme = {
       car: INK.white,
     },
   },
-  sign: boxAround({ x: 145, y: 371 }, 28),
+  sign: boxAround({ x: 145, y: 368 }, 28),
   outline: polygonPath([
     ...OUTLINE_SHARES.map((share) => leftBlade(share, -6)),
     ...OUTLINE_SHARES.map((share) => rightBlade(share, -6)).reverse(),
+    ...OUTLINE_FOOT,
   ]),
   Face,
   Digits: SpeedDigits,

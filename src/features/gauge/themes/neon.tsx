@@ -9,7 +9,6 @@ import type { FaceProps, GaugeTheme, RevBandProps } from '../gaugeTheme';
 import {
   arcPath,
   boxAround,
-  circlePath,
   roundScalePath,
   spanPath,
   spanScalePath,
@@ -213,7 +212,8 @@ export const neon: GaugeTheme = {
     },
   },
   sign: boxAround({ x: 60, y: 318 }, 33),
-  outline: circlePath(CENTRE, 196),
+  // Round the ring and the gear, from where they cross.
+  outline: 'M330.4 346.3A196 196 0 1 1 372.6 292.9A36 36 0 0 1 330.4 346.3Z',
   Face,
   Digits: SpeedDigits,
   RevBand,
