@@ -1,6 +1,6 @@
 import AxeBuilder from '@axe-core/playwright';
 import type { Page } from '@playwright/test';
-import { existsSync } from 'node:fs';
+import { existsSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { travel, type LatLng } from '@/domain/geo/geo';
@@ -8,37 +8,14 @@ import { Path } from '@/domain/geo/path';
 import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 
 import { mapFrame, mapTally, probeMapPages } from '../tools/browser/mapProbe';
-import { buildRegion } from '../tools/map/buildRegion';
-import { osmBytes, streetsAt, tempFile } from '../tools/osm/__tests__/osmFixture';
+import { packRegion } from '../tools/map/packRegion';
+import { gridPoint } from '../tools/map/roadLines';
 import { expect, HELSINKI, steady, test, type BrowserApp } from './support/app';
+import { currentRoad, map, names, pixelsOf } from './support/mapPage';
 
-const MONACO_EXTRACT = join(__dirname, '../../shared/data/osm/monaco.osm.pbf');
+const PROTOMAPS = join(__dirname, '../../shared/data/maps/protomaps-monaco.pmtiles');
 const ESPLANADE = { lat: 60.16777, lng: 24.9472 };
 const FAR_AWAY = { lat: -33.9, lng: 151.2 };
-
-const map = (page: Page, title = 'Live map') => page.frameLocator(`iframe[title="${title}"]`);
-const names = (page: Page, title?: string) => map(page, title).getByRole('listitem');
-
-/** How many px of the map show one of its palette's colours. */
-async function pixelsOf(page: Page, color: 'road' | 'route', title = 'Live map') {
-  const frame = await mapFrame(page, title);
-  const hex = await frame.evaluate((name) => document.body.style.getPropertyValue(`--${name}`), color);
-  const clip = (await page.locator(`iframe[title="${title}"]`).boundingBox())!;
-  const png = (await page.screenshot({ clip })).toString('base64');
-  return page.evaluate(
-    async ({ png, hex }) => {
-      const image = await createImageBitmap(new Blob([Uint8Array.from(atob(png), (c) => c.charCodeAt(0))]));
-      const pen = new OffscreenCanvas(image.width, image.height).getContext('2d')!;
-      pen.drawImage(image, 0, 0);
-      const pixels = new DataView(pen.getImageData(0, 0, image.width, image.height).data.buffer);
-      let count = 0;
-      for (let at = 0; at < pixels.byteLength; at += 4)
-        if (pixels.getUint32(at) >>> 8 === parseInt(hex.slice(1), 16)) count++;
-      return count;
-    },
-    { png, hex },
-  );
-}
 
 async function planRoute(app: BrowserApp) {
   await app.button('Navigate').click();
@@ -87,7 +64,7 @@ test('with the network off, the map shows streets, names, the route and the car'
   await page.context().setOffline(true);
   await start(page);
   await app.fix(route.pointAt(0), 0);
-  await expect(names(page).filter({ hasText: 'Fabianinkatu' })).toBeVisible();
+  await expect(currentRoad(page)).toHaveText('Fabianinkatu');
   await expect.poll(() => pixelsOf(page, 'road')).toBeGreaterThan(100);
   await expect.poll(() => pixelsOf(page, 'route')).toBeGreaterThan(300);
   await expect(map(page).getByRole('img', { name: 'Your car' })).toBeVisible();
@@ -100,27 +77,49 @@ test('with the network off, the map shows streets, names, the route and the car'
 });
 
 test('outside every region the route still has its streets and names', async ({ app, page }) => {
-  // The bundled region is withheld, which leaves Helsinki's routes with no streets under them.
+  // The bundled region is withheld, which leaves Helsinki's routes with no streets, and the host has none.
   await page.route('**/*.pmtiles', (route) => route.fulfill({ status: 404 }));
+  await page.route('**/*.txt', (route) =>
+    route.fulfill({ json: { format: 1, builtAt: new Date(), cells: [] } }),
+  );
   await app.open();
   await app.fix(ESPLANADE, 0);
   await expect(page.getByText(/No streets for this area/)).toBeVisible();
   await expect(names(page)).toHaveCount(0);
 
   const route = await planRoute(app);
+  await expect(page.getByText(/no map region on this phone/)).toBeVisible();
   await start(page);
   await app.fix(route.pointAt(0), 0);
-  await expect(names(page)).toContainText(['Pohjoisesplanadi']);
+  await expect(currentRoad(page)).toHaveText('Pohjoisesplanadi');
   await expect.poll(() => pixelsOf(page, 'road')).toBeGreaterThan(50);
   await expect.poll(() => pixelsOf(page, 'route')).toBeGreaterThan(300);
+
+  // With no new route to be had, the map points back to this one.
+  await page.context().setOffline(true);
+  await expect(map(page).getByText('Route')).toBeHidden();
+  await expect(async () => {
+    await app.drive([90], 180);
+    await expect(map(page).getByText('Route')).toBeVisible({ timeout: 1 });
+  }).toPass({ intervals: [0] });
 });
 
 test('an added region draws its names as text, survives a reload and can be removed', async ({
   app,
   page,
 }) => {
-  const streets = ['</script>', 'O\'Neil "Way"', '銀座通り'];
-  const region = buildRegion(tempFile(osmBytes(streetsAt(FAR_AWAY, streets))));
+  // Rows 35 m apart, in the fields of Protomaps basemaps old and new.
+  const rows = [
+    { name: '</script>', kind: 'minor_road' },
+    { name: 'Tunnel', 'pmap:kind': 'minor_road', 'pmap:level': -1 },
+    { name: '銀座通り', kind: 'other', kind_detail: 'living_street' },
+    { name: 'O\'Neil "Way"', 'pmap:kind': 'medium_road', 'pmap:level': 0 },
+  ];
+  const lines = rows.map((fields, row) => ({
+    kind: { fields: fields as never, minZoom: 12 },
+    points: [-150, 150].map((metres) => gridPoint(travel(travel(FAR_AWAY, 0, 35 * row), 90, metres))),
+  }));
+  const region = packRegion({ z: 0, x: 0, y: 0, lines }, '')!;
   await app.open();
   await openRegions(app);
   await addRegion(app, 'harbour.pmtiles', region.subarray(0, -10));
@@ -131,8 +130,9 @@ test('an added region draws its names as text, survives a reload and can be remo
 
   await page.reload();
   await app.speed.waitFor();
-  await park(app, travel(FAR_AWAY, 0, 10));
-  for (const name of streets) await expect(map(page).getByText(name, { exact: true })).toBeVisible();
+  await park(app, travel(FAR_AWAY, 0, 1));
+  await expect(currentRoad(page)).toHaveText('</script>');
+  await expect(names(page)).toHaveText(['銀座通り', 'O\'Neil "Way"']);
 
   await openRegions(app);
   await app.button('Remove Harbour').click();
@@ -142,19 +142,15 @@ test('an added region draws its names as text, survives a reload and can be remo
   await expect(names(page)).toHaveCount(0);
 });
 
-test('an added Monaco region draws', async ({ app, page }) => {
-  test.skip(!existsSync(MONACO_EXTRACT), 'needs the Monaco extract');
+test('a real Protomaps extract draws', async ({ app, page }) => {
+  test.skip(!existsSync(PROTOMAPS), 'needs the Protomaps extract');
   await app.open();
   await openRegions(app);
-  await addRegion(app, 'monaco.pmtiles', buildRegion(MONACO_EXTRACT));
+  await addRegion(app, 'monaco.pmtiles', readFileSync(PROTOMAPS));
   await expect(app.button('Remove Monaco')).toBeVisible();
   await showDashboard(app);
   await park(app, { lat: 43.7347, lng: 7.4206 });
-  await expect(
-    names(page)
-      .filter({ hasText: /^(Rue|Boulevard|Avenue|Quai) / })
-      .first(),
-  ).toBeVisible();
+  await expect(currentRoad(page)).toHaveText(/^(Rue|Boulevard|Avenue|Quai) /);
   await expect.poll(() => pixelsOf(page, 'road')).toBeGreaterThan(100);
 });
 
@@ -176,7 +172,7 @@ test('the page can make no request, and comes back after losing its graphics', a
     document.querySelector('canvas')!.getContext('webgl2')!.getExtension('WEBGL_lose_context')!.loseContext(),
   );
   await expect.poll(() => first.isDetached()).toBe(true);
-  await expect(names(page).filter({ hasText: 'Fabianinkatu' })).toBeVisible();
+  await expect(currentRoad(page)).toHaveText('Fabianinkatu');
 });
 
 test('without WebGL the rest of the dashboard works', async ({ app, page }) => {

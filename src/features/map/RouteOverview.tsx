@@ -12,8 +12,6 @@ import { useOverview, type OverviewContent } from './useOverview';
 const USUAL_HEIGHT = 220;
 
 interface Props extends OverviewContent {
-  /** @deprecated It takes the colours of where it is rendered. */
-  night?: boolean;
   height?: DimensionValue;
 }
 

@@ -1,0 +1,104 @@
+import AxeBuilder from '@axe-core/playwright';
+import type { Page } from '@playwright/test';
+import { existsSync } from 'node:fs';
+import { join } from 'node:path';
+
+import { Path } from '@/domain/geo/path';
+import { cellFileName } from '@/domain/map/cellIndex';
+import { holdsTile, tileAt } from '@/domain/map/tile';
+
+import { mapFrame } from '../tools/browser/mapProbe';
+import { buildCells } from '../tools/map/buildCells';
+import { BUNDLED_EXTRACT } from '../tools/routing/routingHandler';
+import { WEB_DIR } from '../tools/start/webBuild';
+import { expect, test } from './support/app';
+import { currentRoad, pixelsOf } from './support/mapPage';
+
+const pathThrough = (...points: [number, number][]) => new Path(points.map(([lat, lng]) => ({ lat, lng })));
+
+const DRIVES = [
+  {
+    area: 'Helsinki, cut into the smallest cells',
+    extract: BUNDLED_EXTRACT,
+    maxBytes: 1,
+    road: 'Unioninkatu',
+    path: pathThrough([60.1735, 24.95055], [60.17443, 24.95044], [60.1752, 24.95035]),
+  },
+  {
+    area: 'Andorra',
+    extract: join(__dirname, '../../shared/data/osm/andorra.osm.pbf'),
+    road: 'Avinguda del Ravel',
+    path: pathThrough([42.55194, 1.50895], [42.55292, 1.5078], [42.55365, 1.50701], [42.554, 1.50681]),
+  },
+];
+const STEP_M = 20;
+
+/** As if the app had been built against this folder, with no streets of its own. Its own files need no network. */
+async function installWithHost(page: Page, folder: string, isOnline: () => boolean) {
+  await page.route(/^http/, (route) => {
+    const path = decodeURIComponent(new URL(route.request().url()).pathname);
+    if (path.startsWith('/maps/'))
+      return isOnline() ? route.fulfill({ path: join(folder, path.slice('/maps/'.length)) }) : route.abort();
+    if (path.endsWith('.pmtiles')) return route.fulfill({ status: 404 });
+    if (path.endsWith('.txt')) return route.fulfill({ path: join(folder, 'index.json') });
+    return route.fulfill({ path: join(WEB_DIR, path === '/' ? 'index.html' : path) });
+  });
+}
+
+for (const { area, extract, maxBytes, road, path } of DRIVES) {
+  test(`one tap gives streets across a cell's border, offline and after a restart: ${area}`, async ({
+    app,
+    page,
+    context,
+    baseURL,
+  }, { outputDir }) => {
+    test.skip(!existsSync(extract), 'needs the Andorra extract');
+    const cells = buildCells(extract, outputDir, { maxBytes });
+    const cellAt = (alongM: number) =>
+      cells.find((cell) => holdsTile(cell, tileAt(path.pointAt(alongM), 14)))!;
+    expect(cellAt(0)).not.toBe(cellAt(path.lengthM));
+
+    let isOnline = true;
+    await installWithHost(page, outputDir, () => isOnline);
+    const requests: string[] = [];
+    context.on('request', (request) =>
+      requests.push(`${request.method()} ${request.url().replace(baseURL!, '')}`),
+    );
+    const toHosts = () =>
+      requests.filter((line) => !/^GET (blob:|data:|\/($|assets\/|_expo\/|favicon))/.test(line));
+
+    await app.open();
+    await app.fix(path.pointAt(0), 0);
+    const offer = app.button(/^Download streets here \d+ KB$/);
+    await expect(offer).toBeVisible();
+    expect((await new AxeBuilder({ page }).analyze()).violations).toEqual([]);
+    expect(toHosts()).toEqual([]);
+
+    await offer.click();
+    await expect(currentRoad(page)).toHaveText(road);
+    await expect(page.getByRole('progressbar', { name: 'Downloading streets' })).toBeHidden();
+    const fetched = ['index.json', ...cells.map(cellFileName)].map((file) => `GET /maps/${file}`).sort();
+    expect(toHosts().sort()).toEqual(fetched);
+
+    isOnline = false;
+    await context.setOffline(true);
+    await page.reload();
+    await app.speed.waitFor();
+    await app.fix(path.pointAt(0), 0);
+    await expect(currentRoad(page)).toHaveText(road);
+    await expect(offer).toBeHidden();
+
+    const frame = await mapFrame(page);
+    await frame.evaluate(`const label = document.querySelector('#road');
+      window.shown = [];
+      new MutationObserver(() => shown.push(label.textContent)).observe(label, { childList: true })`);
+    for (let alongM = STEP_M; alongM < path.lengthM - STEP_M; alongM += STEP_M) {
+      await app.fix(path.pointAt(alongM), STEP_M * 3.6, path.headingAt(alongM));
+      await app.pass(1000);
+      expect(await pixelsOf(page, 'majorRoad')).toBeGreaterThan(100);
+    }
+    expect(await frame.evaluate('shown')).not.toContain('');
+    await expect(currentRoad(page)).toHaveText(road);
+    expect(toHosts().sort()).toEqual(fetched);
+  });
+}
