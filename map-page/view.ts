@@ -1,10 +1,10 @@
 import type { Spot } from '@/domain/map/placeName';
 import { clamp } from '@/lib/math';
 
-/** The speed covers the view from here down. */
-const DIGITS_SHARE = 0.67;
-/** A view that is no wider than this for its height may be clipped to a circle. */
+/** A view that is no wider than this for its height lies in a dial: it is round, and the speed covers its foot. */
 const ROUND_ASPECT = 1.5;
+/** How far down the road's label ends, in a dial and in a panel of its own. */
+const FOOT_SHARE = { round: 0.67, wide: 0.9 };
 const ROUND_SHARE = 0.43;
 // In text heights. page.css draws the car and the road's label to these sizes.
 const CAR_SIZE = 2;
@@ -17,11 +17,12 @@ const CAPTION_PX = 26;
 /** The size of names in px. Lines and marks grow with it. */
 export const textPx = (): number => clamp(Math.min(innerWidth, innerHeight) / 17.5, 11, 15);
 
-/** The current road's name lies between the car and the speed. */
-export const roadLabelTop = (): number => innerHeight * DIGITS_SHARE - textPx() * ROAD_LABEL_HEIGHT;
-export const carY = (): number => roadLabelTop() - (textPx() * CAR_SIZE) / 2;
-
 const isRound = (): boolean => innerWidth <= innerHeight * ROUND_ASPECT;
+
+/** The current road's name lies between the car and the speed. */
+export const roadLabelTop = (): number =>
+  innerHeight * FOOT_SHARE[isRound() ? 'round' : 'wide'] - textPx() * ROAD_LABEL_HEIGHT;
+export const carY = (): number => roadLabelTop() - (textPx() * CAR_SIZE) / 2;
 
 export const roadLabelWidth = (): number =>
   isRound() ? Math.min(innerWidth, innerHeight) * 0.8 : innerWidth - 2 * EDGE_PX;
