@@ -63,6 +63,7 @@ test.each(['demo', 'file'] as const)('a %s neither gets it nor changes it', asyn
 });
 
 test("each motion sample carries the gyroscope's latest, or none on a phone without one", () => {
+  phone.reset();
   const listener = jest.fn();
   const listeners = phone.listenerCount();
   const stop = watchMotion(listener);
