@@ -7,16 +7,16 @@ import type { Acceleration } from './pedal/accelerationSensor';
 
 // Revs in this file are shares of the redline.
 
-/** A road car's spread: first runs out at 45 km/h, and top turns 40% of the redline at 130. */
-const REDLINE_KMH = { first: 45, top: 325 };
+/** A road car's spread: first runs out below a town's limit, and top turns 35% of the redline at 130 km/h. */
+const REDLINE_KMH = { first: 47, top: 372 };
 /** Below 1, the steps between ratios shrink towards the top, as in any real gearbox. */
 const PROGRESSION = 0.9;
 /** A gentle upshift lands at `cruise`, and one at full demand starts from `flatOut`. */
 const UPSHIFT_REVS = { cruise: 0.2, flatOut: 0.97 };
 /** A lower gear is taken only if it would stay this far below its own upshift point. */
-const DOWNSHIFT_MARGIN = 0.8;
+const DOWNSHIFT_MARGIN = { cruise: 0.8, flatOut: 0.88 };
 /** What counts as a hard press falls with speed, since power is force times speed. */
-const HARD = { mps2: 2.3, wattsPerKg: 36, leastMps2: 1.2, cruiseMps2: 0.3, doubts: 1.3 };
+const HARD = { mps2: 2.3, wattsPerKg: 36, leastMps2: 1.4, cruiseMps2: 0.3, doubts: 1.3 };
 /** A bump is over before the demand has risen. A press is remembered for a while, and longer through a lift. */
 const DEMAND_S = { rise: 0.15, held: 1.5, heldLifted: 4, fall: 0.8 };
 /** The least time since the last shift. Going back on one takes longer than going on. */
@@ -67,10 +67,14 @@ export class ComfortShifts {
     this.sinceShiftS += dtS;
     this.liftedS = pedal > 0 ? 0 : this.liftedS + dtS;
     this.sincePressS = demand >= this.demand ? 0 : this.sincePressS + dtS;
-    if (speedKmh === 0 && pedal === 0) this.demand = 0;
-    else if (demand > this.demand) this.demand = approach(this.demand, demand, dtS, DEMAND_S.rise);
+    if (demand > this.demand) this.demand = approach(this.demand, demand, dtS, DEMAND_S.rise);
     else if (this.sincePressS > DEMAND_S.held && !this.isShortLift)
       this.demand = approach(this.demand, demand, dtS, DEMAND_S.fall);
+  }
+
+  rest(dtS: number): void {
+    this.sinceShiftS += dtS;
+    this.demand = this.hintedDemand = this.liftedS = 0;
   }
 
   /** The gear that this speed and demand call for, whatever came before. */
@@ -112,8 +116,9 @@ export class ComfortShifts {
     if (!isUrgent && this.sinceShiftS < pauseS) return null;
     const intoFirstRevs = lerp(INTO_FIRST_REVS.cruise, INTO_FIRST_REVS.flatOut, this.demand);
     const lowest = revsIn(engine, 1, speedKmh) < intoFirstRevs ? 1 : 2;
+    const margin = lerp(DOWNSHIFT_MARGIN.cruise, DOWNSHIFT_MARGIN.flatOut, this.demand);
     let next = gear;
-    while (next > lowest && pastUpshift(engine, next - 1, speedKmh, this.demand) < DOWNSHIFT_MARGIN) next--;
+    while (next > lowest && pastUpshift(engine, next - 1, speedKmh, this.demand) < margin) next--;
     return next;
   }
 }

@@ -1,14 +1,13 @@
 import { clamp, lerp } from '@/lib/math';
 
 import type { MotionEvent, ObdEvent, ShiftDirection } from '../drive/events';
-import type { MountReading, SpeedReading } from '../speed/reading';
+import type { MeasuredSpeed, MountReading, SpeedReading } from '../speed/reading';
 import { engineAt, type DrivetrainEffect, type EngineState } from './engineState';
 import { Flywheel } from './flywheel';
 import { GearChange } from './gearChange';
 import { gearedRpm, revShare } from './gearing';
 import { Ignition } from './ignition';
 import { AccelerationSensor } from './pedal/accelerationSensor';
-import type { SpeedSample } from './pedal/measuredAcceleration';
 import { Pedal } from './pedal/pedal';
 import { PullAway } from './pullAway';
 import { RealEngine } from './realEngine';
@@ -18,8 +17,6 @@ import { TunnelSpeed } from './tunnelSpeed';
 export interface DrivetrainConfig extends TransmissionConfig {
   /** An OBD adapter answers, but the car doesn't. */
   isIgnitionOff?: boolean;
-  /** Manual starts in first gear even where the car is already too fast for it. */
-  startsInFirst?: boolean;
 }
 
 /** Revs are shares of the range from idle to redline. */
@@ -48,15 +45,14 @@ export class Drivetrain {
   private lastT: number | null = null;
   private last: EngineState | null = null;
   private wasMoving = false;
-  /** The gear has been following the gauge's speed through these ratios. Null before the first speed. */
-  private isCoupled: boolean | null = null;
+  private hadSpeed = false;
 
   addMotion(event: MotionEvent, mount: MountReading): void {
     this.sensor.addMotion(event, mount);
   }
 
-  addSpeed(measured: SpeedSample, noiseMps: number): void {
-    this.sensor.addFix(measured, noiseMps);
+  addSpeed(measured: MeasuredSpeed, _noiseMps?: number): void {
+    this.sensor.addFix(measured);
   }
 
   addObd(event: ObdEvent): void {
@@ -88,36 +84,27 @@ export class Drivetrain {
     this.sinceIgnitionS += dtS;
     this.gearChange.advance(dtMs);
 
-    const acceleration = this.sensor.read(t / 1000, dtS);
-    const isPullingAway = this.pullAway.follow(acceleration, (speed.speedKmh ?? 0) > 0, dtS);
-    const speedKmh = this.tunnel.follow(speed.speedKmh, acceleration, isPullingAway, dtS);
-    const isMoving = speedKmh !== null && (speedKmh > 0 || isPullingAway);
-    if (isMoving) this.pedal.follow(acceleration, dtS);
-    else this.pedal.rest();
-    const transmission = this.transmissionFor(config);
-    transmission.comfort?.followPedal(acceleration, isMoving ? this.pedal.position : 0, speedKmh ?? 0, dtS);
+    if (!this.transmission?.isFor(config)) this.transmission = new Transmission(config, this.transmission);
+    const { transmission } = this;
 
-    let state = this.realEngine.read(speed, this.pedal, dtS);
-    const isOff = this.ignition.isOff(
-      speed,
-      config.isIgnitionOff ?? false,
-      state && state.rpm,
-      this.isRevving,
-    );
-    const isGeared = !state && !isOff && speed.speedKmh !== null;
-    if (isOff) state = engineAt(0, state ? null : transmission.gear, 0);
+    const drivenKmh = this.followCar(t, speed.speedKmh, transmission, dtS);
+    const real = this.realEngine.read(speed, this.pedal, dtS);
+    const isOff = this.ignition.isOff(speed, config.isIgnitionOff ?? false, real && real.rpm, this.isRevving);
+    if (real || isOff || (this.hadSpeed && speed.speedKmh === null)) transmission.letGo();
+
+    let state = isOff ? engineAt(0, real ? null : transmission.gear, 0) : real;
     if (state === null) {
-      const isJoining = isGeared && !(this.isCoupled ?? config.startsInFirst);
-      this.selectGear(transmission, speedKmh, isJoining, isMoving && dtMs <= LONGEST_SHIFT_FRAME_MS);
-      state = isMoving
-        ? this.inGear(transmission, speedKmh, dtS)
-        : this.declutched(transmission, speedKmh, dtS);
+      this.selectGear(transmission, speed.speedKmh, drivenKmh, dtMs);
+      state =
+        drivenKmh === null
+          ? this.declutched(transmission, speed.speedKmh, dtS)
+          : this.inGear(transmission, drivenKmh, dtS);
     }
     if (state.limiter && !this.last?.limiter) this.emit({ type: 'limiter' });
 
-    if (speed.speedKmh !== null || this.isCoupled) this.isCoupled = isGeared;
     this.presses.length = 0;
-    this.wasMoving = isMoving;
+    this.hadSpeed = speed.speedKmh !== null;
+    this.wasMoving = drivenKmh !== null;
     this.last = state;
     return { state, effects: this.effects };
   }
@@ -126,33 +113,43 @@ export class Drivetrain {
     this.effects = [...this.effects, effect];
   }
 
-  private transmissionFor(config: TransmissionConfig): Transmission {
-    if (this.transmission?.isFor(config)) return this.transmission;
-    this.isCoupled &&= false;
-    this.transmission = new Transmission({ ...config }, this.transmission?.gear ?? 1);
-    return this.transmission;
+  /** Moves the pedal. Returns the speed of the wheels, or null unless the car is known or felt to be moving. */
+  private followCar(
+    t: number,
+    shownKmh: number | null,
+    { comfort }: Transmission,
+    dtS: number,
+  ): number | null {
+    const { pedal } = this;
+    const acceleration = this.sensor.read(t / 1000, dtS);
+    const isPullingAway = this.pullAway.follow(acceleration, (shownKmh ?? 0) > 0, dtS);
+    const speedKmh = this.tunnel.follow(shownKmh, acceleration, isPullingAway, dtS);
+    const isMoving = speedKmh !== null && (speedKmh > 0 || isPullingAway);
+    if (isMoving) {
+      pedal.follow(acceleration, dtS);
+      comfort?.followPedal(acceleration, pedal.position, speedKmh, dtS);
+    } else {
+      pedal.rest();
+      comfort?.rest(dtS);
+    }
+    return isMoving ? speedKmh : null;
   }
 
   private selectGear(
     transmission: Transmission,
-    speedKmh: number | null,
-    isJoining: boolean,
-    isHeard: boolean,
+    shownKmh: number | null,
+    drivenKmh: number | null,
+    dtMs: number,
   ): void {
     const before = transmission.gear;
+    if (shownKmh !== null) transmission.rejoin(shownKmh);
     let gear = before;
-    const announce = (): void => {
-      if (transmission.gear !== gear) this.emit({ type: 'shift', gear: transmission.gear });
-      gear = transmission.gear;
-    };
-    if (isJoining && speedKmh) transmission.suit(speedKmh);
-    if (!transmission.isManual && speedKmh !== null) transmission.shiftAutomatically(speedKmh);
-    announce();
-    for (const press of transmission.isManual ? this.presses : []) {
-      transmission.press(press);
-      announce();
+    for (const next of transmission.select(drivenKmh ?? shownKmh, this.presses)) {
+      if (next !== gear) this.emit({ type: 'shift', gear: next });
+      gear = next;
     }
-    if (gear !== before && isHeard && this.wasMoving && this.last)
+    const isHeard = this.wasMoving && drivenKmh !== null && dtMs <= LONGEST_SHIFT_FRAME_MS;
+    if (gear !== before && isHeard && this.last)
       this.gearChange.begin(this.last.rpm, transmission.comfort ? 'smooth' : gear > before ? 'cut' : 'blip');
   }
 

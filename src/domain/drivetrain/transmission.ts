@@ -8,6 +8,8 @@ import { gearedRpm, sportGear } from './gearing';
 
 export interface TransmissionConfig extends Pick<Settings, 'transmission' | 'shiftStyle'> {
   engine: EngineProfile;
+  /** Manual starts in first gear even where the car is already too fast for it. */
+  startsInFirst?: boolean;
 }
 
 export const shiftsForComfort = (settings: Pick<Settings, 'transmission' | 'shiftStyle'>): boolean =>
@@ -15,47 +17,58 @@ export const shiftsForComfort = (settings: Pick<Settings, 'transmission' | 'shif
 
 /** The ratios in use and the gear, under the driver's hand or in either style of automatic. */
 export class Transmission {
-  gear: number;
+  readonly isManual: boolean;
   readonly comfort: ComfortShifts | null;
   /** The engine with those ratios. */
   readonly geared: EngineProfile;
+  gear: number;
+  /** The gear has not been following the gauge's speed through these ratios. */
+  private isAdrift: boolean;
+  private readonly engine: EngineProfile;
 
-  constructor(
-    private readonly config: TransmissionConfig,
-    gear: number,
-  ) {
+  constructor(config: TransmissionConfig, previous: Transmission | null) {
     const { engine } = config;
+    this.engine = engine;
+    this.isManual = config.transmission === 'manual';
     this.comfort = shiftsForComfort(config) ? new ComfortShifts() : null;
     this.geared = this.comfort ? withComfortRatios(engine) : engine;
-    this.gear = Math.min(gear, engine.gearRatios.length);
+    this.gear = Math.min(previous?.gear ?? 1, engine.gearRatios.length);
+    this.isAdrift = previous !== null || !config.startsInFirst;
   }
 
-  get isManual(): boolean {
-    return this.config.transmission === 'manual';
-  }
-
-  isFor({ engine, transmission, shiftStyle }: TransmissionConfig): boolean {
-    const { config } = this;
+  isFor(config: TransmissionConfig): boolean {
+    const isSameStyle = shiftsForComfort(config) === (this.comfort !== null);
     return (
-      engine === config.engine && transmission === config.transmission && shiftStyle === config.shiftStyle
+      config.engine === this.engine && (config.transmission === 'manual') === this.isManual && isSameStyle
     );
   }
 
-  /** Joins a moving car. Manual keeps its gear unless that would land on the limiter or lug. */
-  suit(speedKmh: number): void {
-    const { geared, comfort } = this;
-    const rpm = gearedRpm(geared, this.gear, speedKmh);
+  /** The speed may be any when the gear is next needed. */
+  letGo(): void {
+    this.isAdrift = true;
+  }
+
+  /** Joins the car again after that. Manual keeps its gear unless it would land on the limiter or lug. */
+  rejoin(speedKmh: number): void {
+    const { geared, gear, comfort, isAdrift } = this;
+    this.isAdrift = false;
+    if (!isAdrift || speedKmh === 0) return;
+    const rpm = gearedRpm(geared, gear, speedKmh);
     if (comfort) this.gear = comfort.bestGear(geared, speedKmh);
-    else if (rpm < geared.idleRpm || rpm >= geared.redlineRpm)
-      this.gear = sportGear(geared, this.gear, speedKmh);
+    else if (rpm < geared.idleRpm || rpm >= geared.redlineRpm) this.gear = sportGear(geared, gear, speedKmh);
   }
 
-  press(direction: ShiftDirection): void {
-    this.gear = clamp(this.gear + (direction === 'up' ? 1 : -1), 1, this.geared.gearRatios.length);
-  }
-
-  shiftAutomatically(speedKmh: number): void {
+  /** Auto goes by the speed, if there is one, and Manual by the presses. Returns the gear after each choice. */
+  select(speedKmh: number | null, presses: readonly ShiftDirection[]): number[] {
     const { geared, gear, comfort } = this;
-    this.gear = comfort ? comfort.nextGear(geared, gear, speedKmh) : sportGear(geared, gear, speedKmh);
+    if (this.isManual) return [gear, ...presses.map((press) => this.press(press))];
+    if (speedKmh !== null)
+      this.gear = comfort ? comfort.nextGear(geared, gear, speedKmh) : sportGear(geared, gear, speedKmh);
+    return [this.gear];
+  }
+
+  private press(direction: ShiftDirection): number {
+    this.gear = clamp(this.gear + (direction === 'up' ? 1 : -1), 1, this.geared.gearRatios.length);
+    return this.gear;
   }
 }

@@ -57,7 +57,7 @@ describe.each(['gps', 'all'])('with the sensors %s', (sensors) => {
   });
 
   test('comes down to first at a stop, with no blips', () => {
-    const moments = between(after(95, [70, 20], [80, 20], [92, 0]), 82);
+    const moments = between(after(95, [70, 24], [80, 24], [92, 0]), 82);
     expect(distinct(moments, 'gear')).toEqual([5, 4, 3, 2, 1]);
     expect(distinct(between(moments, 82, 91), 'load')).toEqual([0]);
   });

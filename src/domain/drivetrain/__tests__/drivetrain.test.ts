@@ -15,7 +15,7 @@ function rig(transmission = 'auto', engine = DEFAULT_ENGINE) {
   let t = 0;
   const step = (speedKmh, { obdRpm = null, source = obdRpm === null ? 'gps' : 'obd', dtMs = 50 } = {}) => {
     t += dtMs;
-    if (speedKmh !== null) drivetrain.addSpeed({ atS: t / 1000, speedMps: speedKmh / 3.6 }, 0);
+    if (speedKmh !== null) drivetrain.addSpeed({ atS: t / 1000, speedMps: speedKmh / 3.6, overS: 0 });
     const { state, effects } = drivetrain.step(t, { speedKmh, source, obdRpm }, config);
     return { ...state, effects, speedKmh };
   };
@@ -173,7 +173,7 @@ describe('driving like a car', () => {
   test('slips the clutch to pull away', () => {
     const car = rig();
     car.hold(0, 2);
-    const { rpm, speedKmh } = car.ramp(0, 7, 2).at(-1);
+    const { rpm, speedKmh } = [4, 8].map((kmh) => car.step(kmh, { dtMs: 450 })).at(-1);
     expect(rpm).toBeGreaterThan(1.2 * formula(DEFAULT_ENGINE, 1, speedKmh));
   });
 

@@ -3,7 +3,7 @@ import { approach, lerp } from '@/lib/math';
 import { KMH_PER_MPS } from '@/lib/units';
 import type { MotionEvent, ObdEvent } from '../../drive/events';
 import { dot } from '../../speed/motion/vector';
-import type { MountReading } from '../../speed/reading';
+import type { MeasuredSpeed, MountReading } from '../../speed/reading';
 import { FeltAcceleration } from './feltAcceleration';
 import { MeasuredAcceleration, type SpeedSample } from './measuredAcceleration';
 
@@ -15,8 +15,10 @@ const STRONGEST_MPS2 = 80;
 const FRESH_S = 2.6;
 /** Rounds off the step at each fix. */
 const MEASURED_LAG_S = 0.1;
-/** The car rounds to whole km/h, and answers almost at once. Fixes count again once it has gone quiet. */
-const OBD = { noiseMps: 0.12, delayS: 0.1, quietS: 1.5 };
+/** Speeds from positions share their errors, so they scatter less than they err. A car rounds to whole km/h. */
+const LEAST_NOISE_MPS = { reported: 0.05, fromPositions: 0.7, obd: 0.12 };
+/** The car answers almost at once. Fixes count again once it has gone quiet. */
+const OBD = { delayS: 0.1, quietS: 1.5 };
 
 /** The car's acceleration along the road. */
 export interface Acceleration {
@@ -54,13 +56,14 @@ export class AccelerationSensor {
     }
   }
 
-  addFix(sample: SpeedSample, noiseMps: number): void {
-    if (sample.atS - this.obdAtS > OBD.quietS) this.addSpeed(sample, noiseMps, false);
+  addFix(measured: MeasuredSpeed): void {
+    const noiseMps = LEAST_NOISE_MPS[measured.overS > 0 ? 'fromPositions' : 'reported'];
+    if (measured.atS - this.obdAtS > OBD.quietS) this.addSpeed(measured, noiseMps, false);
   }
 
   addObd({ t, speedKmh }: ObdEvent): void {
     this.obdAtS = t / 1000;
-    this.addSpeed({ atS: this.obdAtS, speedMps: speedKmh / KMH_PER_MPS }, OBD.noiseMps, true);
+    this.addSpeed({ atS: this.obdAtS, speedMps: speedKmh / KMH_PER_MPS }, LEAST_NOISE_MPS.obd, true);
   }
 
   read(nowS: number, dtS: number): Acceleration {

@@ -1,4 +1,4 @@
-import { approach } from '@/lib/math';
+import { approach, clamp } from '@/lib/math';
 
 import type { Vector3 } from '../../drive/events';
 import { Covariance } from '../../speed/covariance';
@@ -8,6 +8,8 @@ import type { SpeedSample } from './measuredAcceleration';
 
 // Variances, in metres and seconds. The bias is mostly the road's slope, which changes with distance.
 const FIRST_VARIANCE = { speed: 0.05, parkedBias: 0.12, movingBias: 1 };
+/** A steeper slope between two fixes is as likely a bad fix, and would take seconds to unlearn. */
+const MOST_FIRST_SLOPE_MPS2 = 1;
 const DRIFT = { speedPerS: 0.08, biasPerS: 0.01, biasPerM: 0.0005 };
 /** A measured speed has no sign, so at a crawl it may run against the accelerometer. */
 const REVERSING = { fromMps: 0.3, toMps: 3.7, speedDriftPerS: 0.8 };
@@ -23,12 +25,13 @@ export class BiasFilter {
   atS: number;
   private readonly covariance: Covariance;
   private speedMps: number;
+  private slopeMps2: number;
   private correctionSquared = 0;
   private correctionMps2 = 0;
 
   constructor(
     { atS, speedMps }: SpeedSample,
-    private slopeMps2: number,
+    slopeMps2: number,
     private sum: Vector3,
     private usual: Vector3,
   ) {
@@ -36,6 +39,7 @@ export class BiasFilter {
     this.covariance = new Covariance(speed, speedMps < PARKED_MPS ? parkedBias : movingBias);
     this.atS = atS;
     this.speedMps = speedMps;
+    this.slopeMps2 = clamp(slopeMps2, -MOST_FIRST_SLOPE_MPS2, MOST_FIRST_SLOPE_MPS2);
   }
 
   /** How far off the bias may be, by how far the measurements have had to move it lately. */

@@ -1,5 +1,8 @@
 import { itemAt, lerp } from '@/lib/math';
 
+import { FixNoise } from '../../speed/estimate/fixNoise';
+import { PARKED_MPS } from '../../speed/reading';
+
 export interface SpeedSample {
   atS: number;
   speedMps: number;
@@ -8,8 +11,11 @@ export interface SpeedSample {
 const LONGEST_WINDOW_S = 8.5;
 /** The errors of closer samples are too alike to average out. */
 const CLOSEST_S = 0.4;
-/** The speedometer's figure for the noise wanders, and its first few are guesses that must soon be forgotten. */
-const NOISE = { leastMps: 0.05, leastShare: 0.04, firstSamples: 3 };
+/**
+ * A quick receiver's errors drift, and show only between samples `apartS` apart. The figure for them wanders,
+ * so it is averaged, and its first few are mere guesses.
+ */
+const NOISE = { apartS: 0.8, firstMps: 0.15, firstSamples: 4, leastShare: 0.04 };
 /** In standard deviations: how near a longer window's slope must be to each shorter one's, and the doubt. */
 const DEVIATIONS = { agreeing: 2, doubt: 4.2 };
 const MOST_DOUBT_MPS2 = 3;
@@ -25,16 +31,27 @@ export class MeasuredAcceleration {
   noiseMps = 0;
   /** Newest first. */
   private samples: SpeedSample[] = [];
+  private readonly scatter = new FixNoise();
+  private scatterMps = NOISE.firstMps;
+  private scatterAtS = -Infinity;
   private count = 0;
 
   /** Returns whether the sample was taken. */
-  add(sample: SpeedSample, noiseMps: number): boolean {
+  add(sample: SpeedSample, leastNoiseMps: number): boolean {
     if (sample.atS - (this.samples[0]?.atS ?? -Infinity) < CLOSEST_S) return false;
     this.samples = [sample, ...this.samples.filter(({ atS }) => sample.atS - atS < LONGEST_WINDOW_S)];
-    const share = Math.max(NOISE.leastShare, NOISE.firstSamples / (NOISE.firstSamples + this.count++));
-    this.noiseMps = lerp(this.noiseMps, Math.max(NOISE.leastMps, noiseMps), share);
+    if (sample.atS - this.scatterAtS >= NOISE.apartS) this.learnNoise(sample);
+    this.noiseMps = Math.max(leastNoiseMps, this.scatterMps);
     this.fit();
     return true;
+  }
+
+  private learnNoise({ atS, speedMps }: SpeedSample): void {
+    this.scatter.add(speedMps);
+    this.scatterAtS = atS;
+    if (speedMps < PARKED_MPS || ++this.count <= NOISE.firstSamples) return;
+    const share = Math.max(NOISE.leastShare, NOISE.firstSamples / (NOISE.firstSamples + this.count));
+    this.scatterMps = lerp(this.scatterMps, this.scatter.mps, share);
   }
 
   private fit(): void {

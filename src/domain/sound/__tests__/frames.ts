@@ -27,7 +27,7 @@ export function drivenFrames(legs, config = {}) {
     Array.from({ length: seconds * 20 }, () => {
       speedKmh = Math.max(0, speedKmh + accelMps2 * 0.18);
       const speed = { speedKmh, source: 'gps', obdRpm: null };
-      drivetrain.addSpeed({ atS: (t += 50) / 1000, speedMps: speedKmh / 3.6 }, 0);
+      drivetrain.addSpeed({ atS: (t += 50) / 1000, speedMps: speedKmh / 3.6, overS: 0 });
       const { state, effects } = drivetrain.step(t, speed, { ...CONFIG, ...config });
       return { t, speed, engine: state, effects };
     }),
