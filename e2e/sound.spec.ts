@@ -1,8 +1,10 @@
 import { existsSync } from 'node:fs';
 
+import { withComfortRatios } from '@/domain/drivetrain/comfortShifts';
 import { gearedRpm } from '@/domain/drivetrain/gearing';
 import { ADDONS, DEFAULT_ENGINE, ENGINES } from '@/domain/engines/catalog';
 
+import { PRO } from '../tools/browser/app';
 import { SoundTap } from '../tools/browser/soundTap';
 import {
   countChimes,
@@ -125,6 +127,24 @@ test('the picker previews a locked engine, sends a tap on it to the Store, and k
   await page.getByRole('radio', { name: `${locked.name}, locked` }).click();
   await expect(page.getByRole('heading', { name: 'Store' })).toBeVisible();
   expect((await app.storedSettings()).engineId).toBe(V12.id);
+});
+
+test('a bought add-on comes back as itself, and Comfort cruises on low revs', async ({ app, page }) => {
+  const bought = ADDONS.find(({ kind, premium }) => kind === 'turbo' && premium);
+  const tap = await SoundTap.attach(page);
+  await app.open({ settings: { turboId: bought.id }, stored: { entitlements: [PRO] } });
+  await app.tab('Settings');
+  await page.getByRole('radiogroup', { name: 'Shift style' }).getByRole('radio', { name: 'Comfort' }).click();
+  await app.button('Engine and add-ons').click();
+  await page.getByRole('switch', { name: 'Turbo' }).click();
+  await expect.poll(() => app.storedSettings()).not.toHaveProperty('turboId');
+  await page.getByRole('switch', { name: 'Turbo' }).click();
+  await expect(page.getByRole('radio', { name: bought.name })).toBeChecked();
+
+  const rpm = gearedRpm(withComfortRatios(DEFAULT_ENGINE), DEFAULT_ENGINE.gearRatios.length, 110);
+  await cruiseUntil(app, tap, 110, (sound) =>
+    expect(pitchRatio(sound, DEFAULT_ENGINE, rpm)).toBeCloseTo(1, 1),
+  );
 });
 
 test('a recorded drive moves through the gears, and the sound follows the revs', async ({ app, page }) => {
