@@ -2,6 +2,10 @@ import { parseArgs } from 'node:util';
 
 import { runCommand, typedPath } from '../command';
 import { serveOnLoopback } from '../loopback';
+import { cellsHost, MAPS_PATH } from '../map/serveCells';
+import { hasOsmium, HOW_TO_INSTALL } from '../osm/osmium';
+import { localCells } from '../start/area';
+import { mount } from '../start/mount';
 import { BUNDLED_EXTRACT, createRoutingHandler } from './routingHandler';
 
 runCommand(async () => {
@@ -13,11 +17,14 @@ runCommand(async () => {
   if (side !== undefined && side !== 'left' && side !== 'right')
     throw new Error('--drive-on takes left or right');
 
-  const handler = await createRoutingHandler(
-    positionals[0] ? typedPath(positionals[0]) : BUNDLED_EXTRACT,
-    side,
-  );
-  const { url } = await serveOnLoopback(handler, Number(values.port));
+  const extract = positionals[0] ? typedPath(positionals[0]) : BUNDLED_EXTRACT;
+  const handler = await createRoutingHandler(extract, side);
+  const cells = hasOsmium() ? localCells(extract) : null;
+  const maps = cells === null ? null : cellsHost(cells);
+  const { url } = await serveOnLoopback(mount({ [MAPS_PATH]: maps }, handler), Number(values.port));
+
+  if (!hasOsmium()) console.error(`No streets are served. ${HOW_TO_INSTALL}`);
   console.log(`Routing and search are at ${url}. To build the app against them, set:`);
-  console.log(`ROUTING_KIND=valhalla ROUTING_URL=${url} SEARCH_KIND=photon SEARCH_URL=${url}`);
+  const mapsVariable = maps ? ` MAPS_URL=${url}${MAPS_PATH}` : '';
+  console.log(`ROUTING_KIND=valhalla ROUTING_URL=${url} SEARCH_KIND=photon SEARCH_URL=${url}${mapsVariable}`);
 });

@@ -11,6 +11,7 @@ type Description = Omit<OsmPlace, keyof LatLng>;
 /** The tags that make something a destination, most telling first. */
 const KEYS = 'place amenity tourism shop leisure historic office aeroway railway highway building'.split(' ');
 const SETTLEMENTS = ['city', 'town', 'village'];
+const REGIONS = ['country', 'state', 'region', 'county'];
 const TRANSLATED_NAME = /^name:([a-z]{2})$/;
 /** About 10 km, and so about as far as a settlement's name carries. */
 const CELL_DEG = 0.1;
@@ -39,17 +40,20 @@ function describe(tags: OsmTags): Description | null {
   return { properties: { ...address, osm_key: 'place', osm_value: 'house' }, translations: {} };
 }
 
-const cellOf = (lat: number, lng: number): string => `${Math.floor(lat / CELL_DEG)} ${Math.floor(lng / CELL_DEG)}`;
+const cellOf = (lat: number, lng: number): string =>
+  `${Math.floor(lat / CELL_DEG)} ${Math.floor(lng / CELL_DEG)}`;
 
 /** Streets, and many places, don't say which town they are in. Each is given the nearest. */
 function fillInCities(places: readonly OsmPlace[]): void {
   const settlementsNear = new Map<string, OsmPlace[]>();
   const steps = [-CELL_DEG, 0, CELL_DEG];
   for (const place of places.filter(({ properties }) => SETTLEMENTS.includes(properties.osm_value)))
-    for (const cell of steps.flatMap((north) => steps.map((east) => cellOf(place.lat + north, place.lng + east))))
+    for (const cell of steps.flatMap((north) =>
+      steps.map((east) => cellOf(place.lat + north, place.lng + east)),
+    ))
       settlementsNear.set(cell, [...(settlementsNear.get(cell) ?? []), place]);
 
-  for (const place of places) {
+  for (const place of places.filter(({ properties }) => !REGIONS.includes(properties.osm_value))) {
     const settlements = settlementsNear.get(cellOf(place.lat, place.lng));
     place.properties.city ??= settlements?.reduce((nearest, other) =>
       metresBetween(place, other) < metresBetween(place, nearest) ? other : nearest,
@@ -64,7 +68,8 @@ export function readPlaces(pbfPath: string): { places: OsmPlace[]; centre: LatLn
   readOsm(pbfPath, {
     way({ nodeIds, tags }) {
       const [description, middle] = [describe(tags), nodeIds[nodeIds.length >> 1]];
-      if (description && middle !== undefined) waysAt.set(middle, [...(waysAt.get(middle) ?? []), description]);
+      if (description && middle !== undefined)
+        waysAt.set(middle, [...(waysAt.get(middle) ?? []), description]);
     },
   });
 

@@ -3,12 +3,12 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
+import { AVOIDABLE_NAMES } from '@/domain/guidance/route/avoiding';
 import { AVOIDABLES, type Avoidable } from '@/domain/guidance/routingProvider';
 import { useColors } from '@/hooks/useColors';
 import { gap, size } from '@/theme/tokens';
 
 import { ChoiceCard } from './ChoiceCard';
-import { AVOIDABLE_NAMES } from './routeText';
 import { useServers } from './useServers';
 
 interface Props {
@@ -45,5 +45,12 @@ export function AvoidButtons({ avoid, onToggle }: Props): ReactElement {
 const styles = StyleSheet.create({
   group: { gap: gap.xs },
   buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: gap.sm },
-  button: { flexGrow: 1, flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: gap.xs, paddingHorizontal: gap.sm },
+  button: {
+    flexGrow: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: gap.xs,
+    paddingHorizontal: gap.sm,
+  },
 });

@@ -9,6 +9,7 @@ import { splitLabel } from '@/domain/guidance/search/label';
 
 interface Props {
   place: Place;
+  /** For a place that the driver knows, which is kept to two lines. A result needs all of its label. */
   icon?: IconName;
   onPress?: () => void;
   /** Stands at the end of the row, as a part of it. */
@@ -22,7 +23,7 @@ export function PlaceRow({ place: { label, kind }, icon, onPress, children, butt
   const { title, detail } = splitLabel(label);
   const about = [kind !== title && kind, detail].filter(Boolean).join(' · ');
   const row = (
-    <Row icon={icon} title={title} detail={about || undefined}>
+    <Row brief={icon !== undefined} icon={icon} title={title} detail={about || undefined}>
       {children}
     </Row>
   );

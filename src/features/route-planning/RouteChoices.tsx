@@ -3,13 +3,14 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
+import { unavoidedNote } from '@/domain/guidance/route/avoiding';
 import { useColors } from '@/hooks/useColors';
 import { useSetting } from '@/hooks/useSettings';
 import type { Plan } from '@/runtime/guidance/planning';
 import { gap } from '@/theme/tokens';
 
 import { ChoiceCard } from './ChoiceCard';
-import { choiceText, unavoidedNote } from './routeText';
+import { choiceText } from './routeText';
 import { useHereAndNow } from './useHereAndNow';
 
 interface Props {
@@ -27,15 +28,27 @@ export function RouteChoices({ plans, chosen, disabled, onChoose }: Props): Reac
   return (
     <View role="radiogroup" aria-label="Routes" style={styles.list}>
       {plans.map((plan, index) => {
-        const { title, detail } = choiceText(plan, unit, nowMs);
+        const { length, arrival, roads } = choiceText(plan, unit, nowMs);
         const note = unavoidedNote(plan);
         return (
-          <ChoiceCard key={index} role="radio" isChosen={plan === chosen} disabled={disabled} onPress={() => onChoose(plan)} style={styles.route}>
+          <ChoiceCard
+            key={index}
+            role="radio"
+            isChosen={plan === chosen}
+            disabled={disabled}
+            onPress={() => onChoose(plan)}
+            style={styles.route}
+          >
             <View style={styles.lines}>
-              <StyledText look="heading">{title}</StyledText>
-              <StyledText look="label" tone="secondary">
-                {detail}
-              </StyledText>
+              <View style={styles.times}>
+                <StyledText look="heading">{length}</StyledText>
+                <StyledText look="label">{arrival}</StyledText>
+              </View>
+              {roads !== '' && (
+                <StyledText look="label" tone="secondary" numberOfLines={1}>
+                  {roads}
+                </StyledText>
+              )}
               {note && (
                 <StyledText look="label" tone="caution">
                   {note}
@@ -43,7 +56,10 @@ export function RouteChoices({ plans, chosen, disabled, onChoose }: Props): Reac
               )}
             </View>
             {plans.length > 1 && (
-              <Icon name={plan === chosen ? 'radio-button-on' : 'radio-button-off'} color={plan === chosen ? color.accent.base : color.track} />
+              <Icon
+                name={plan === chosen ? 'radio-button-on' : 'radio-button-off'}
+                color={plan === chosen ? color.accent.base : color.track}
+              />
             )}
           </ChoiceCard>
         );
@@ -54,6 +70,19 @@ export function RouteChoices({ plans, chosen, disabled, onChoose }: Props): Reac
 
 const styles = StyleSheet.create({
   list: { gap: gap.sm },
-  route: { flexDirection: 'row', alignItems: 'center', gap: gap.sm, paddingHorizontal: gap.lg, paddingVertical: gap.sm },
+  route: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: gap.sm,
+    paddingHorizontal: gap.md,
+    paddingVertical: gap.sm,
+  },
   lines: { flex: 1 },
+  times: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'baseline',
+    justifyContent: 'space-between',
+    columnGap: gap.sm,
+  },
 });

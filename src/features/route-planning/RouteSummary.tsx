@@ -37,7 +37,7 @@ function RoutesMap({ plans, chosen }: { plans: readonly Plan[]; chosen: Plan }):
       line={chosen.route.polyline}
       alternatives={plans.filter((plan) => plan !== chosen).map(({ route }) => route.polyline)}
       stops={chosen.stops}
-      height={height * (useIsLandscape() ? 0.75 : MAP_SHARE)}
+      height={useIsLandscape() ? '100%' : height * MAP_SHARE}
     />
   );
 }
@@ -59,14 +59,26 @@ export function RouteSummary({ flow, journey }: { flow: NavigationFlow; journey:
       lead={chosen && <RoutesMap plans={plans} chosen={chosen} />}
       action={
         <View style={styles.actions}>
-          {journey.stops.length < MAX_STOPS && <Button kind="quiet" label="Add a stop" onPress={() => flow.pickFor('stop')} />}
-          <Button label="Start" disabled={!chosen} busy={isLoading || isStarting} onPress={() => chosen && start(chosen)} style={styles.start} />
+          {journey.stops.length < MAX_STOPS && (
+            <Button kind="quiet" label="Add a stop" onPress={() => flow.pickFor('stop')} />
+          )}
+          <Button
+            label="Start"
+            disabled={!chosen}
+            busy={isLoading || isStarting}
+            onPress={() => chosen && start(chosen)}
+            style={styles.start}
+          />
         </View>
       }
     >
       <Panel style={styles.places}>
         <StopRows stops={journey.stops} onRemove={flow.removeStop} />
-        <PlaceRow place={underOwnName(saved, journey.to)} icon="flag-outline" button={<SaveButton place={journey.to} />} />
+        <PlaceRow
+          place={underOwnName(saved, journey.to)}
+          icon="flag-outline"
+          button={<SaveButton place={journey.to} />}
+        />
       </Panel>
       {[note, chosen && roadEndNote(chosen, unit)].map(
         (text) =>

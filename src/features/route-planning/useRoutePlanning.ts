@@ -1,7 +1,9 @@
 import { useState } from 'react';
+import { unavoidedNote } from '@/domain/guidance/route/avoiding';
 
 import type { Avoidable, Journey } from '@/domain/guidance/routingProvider';
 import { underOwnName } from '@/domain/guidance/search/savedPlaces';
+import { useGuidance } from '@/features/guidance/useGuidance';
 import { useShowDashboard } from '@/hooks/useScreens';
 import { beginGuidance } from '@/runtime/guidance/guidance';
 import {
@@ -11,13 +13,15 @@ import {
   rememberAvoided,
   type Plan,
 } from '@/runtime/guidance/planning';
-import { fixAgeS, lastFix } from '@/runtime/guidance/position';
+import { currentFix, fixAgeS } from '@/runtime/guidance/position';
+import { resumeJourney } from '@/runtime/guidance/resume';
 import { showToast } from '@/runtime/toast';
 import { abilities } from '@/services/routing/abilities';
 
-import { oldFixNote, unavoidedNote } from './routeText';
+import { oldFixNote } from './routeText';
 import { usePlaces } from './usePlaces';
 import { useRequest, type RequestState } from './useRequest';
+import { useOffline } from './useServers';
 
 export interface Choices {
   plans: Plan[];
@@ -40,6 +44,8 @@ export interface RoutePlanning {
 export function useRoutePlanning(): RoutePlanning {
   const showDashboard = useShowDashboard();
   const { saved } = usePlaces();
+  const isOffline = useOffline();
+  const isGuiding = useGuidance((guidance) => guidance.journey !== null);
   const [journey, setJourney] = useState<Journey | null>(null);
   const choices = useRequest<Choices>();
   const starting = useRequest<Plan>();
@@ -64,7 +70,7 @@ export function useRoutePlanning(): RoutePlanning {
     setJourney(wanted);
     choices.run(
       async (signal) => ({
-        note: oldFixNote(fixAgeS(), lastFix()?.speedMps === 0),
+        note: oldFixNote(fixAgeS(), currentFix() !== null),
         plans: await find(signal),
       }),
       onDone,
@@ -74,6 +80,11 @@ export function useRoutePlanning(): RoutePlanning {
   const preview = (wanted: Journey): void => ask(wanted, (signal) => planChoices(named(wanted), signal));
 
   function startAtOnce(wanted: Journey): void {
+    // The driver waits for the connection with the speed in view. A route under way is never given up for that.
+    if (isOffline && !isGuiding) {
+      resumeJourney(named(wanted));
+      return showDashboard();
+    }
     const { to, ...options } = named(wanted);
     ask(
       wanted,
