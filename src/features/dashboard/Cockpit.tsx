@@ -34,11 +34,12 @@ interface Props {
 /** The gauge among its controls. Every form is one tree with different styles, so that turning the phone doesn't reload the map. */
 export function Cockpit({ theme, room, insets }: Props): ReactElement {
   const isMirrored = useSetting('mirrored');
+  const isGuiding = useIsGuiding();
   const drawer = useDrawer();
   const [head, measureHead] = useMeasuredSize();
   const [foot, measureFoot] = useMeasuredSize();
-  const { form, stageWidth, columnWidth, gutter, spacing, isTight } = dashboardLayout(room, useIsGuiding());
-  const fits = roomFor(form, room.height - (head?.height ?? 0) - 2 * spacing);
+  const { form, stageWidth, columnWidth, gutter, spacing, isTight } = dashboardLayout(room, isGuiding);
+  const fits = roomFor(form, room.height - (head?.height ?? 0) - 2 * spacing, isGuiding);
   const isWide = form === 'wide';
 
   // Where the Quick Switch is taller than the controls that it covers, it pushes the gauge up.
@@ -69,7 +70,7 @@ export function Cockpit({ theme, room, insets }: Props): ReactElement {
               <EnterHint />
             </View>
             <View style={isWide ? [styles.beside, { left: gutter / 2, width: stageWidth }] : styles.between}>
-              <Stage theme={theme} />
+              <Stage theme={theme} drawerShown={shown} />
               {form === 'square' && actions}
             </View>
             <View style={[column, isWide && styles.spread]} onLayout={measureFoot}>

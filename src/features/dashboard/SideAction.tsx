@@ -32,7 +32,7 @@ export function SideAction({ icon, label, caption, isBare, ...touch }: Props): R
           tone="secondary"
           centered
           numberOfLines={1}
-          maxFontSizeMultiplier={1.2}
+          maxFontSizeMultiplier={1.1}
           style={styles.caption}
         >
           {caption}

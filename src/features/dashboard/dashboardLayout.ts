@@ -40,8 +40,8 @@ const AIRY_FROM = 720;
 const STAGE_SHARE = 0.58;
 /** The usual forms are kept unless the square one makes the gauge this much larger. */
 const SQUARE_GAIN = 1.15;
-/** An ad never leaves the gauge smaller than this. */
-const GAUGE_BESIDE_AD = 240;
+/** An ad never leaves the gauge smaller than this. On a route its map matters more. */
+const GAUGE_BESIDE_AD = { free: 240, guiding: 340 };
 /** Any smaller, and the speed would no longer stand out from the words around it. */
 const SMALLEST_GAUGE = 170;
 
@@ -89,12 +89,13 @@ export function fitsControls(room: Room, isGuiding: boolean): boolean {
 }
 
 /** Where banners, such as the next turn, have joined the status line, the ad gives way first and the stats next. */
-export function roomFor(form: Form, heightUnderHead: number): { stats: boolean; ad: boolean } {
+export function roomFor(
+  form: Form,
+  heightUnderHead: number,
+  isGuiding: boolean,
+): { stats: boolean; ad: boolean } {
   const spare = heightUnderHead - ROW.stats;
-  const besideAd = {
-    tall: ROW.actions + GAUGE_BESIDE_AD,
-    wide: ROW.actions + gap.xxl,
-    square: GAUGE_BESIDE_AD,
-  };
+  const gauge = GAUGE_BESIDE_AD[isGuiding ? 'guiding' : 'free'];
+  const besideAd = { tall: ROW.actions + gauge, wide: ROW.actions + gap.xxl, square: gauge };
   return { stats: spare >= ESSENTIAL_HEIGHT[form], ad: spare - ROW.ad >= besideAd[form] };
 }

@@ -39,11 +39,11 @@ export function statSizes(
   { width, isLine }: Pick<StatsLayout, 'width' | 'isLine'>,
   fontScale: number,
 ): { valueSize: number; captionSize: number } {
-  const scale = Math.min(fontScale, FONT_LIMIT);
+  const scale = isLine ? 1 : Math.min(fontScale, FONT_LIMIT);
   const wanted = textStyle[isLine ? 'body' : 'heading'].fontSize * scale;
   const fitting = (width - (isLine ? LINE_CAPTION : gap.md)) / (value.length * CHARACTER_EM);
   return {
     valueSize: Math.min(wanted, fitting),
-    captionSize: textStyle.caption.fontSize * (isLine ? 1 : scale),
+    captionSize: textStyle.caption.fontSize * scale,
   };
 }

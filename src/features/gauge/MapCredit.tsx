@@ -15,11 +15,13 @@ const SMALLEST_DP = 8;
 export function MapCredit(): ReactElement {
   const zoom = useZoom();
   const fontSize = clamp(SIZE * zoom, SMALLEST_DP, textStyle.caption.fontSize);
+  // Words that have stopped shrinking with the gauge need the whole corner.
+  const right = fontSize > SMALLEST_DP ? INSET * zoom : 0;
   return (
     <StyledText
       tone="secondary"
       allowFontScaling={false}
-      style={[styles.credit, { right: INSET * zoom, fontSize, lineHeight: 1.25 * fontSize }]}
+      style={[styles.credit, { right, fontSize, lineHeight: 1.25 * fontSize }]}
     >
       © OpenStreetMap
     </StyledText>

@@ -29,7 +29,7 @@ export function DisplayPanel(): ReactElement {
       <LinkRow icon="map-outline" title="Map regions" onPress={() => screens.navigate('MapRegions')} />
       <SwitchRow
         title="Mirror mode"
-        detail="For reading its reflection in the windscreen. In full screen it is a head-up display"
+        detail="For the windscreen. In full screen, a head-up display"
         {...useSettingControl('mirrored')}
       />
     </Panel>

@@ -46,9 +46,9 @@ test('a third of a split screen has room for the controls or for the next turn',
 });
 
 test('as banners take the height, the ad gives way first and the stats next', () => {
-  expect(roomFor('tall', 480)).toEqual({ stats: true, ad: true });
-  expect(roomFor('tall', 380)).toEqual({ stats: true, ad: false });
-  expect(roomFor('square', 220)).toEqual({ stats: false, ad: false });
+  expect(roomFor('tall', 480, false)).toEqual({ stats: true, ad: true });
+  expect(roomFor('tall', 480, true)).toEqual({ stats: true, ad: false });
+  expect(roomFor('square', 220, true)).toEqual({ stats: false, ad: false });
 });
 
 test('in full screen the speed has more height than any other figure, in any room', () => {

@@ -16,7 +16,7 @@ export interface FullScreenLayout {
   unitHeight: number;
 }
 
-const WIDE_FROM = 1.35;
+const WIDE_FROM = 1.15;
 /** What the next turn's row can be drawn at. */
 const TURN_HEIGHT = { min: 40, max: 120 };
 
