@@ -27,6 +27,12 @@ const LUGGING_LOAD = 0.6;
 const LONGEST_SHIFT_FRAME_MS = 300;
 const NO_EFFECTS: readonly DrivetrainEffect[] = [];
 
+/** No car gains this between two frames: the gauge was wrong, as after a first fix that says 0. */
+const LEAP_KMH = 40;
+
+const isBreak = (beforeKmh: number | null, nowKmh: number | null): boolean =>
+  beforeKmh !== null && (nowKmh === null || nowKmh - beforeKmh > LEAP_KMH);
+
 /** The simulated engine and gearbox, turned by the car's real speed. */
 export class Drivetrain {
   private readonly sensor = new AccelerationSensor();
@@ -45,7 +51,7 @@ export class Drivetrain {
   private lastT: number | null = null;
   private last: EngineState | null = null;
   private wasMoving = false;
-  private hadSpeed = false;
+  private shownKmh: number | null = null;
 
   addMotion(event: MotionEvent, mount: MountReading): void {
     this.sensor.addMotion(event, mount);
@@ -90,7 +96,7 @@ export class Drivetrain {
     const drivenKmh = this.followCar(t, speed.speedKmh, transmission, dtS);
     const real = this.realEngine.read(speed, this.pedal, dtS);
     const isOff = this.ignition.isOff(speed, config.isIgnitionOff ?? false, real && real.rpm, this.isRevving);
-    if (real || isOff || (this.hadSpeed && speed.speedKmh === null)) transmission.letGo();
+    if (real || isOff || isBreak(this.shownKmh, speed.speedKmh)) transmission.letGo();
 
     let state = isOff ? engineAt(0, real ? null : transmission.gear, 0) : real;
     if (state === null) {
@@ -103,7 +109,7 @@ export class Drivetrain {
     if (state.limiter && !this.last?.limiter) this.emit({ type: 'limiter' });
 
     this.presses.length = 0;
-    this.hadSpeed = speed.speedKmh !== null;
+    this.shownKmh = speed.speedKmh;
     this.wasMoving = drivenKmh !== null;
     this.last = state;
     return { state, effects: this.effects };

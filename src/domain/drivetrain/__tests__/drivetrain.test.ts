@@ -116,6 +116,7 @@ describe('the manual gearbox', () => {
 
   test.each([
     ['at launch', () => {}],
+    ['after a first fix that says 0', (car, kmh) => kmh > 40 && car.hold(0, 2)],
     ['after a gap in the fixes', (car) => [car.hold(20, 1), car.hold(null, 10)]],
     ["when the car's own RPM drops out", (car, kmh) => [car.hold(0, 1), car.hold(kmh, 1, { obdRpm: 2000 })]],
     [
@@ -172,8 +173,9 @@ describe('driving like a car', () => {
 
   test('slips the clutch to pull away', () => {
     const car = rig();
+    car.hold(20, 20);
     car.hold(0, 2);
-    const { rpm, speedKmh } = [4, 8].map((kmh) => car.step(kmh, { dtMs: 450 })).at(-1);
+    const { rpm, speedKmh } = car.ramp(0, 7, 2).at(-1);
     expect(rpm).toBeGreaterThan(1.2 * formula(DEFAULT_ENGINE, 1, speedKmh));
   });
 
