@@ -24,8 +24,7 @@ let car: Car;
 let asked: string[];
 
 async function openLink(url: string) {
-  const [, listener] = Linking.addEventListener.mock.lastCall;
-  await act(async () => listener({ url }));
+  await act(async () => Linking.addEventListener.mock.calls.forEach(([, listener]) => listener({ url })));
   await pass(1000);
 }
 
@@ -36,6 +35,7 @@ async function launchParked(settings = {}) {
 
 beforeEach(() => {
   phone.reset();
+  Linking.addEventListener.mockClear();
   fakeNetwork.setConnected(true);
   Object.assign(abilities, STOCK_ABILITIES);
   store.dispatch(placesChanged({ saved: [HOME], recents: [] }));
@@ -58,7 +58,7 @@ test('a link at a cold start waits for onboarding and the first fix, then shows 
 
   await car.drive(2, 0);
   await pass(500);
-  expect(screen.getByRole('radio', { name: /5[.,]0 km.*Toll · via Ring Road/s })).toBeOnTheScreen();
+  expect(screen.getByRole('radio')).toHaveTextContent(/5.0 km · 6 minArrive .*Toll · via Ring Road/);
   expect(asked).toEqual([ROUTE]);
   expect(journey()).toBeNull();
 });
