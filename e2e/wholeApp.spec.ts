@@ -4,11 +4,11 @@ import type { Frame, Page } from '@playwright/test';
 import { expect, test } from './support/app';
 import { tour } from './support/tour';
 
-/** The colours of the grounds that are light, in the page and its maps. A switch's thumb is too small to count. */
+/** The colours of the grounds that are light, in the page and its maps. A switch's thumb and a road sign don't count. */
 async function lightGrounds(page: Page) {
   const inFrame = (frame: Frame) =>
     frame.evaluate(() =>
-      [...document.querySelectorAll('*')]
+      [...document.querySelectorAll(':not([data-testid=road-limit])')]
         .filter((view) => view.clientWidth * view.clientHeight > 1000)
         .map((view) => getComputedStyle(view).backgroundColor)
         .filter((ground) => /^rgb\(2\d\d, 2\d\d, 2\d\d\)/.test(ground)),

@@ -63,9 +63,9 @@ export async function tour(app: BrowserApp, look: (place: string) => Promise<voi
   await app.button('Stop and save').click();
 
   await app.tab('Trips');
-  await expect(app.button(/0\.1 km/)).toBeVisible();
+  await expect(app.button(/Top speed/)).toBeVisible();
   await look('Trips');
-  await app.button(/0\.1 km/).click();
+  await app.button(/Top speed/).click();
   await expect(page.getByRole('img', { name: 'Chart of the speed' })).toBeVisible();
   await look('Trip detail');
 }

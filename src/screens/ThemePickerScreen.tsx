@@ -10,9 +10,10 @@ import { gap } from '@/theme/tokens';
 
 export function ThemePickerScreen(): ReactElement {
   const { current, isLocked, choose } = useThemes();
-  const width = useIsLandscape() ? '20%' : '50%';
+  const isLandscape = useIsLandscape();
+  const width = isLandscape ? '20%' : '50%';
   return (
-    <Page title="Gauge theme">
+    <Page title="Gauge theme" wide={isLandscape}>
       <View role="radiogroup" aria-label="Gauge theme" style={styles.grid}>
         {THEMES.map((theme) => (
           <View key={theme.id} style={[styles.cell, { width }]}>

@@ -36,19 +36,6 @@ const dark: Palette = {
 /** Views take the one in force from `useColors`. */
 export const palettes: Record<'light' | 'dark', Palette> = { light, dark };
 
-/** @deprecated Use `useColors`. */
-export const color = {
-  ...light,
-  night: {
-    base: '#172033',
-    nested: '#232F47',
-    line: '#2E3B57',
-    text: '#FFFFFF',
-    quiet: '#8FA9F8',
-    icon: '#C7D6FE',
-  },
-} as const;
-
 export const font = { regular: 'Inter_400Regular', medium: 'Inter_500Medium' } as const;
 
 export const textStyle = {

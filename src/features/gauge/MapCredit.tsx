@@ -16,7 +16,7 @@ export function MapCredit(): ReactElement {
   const zoom = useZoom();
   const fontSize = clamp(SIZE * zoom, SMALLEST_DP, textStyle.caption.fontSize);
   // Words that have stopped shrinking with the gauge need the whole corner.
-  const right = fontSize > SMALLEST_DP ? INSET * zoom : 0;
+  const right = SIZE * zoom < SMALLEST_DP ? 0 : INSET * zoom;
   return (
     <StyledText
       tone="secondary"

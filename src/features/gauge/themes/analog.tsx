@@ -155,7 +155,7 @@ function Face({ speed, rpm, unit, ink }: FaceProps & { ink: Inks }): ReactElemen
       </Needle>
       {/* Slim over the map, so that the route shows on both sides of it. */}
       <Needle dial={SPEED} share={speed.share} reach={186}>
-        <Path d="M-4 17L-1.8-24V-126L-4-140L-1-184H1L4-140L1.8-126V-24L4 17Z" fill={ink.needle} />
+        <Path d="M-4 17L-1.3-14V-126L-4-140L-1-184H1L4-140L1.3-126V-14L4 17Z" fill={ink.needle} />
         <Hub radius={10} ink={ink} />
       </Needle>
       <SpeedDigits box={{ x: 120, y: 219, width: 160, height: 64 }} places={3} ink={ink.print} />
