@@ -37,12 +37,15 @@ function mounted([x, y, z], tiltRad) {
   return [x, y, z];
 }
 
+const rememberedMount = (delayS) => ({ up: mounted([0, 0, 1], 0), forward: mounted([1, 0, 0], 0), delayS });
+
 /** Plays a made-up drive from the sensors to the mix. Each `…At` is a function of the second. */
 export function drive(seconds, speedAt, quirks = {}) {
   const { slopeAt = () => 0, bendAt = () => 0, tiltAt = () => 0, shakeAt = () => 0.15 } = quirks;
   const { noiseMps = 0.05, delayS = 0.4, reported = (_s, mps) => mps, sensors = 'all', seed = 5 } = quirks;
   const config = { ...CONFIG, addons: ALL_ADDONS, ...quirks.config };
   const core = new DriveCore(config);
+  if (quirks.isRemembered) core.handle({ type: 'calibration', t: 0, calibration: rememberedMount(delayS) });
   const mixer = new Mixer();
   const random = seededRandom(seed);
   let position = { lat: 60, lng: 25 };
