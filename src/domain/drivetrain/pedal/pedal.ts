@@ -17,7 +17,7 @@ const PRESS = { aboveMps2: -0.08, afterS: 0.12 };
 /** No foot moves faster than this between down and lifted. */
 const DWELL_S = 0.6;
 /** No hill sets in as suddenly as braking or the end of a pull does. */
-const SURE_LIFT = { brakingMps2: -0.7, pullMps2: 0.6, afterMps: 0.25, afterS: 0.2 };
+const SURE_LIFT = { brakingMps2: -1, pullMps2: 0.6, afterMps: 0.25, afterS: 0.2 };
 
 /** Infers the driver's foot from the car's acceleration: down as speed rises or holds, lifted as it falls. */
 export class Pedal {
