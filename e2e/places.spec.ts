@@ -1,7 +1,6 @@
 import { expect, HELSINKI, steady, test } from './support/app';
 
 test('saved places outlast a restart, and become stops while moving', async ({ app, page }) => {
-  const start = page.getByRole('button', { name: 'Start', exact: true });
   const searches: string[] = [];
   page.on('request', (request) => request.url().includes('/api?') && searches.push(request.url()));
   await app.open();
@@ -13,9 +12,9 @@ test('saved places outlast a restart, and become stops while moving', async ({ a
   await expect(app.button(/^Stockmann\s*Bus stop.*\d m$/)).toBeVisible();
   await app.button(/^Stockmann\s*Department store/).click();
 
-  await page.getByRole('textbox', { name: 'Destination' }).fill(`60°10'33"N 24°57'01"E`);
-  await app.button(/^60\.17583°N 24\.95028°E/).click();
-  await expect(start).toBeEnabled();
+  await page.getByRole('textbox', { name: 'Destination' }).fill(`60°10'33"N 24°57'45"E`);
+  await app.button(/^60\.17583°N 24\.96250°E/).click();
+  await expect(page.getByText(/^The road ends \d+ m from this place/)).toBeVisible();
   expect(searches).toHaveLength(1);
   await app.button('Save this place').click();
   await app.button('Save under a name').click();
@@ -25,7 +24,7 @@ test('saved places outlast a restart, and become stops while moving', async ({ a
 
   await page.reload();
   await app.speed.waitFor();
-  await app.drive([8, ...steady(15, 2)]);
+  await app.drive([8, ...steady(15, 2)], 180);
   await app.button('Navigate').click();
   await app.button(/^Boat/).click();
 

@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { unavoidedNote } from '@/domain/guidance/route/avoiding';
 
+import { unavoidedNote } from '@/domain/guidance/route/avoiding';
 import type { Avoidable, Journey } from '@/domain/guidance/routingProvider';
 import { underOwnName } from '@/domain/guidance/search/savedPlaces';
 import { useGuidance } from '@/features/guidance/useGuidance';
@@ -77,7 +77,7 @@ export function useRoutePlanning(): RoutePlanning {
     );
   }
 
-  const preview = (wanted: Journey): void => ask(wanted, (signal) => planChoices(named(wanted), signal));
+  const preview = (wanted: Journey): void => ask(wanted, (signal) => planChoices(wanted, signal));
 
   function startAtOnce(wanted: Journey): void {
     // The driver waits for the connection with the speed in view. A route under way is never given up for that.
@@ -85,10 +85,9 @@ export function useRoutePlanning(): RoutePlanning {
       resumeJourney(named(wanted));
       return showDashboard();
     }
-    const { to, ...options } = named(wanted);
     ask(
       wanted,
-      async (signal) => [await planRoute(to, signal, options)],
+      async (signal) => [await planRoute(wanted.to, signal, wanted)],
       ({ plans: [plan], note }) => {
         if (!plan) return;
         begin(plan);

@@ -3,7 +3,7 @@ import { placeSchema, RoutingFault, type Place } from '../routingProvider';
 import { coordinatesIn, coordinatesText } from './coordinates';
 import { labelOf } from './label';
 
-export const MAX_QUERY_LENGTH = 200;
+const MAX_QUERY_LENGTH = 200;
 /** A link spells each letter of a name in up to nine characters. */
 export const MAX_LINK_LENGTH = 2000;
 
@@ -11,7 +11,10 @@ const OFF_THE_EARTH = new RoutingFault(
   "Those coordinates don't exist",
   'The latitude comes first and is at most 90°. The longitude is at most 180°.',
 );
-const BAD_LINK = new RoutingFault("Couldn't read that link", 'It names no position on the Earth and no address.');
+const BAD_LINK = new RoutingFault(
+  "Couldn't read that link",
+  'It names no position on the Earth and no address.',
+);
 
 const NUMBER = String.raw`[-+]?\d+(?:\.\d+)?`;
 /** "60.17,24.94", with RFC 5870's altitude and parameters, or with a name as Android's apps write it. */
@@ -29,7 +32,8 @@ export function placeAt({ lat, lng }: LatLng, name?: string): Place {
   return { label: labelOf([name, coordinatesText({ lat, lng })]), lat, lng };
 }
 
-const ifOnEarth = (place: Place): DestinationText => (placeSchema.safeParse(place).success ? place : OFF_THE_EARTH);
+const ifOnEarth = (place: Place): DestinationText =>
+  placeSchema.safeParse(place).success ? place : OFF_THE_EARTH;
 
 const wordsOf = (text: string): string => text.replace(/\s+/g, ' ').trim().slice(0, MAX_QUERY_LENGTH);
 

@@ -46,7 +46,7 @@ const nominatimReply = z.array(
   }),
 );
 
-export type PhotonProperties = z.infer<typeof photonProperties>;
+type PhotonProperties = z.infer<typeof photonProperties>;
 
 /** Where an address reads "100 Main Street". */
 const NUMBER_FIRST_COUNTRIES = new Set('US CA GB IE FR LU MC AU NZ ZA IN SG MY PH'.split(' '));
