@@ -1,0 +1,79 @@
+import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { BackHandler } from 'react-native';
+import { Provider } from 'react-redux';
+
+import { takeLog } from '@/__tests__/support/log';
+import { CrashGuard } from '@/components/CrashGuard';
+import { DEFAULT_SETTINGS } from '@/domain/settings/settings';
+import { RoadLimitSign } from '@/features/gauge/RoadLimitSign';
+import { DEFAULT_THEME } from '@/features/gauge/themes';
+import { changeSettings } from '@/hooks/useSettings';
+import { driveChanged } from '@/store/driveSlice';
+import { guidanceChanged } from '@/store/guidanceSlice';
+import { store } from '@/store/store';
+
+import { FullScreen } from '../full-screen/FullScreen';
+import { GearboxControl } from '../GearboxControl';
+import { StatusLine } from '../StatusLine';
+
+jest.mock('@react-navigation/native', () => ({ useIsFocused: () => true }));
+
+// Icons wait for their font, and would render again after a test has ended.
+jest.mock('@/components/ui/Icon', () => ({ Icon: () => null }));
+
+const show = (view) => render(<Provider store={store}>{view}</Provider>);
+const read = (change) =>
+  act(() => void store.dispatch(driveChanged({ readout: { ...store.getState().drive.readout, ...change } })));
+
+beforeEach(() => changeSettings(DEFAULT_SETTINGS));
+afterEach(() => jest.restoreAllMocks());
+
+test("the road's limit shows in the driver's unit, and not at all where it is unknown", () => {
+  changeSettings({ unit: 'mph' });
+  show(<RoadLimitSign side={60} />);
+  act(() => void store.dispatch(guidanceChanged({ limitKmh: 48 })));
+  expect(screen.getByLabelText('Speed limit 30 mph')).toHaveTextContent('30');
+  act(() => void store.dispatch(guidanceChanged({ limitKmh: null })));
+  expect(screen.toJSON()).toBeNull();
+});
+
+test('the warning names the limit in force, which need not be the fixed one', () => {
+  show(<StatusLine />);
+  read({ overLimit: true, warnLimitKmh: 55 });
+  expect(screen.getByText('Over 55 km/h')).toBeTruthy();
+});
+
+test("the shift buttons are off while the RPM is the car's own", () => {
+  changeSettings({ transmission: 'manual' });
+  show(<GearboxControl width={160} />);
+  expect(screen.getByRole('button', { name: 'Shift up' })).toBeEnabled();
+  read({ gear: null });
+  for (const name of ['Shift up', 'Shift down']) expect(screen.getByRole('button', { name })).toBeDisabled();
+});
+
+test('the back button leaves the full screen, and the app stays open', () => {
+  const listen = jest.spyOn(BackHandler, 'addEventListener');
+  changeSettings({ fullScreen: true });
+  const insets = { top: 0, right: 0, bottom: 0, left: 0 };
+  show(<FullScreen look={DEFAULT_THEME} room={{ width: 390, height: 800 }} insets={insets} />);
+  const [, goBack] = listen.mock.calls.at(-1);
+  act(() => expect(goBack()).toBe(true));
+  expect(store.getState().settings).toMatchObject({ fullScreen: false, knowsFullScreen: true });
+});
+
+test('a failed render is logged, and the screen can be tried again', () => {
+  jest.spyOn(console, 'error').mockImplementation();
+  const Screen = jest.fn(() => {
+    throw new TypeError('no face');
+  });
+  show(
+    <CrashGuard>
+      <Screen />
+    </CrashGuard>,
+  );
+  expect(takeLog()).toEqual([expect.stringContaining('Drawing a screen: TypeError: no face')]);
+
+  Screen.mockImplementation(() => null);
+  fireEvent.press(screen.getByText('Reload the dashboard'));
+  expect(screen.toJSON()).toBeNull();
+});
