@@ -12,7 +12,7 @@ function lastAtOrBefore(rows: readonly TrueSpeed[], t: number): number {
   return firstIndex(0, rows.length, (index) => itemAt(rows, index).t > t) - 1;
 }
 
-function truthAt(truth: readonly TrueSpeed[], t: number): number {
+export function truthAt(truth: readonly TrueSpeed[], t: number): number {
   const index = lastAtOrBefore(truth, t);
   const [before, after] = [truth[index], truth[index + 1]];
   if (!before || !after) return itemAt(truth, Math.max(0, index)).speedMps;

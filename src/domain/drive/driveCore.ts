@@ -86,7 +86,7 @@ export class DriveCore {
     this.fixes.push(...fixes);
     this.track.push(...track);
     if (!confirmed) return;
-    this.drivetrain.addSpeed(confirmed, speedometer.noiseMps);
+    this.drivetrain.addSpeed(confirmed);
     if (speedometer.sourceAt(fix.t) === 'gps') this.confirmedKmh.push(confirmed.speedMps * KMH_PER_MPS);
   }
 

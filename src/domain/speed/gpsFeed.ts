@@ -22,16 +22,13 @@ const NO_FIXES: VettedFix[] = [];
 export class GpsFeed {
   private readonly vetter = new FixVetter();
   private estimate: SpeedEstimate | null = null;
-  private isProvisional = false;
+  /** The unconfirmed speed that the estimate rests on, if it does. */
+  private unconfirmed: MeasuredSpeed | null = null;
   private speedT = -Infinity;
   private lastMadeAtS = -Infinity;
   private latest = { t: -Infinity, accuracyM: Infinity, hintMps: 0 };
 
   constructor(private readonly inertia: Inertia) {}
-
-  get noiseMps(): number {
-    return this.estimate?.noise.mps ?? 0;
-  }
 
   add(fix: FixEvent, sensitivity: Sensitivity): FixNews {
     const isLate = (fix.ageMs ?? 0) > HOLD_MS;
@@ -44,9 +41,17 @@ export class GpsFeed {
     const track = verdict?.track ?? NO_FIXES;
     if (isLate) return { fixes: NO_FIXES, track, confirmed: null };
 
-    this.latest = { t: fix.t, accuracyM: accuracyOf(fix), hintMps: verdict?.hintMps ?? reportedMpsOf(fix) ?? 0 };
+    this.latest = {
+      t: fix.t,
+      accuracyM: accuracyOf(fix),
+      hintMps: verdict?.hintMps ?? reportedMpsOf(fix) ?? 0,
+    };
     if (verdict) this.show(verdict, fix.t, sensitivity);
-    return { fixes: verdict?.fixes ?? NO_FIXES, track, confirmed: verdict?.isConfirmed ? verdict.speed : null };
+    return {
+      fixes: verdict?.fixes ?? NO_FIXES,
+      track,
+      confirmed: verdict?.isConfirmed ? verdict.speed : null,
+    };
   }
 
   estimateAt(t: number): SpeedEstimate | null {
@@ -64,20 +69,19 @@ export class GpsFeed {
     return accuracyM <= ACCURACY_M.good ? 'good' : accuracyM <= ACCURACY_M.fair ? 'fair' : 'poor';
   }
 
-  private show({ speed, isConfirmed, provisional, hintMps }: Verdict, t: number, sensitivity: Sensitivity): void {
+  private show(verdict: Verdict, t: number, sensitivity: Sensitivity): void {
+    const { speed, isConfirmed, provisional, hintMps } = verdict;
     const nowS = t / 1000;
-    const running = this.estimateAt(t);
-    if (speed && running && (isConfirmed || running.feelsStart(nowS, speed)) && !this.isOverturned(running, speed)) {
+    if (isConfirmed && speed && this.unconfirmed && follows(this.unconfirmed, speed)) this.unconfirmed = null;
+    const running = this.unconfirmed ? null : this.estimateAt(t);
+    if (running && speed && (isConfirmed || running.feelsStart(nowS, speed))) {
       running.add(nowS, speed, sensitivity);
-    } else if (isConfirmed || !running || this.isProvisional || hintMps !== null) {
+      this.speedT = t;
+    } else if (!running || hintMps !== null) {
       const first = isConfirmed ? speed : provisional;
       this.estimate = first && new SpeedEstimate(this.inertia, nowS, first);
-    } else return;
-    this.isProvisional = !isConfirmed && this.estimate !== running;
-    this.speedT = t;
-  }
-
-  private isOverturned(running: SpeedEstimate, speed: MeasuredSpeed): boolean {
-    return this.isProvisional && !follows(running.latest, speed);
+      this.unconfirmed = provisional;
+      this.speedT = t;
+    }
   }
 }

@@ -1,15 +1,12 @@
 import { KMH_PER_MPS } from '@/lib/units';
 
 import type { ObdEvent } from '../drive/events';
-import { TrendFilter } from './estimate/trendFilter';
 import { HOLD_MS, timeOf, type VettedFix } from './reading';
 import { SATELLITE_ACCURACY_M } from './vetting/sighting';
-import { follows, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './vetting/speedGate';
+import { follows, MOST_WAITING, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './vetting/speedGate';
 
 /** From the spec. */
 const SILENCE_MS = 3000;
-const ROUNDING_MPS = 0.12;
-const TREND_STEP_MS = 400;
 /** Judgement: other tyres and a generous speedometer explain less than this share of the speed. */
 const HONEST_ERROR = 0.2;
 /** Judgement: a reading lacks its RPM now and then, but not for longer than this. */
@@ -32,14 +29,8 @@ export class ObdFeed {
   private recent: ObdEvent[] = [];
   private contradictions: VettedFix[] = [];
   private isDisproved = false;
-  private trend = new TrendFilter(0, 0);
-  private trendT = 0;
   private rpmGivenT = -Infinity;
   private engineOffT = -Infinity;
-
-  get accelMps2(): number {
-    return this.trend.accelMps2;
-  }
 
   isLiveAt(t: number): boolean {
     return !this.isDisproved && t - this.shownT < SILENCE_MS;
@@ -47,15 +38,19 @@ export class ObdFeed {
 
   /** Returns the readings that this one confirms. `gpsMps` is what the gauge would show without the adapter. */
   add(event: ObdEvent, gpsMps: number | null): ObdEvent[] {
-    const { t, speedKmh } = event;
+    const { t, speedKmh, rpm } = event;
     const reading = { atS: t / 1000, speedMps: speedKmh / KMH_PER_MPS, overS: 0, event };
     const confirmed = this.gate.judge(reading).map((claim) => claim.event);
-    this.recent = [...this.recent.filter((old) => t - old.t < SILENCE_MS), ...confirmed];
+    this.recent = [...this.recent.filter((old) => t - old.t < SILENCE_MS), ...confirmed].slice(-MOST_WAITING);
 
     // A first reading shows at once, unless GPS knows better.
     const isFirst = !this.isLiveAt(t) || this.recent.length === 0;
     const fitsGps = gpsMps === null || follows({ ...reading, speedMps: gpsMps }, reading);
-    if (confirmed.length > 0 || (isFirst && fitsGps)) this.show(event);
+    if (confirmed.length > 0 || (isFirst && fitsGps)) {
+      this.speedKmh = speedKmh;
+      this.shownT = t;
+    }
+    this.takeRpm(t, rpm, this.speedKmh > 0);
     return this.isDisproved ? [] : confirmed;
   }
 
@@ -65,7 +60,9 @@ export class ObdFeed {
     if (!last || last.isStandIn || Math.abs(timeOf(fix) - last.t) > SILENCE_MS) return [];
     if (fix.accuracyM > SATELLITE_ACCURACY_M) return [];
     const slackMps = PHANTOM_MPS + HONEST_ERROR * fix.speedMps;
-    const agrees = this.recent.some(({ speedKmh }) => Math.abs(speedKmh / KMH_PER_MPS - fix.speedMps) <= slackMps);
+    const agrees = this.recent.some(
+      ({ speedKmh }) => Math.abs(speedKmh / KMH_PER_MPS - fix.speedMps) <= slackMps,
+    );
     // On a ferry the engine is off, and the wheels do stand.
     const isCarried = last.speedKmh === 0 && last.rpm === 0;
     if (agrees || isCarried) {
@@ -79,16 +76,6 @@ export class ObdFeed {
     this.contradictions.push(fix);
     this.isDisproved = timeOf(fix) - timeOf(first) >= HOLD_MS;
     return this.isDisproved ? this.contradictions.splice(0) : [];
-  }
-
-  private show({ t, speedKmh, rpm }: ObdEvent): void {
-    const isFirst = !this.isLiveAt(t);
-    if (isFirst) this.trend = new TrendFilter(t / 1000, speedKmh / KMH_PER_MPS);
-    else if (t - this.trendT >= TREND_STEP_MS) this.trend.add(t / 1000, speedKmh / KMH_PER_MPS, ROUNDING_MPS);
-    if (isFirst || t - this.trendT >= TREND_STEP_MS) this.trendT = t;
-    this.speedKmh = speedKmh;
-    this.shownT = t;
-    this.takeRpm(t, rpm, speedKmh > 0);
   }
 
   private takeRpm(t: number, rpm: number | null, isMoving: boolean): void {

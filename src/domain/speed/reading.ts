@@ -51,8 +51,6 @@ export interface MountReading {
 export interface SpeedReading {
   /** What the gauge shows, before rounding and its maximum; null for "--". */
   speedKmh: number | null;
-  /** Steady enough to choose the engine's load by. */
-  accelMps2: number;
   source: SpeedSource;
   gpsQuality: GpsQuality;
   /** The adapter's RPM while it is the source and gives one. */

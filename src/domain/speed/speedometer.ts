@@ -1,4 +1,3 @@
-import { approach } from '@/lib/math';
 import { KMH_PER_MPS } from '@/lib/units';
 
 import type { FixEvent, MotionEvent, ObdEvent } from '../drive/events';
@@ -11,15 +10,12 @@ import type { MountReading, SpeedReading, SpeedSource } from './reading';
 
 /** From the spec. */
 const SLOWEST_SHOWN_KMH = 2;
-const ACCEL_SMOOTHING_S = 0.2;
 
 /** Turns fixes, motion and OBD readings into the speed to show now. Reading it changes nothing. */
 export class Speedometer {
   private readonly inertia: Inertia;
   private readonly gps: GpsFeed;
   private readonly obd = new ObdFeed();
-  private readT = -Infinity;
-  private accelMps2 = 0;
 
   constructor(calibration: Calibration | null = null) {
     this.inertia = new Inertia(calibration);
@@ -32,10 +28,6 @@ export class Speedometer {
 
   get mount(): MountReading {
     return this.inertia;
-  }
-
-  get noiseMps(): number {
-    return this.gps.noiseMps;
   }
 
   addMotion(event: MotionEvent): void {
@@ -67,16 +59,8 @@ export class Speedometer {
     const obd = source === 'obd' ? this.obd : null;
     const gpsMps = this.gpsMpsAt(t);
     const speedKmh = obd ? obd.speedKmh : gpsMps && gpsMps * KMH_PER_MPS;
-    const isMoving = speedKmh !== null && speedKmh >= SLOWEST_SHOWN_KMH;
-
-    const accelMps2 = obd?.accelMps2 ?? this.gps.estimateAt(t)?.accelAt(t / 1000) ?? 0;
-    const dtS = Math.max(0, t - this.readT) / 1000;
-    this.accelMps2 = isMoving ? approach(this.accelMps2, accelMps2, dtS, ACCEL_SMOOTHING_S) : 0;
-    this.readT = t;
-
     return {
-      speedKmh: isMoving || speedKmh === null ? speedKmh : 0,
-      accelMps2: this.accelMps2,
+      speedKmh: speedKmh !== null && speedKmh < SLOWEST_SHOWN_KMH ? 0 : speedKmh,
       source,
       gpsQuality: this.gps.qualityAt(t),
       obdRpm: obd && obd.rpm,

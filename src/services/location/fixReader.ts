@@ -19,16 +19,16 @@ const USUAL_AGE_MS = 1500;
 const SAME_DELIVERY_MS = 20;
 const JITTER_MS = 500;
 
-interface Arrival {
+interface Delivery {
   t: number;
   timestamp: number;
 }
 
 /** Turns the platforms' positions into fixes, whether the watch or the background task brought them. */
 export class FixReader {
-  private previous: Arrival | null = null;
+  private previous: Delivery | null = null;
   /** The newest fix of the delivery before this one. */
-  private earlier: Arrival | null = null;
+  private earlier: Delivery | null = null;
   /** How far the phone's clock is ahead of the receiver's. */
   private skewMs = 0;
 
@@ -54,15 +54,15 @@ export class FixReader {
   }
 
   /** No fix comes from the future, and fixes that look old yet arrive in step are live. */
-  private ageOf(arrival: Arrival, statedMs: number): number {
+  private ageOf(delivery: Delivery, statedMs: number): number {
     const ageMs = statedMs - this.skewMs;
-    const isInStep = this.isInStep(arrival);
+    const isInStep = this.isInStep(delivery);
     if (isInStep && statedMs >= 0 && statedMs <= USUAL_AGE_MS) this.skewMs = 0;
     else if (ageMs < 0 || (isInStep && ageMs > USUAL_AGE_MS)) this.skewMs = statedMs;
     return statedMs - this.skewMs;
   }
 
-  private isInStep({ t, timestamp }: Arrival): boolean {
+  private isInStep({ t, timestamp }: Delivery): boolean {
     const { earlier } = this;
     if (!earlier) return false;
     const gapMs = t - earlier.t;

@@ -3,11 +3,13 @@ import { RADIANS_PER_DEGREE } from '@/domain/geo/geo';
 
 import type * as Phone from './motion';
 
-type Part = number | null | undefined;
+type Axis = number | null | undefined;
 
 /** A browser without the sensor gives nulls. */
-const vectorOf = (x: Part, y: Part, z: Part, scale: number): Vector3 | null =>
-  typeof x === 'number' && typeof y === 'number' && typeof z === 'number' ? [x * scale, y * scale, z * scale] : null;
+const vectorOf = (x: Axis, y: Axis, z: Axis, scale: number): Vector3 | null =>
+  typeof x === 'number' && typeof y === 'number' && typeof z === 'number'
+    ? [x * scale, y * scale, z * scale]
+    : null;
 
 export const watchMotion: typeof Phone.watchMotion = (listener) => {
   const onMotion = ({ accelerationIncludingGravity: felt, rotationRate: rate }: DeviceMotionEvent): void => {

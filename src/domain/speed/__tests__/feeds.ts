@@ -37,11 +37,15 @@ export const allWith = (fixes: FixEvent[], fields: Partial<FixEvent>) =>
 const kmhOf = (fix: VettedFix) => Math.round(fix.speedMps * 3.6);
 
 /** A phone that stands upright, and feels the car's forward acceleration at each time. */
-export const motionFor = (seconds: number, forwardMps2 = (_s: number) => 0): MotionEvent[] =>
+export const motionFor = (
+  seconds: number,
+  forwardMps2 = (_s: number) => 0,
+  random = seededRandom(1),
+): MotionEvent[] =>
   Array.from({ length: seconds * 10 + 1 }, (_, index) => ({
     type: 'motion',
     t: index * 100,
-    accel: [0, 9.81, -forwardMps2(index / 10)],
+    accel: [0.1 * gaussian(random), 9.81, -forwardMps2(index / 10)],
     gyro: [0, 0, 0],
   }));
 

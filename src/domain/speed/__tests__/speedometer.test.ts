@@ -4,7 +4,8 @@ import { gaussian, seededRandom } from '@/lib/random';
 
 import type { DriveEvent, ObdEvent } from '../../drive/events';
 import { travel } from '../../geo/geo';
-import { allWith, edited, fixesAt, inOrder, obdBetween, play, START, times } from './feeds';
+import { FixNoise } from '../estimate/fixNoise';
+import { allWith, edited, fixesAt, inOrder, motionFor, obdBetween, play, START, times } from './feeds';
 
 const obdAt = (readings: [speedKmh: number, rpm: number | null][], everyMs = 250): ObdEvent[] =>
   readings.map(([speedKmh, rpm], index) => ({ type: 'obd', t: index * everyMs, speedKmh, rpm }));
@@ -17,7 +18,6 @@ describe('the shown speed', () => {
     const run = play(fixesAt(times(10, 72)).slice(1));
     expect(run.at(0.5)).toEqual({
       speedKmh: null,
-      accelMps2: 0,
       source: 'gps',
       gpsQuality: 'none',
       obdRpm: null,
@@ -34,6 +34,37 @@ describe('the shown speed', () => {
       gyro: null,
     }));
     expect(play(inOrder(fixesAt(times(60, 72)), motion)).strayFrom(72)).toBeLessThan(0.01);
+  });
+
+  test('leaves a steady cruise with the first fix that does', () => {
+    const random = seededRandom(2);
+    const cruise = times(90, 80).map((kmh) => kmh + 0.7 * gaussian(random));
+    const run = play(fixesAt([...cruise, 70, 60]));
+    expect(run.strayFrom(80, 60, 90)).toBeLessThan(1.5);
+    expect(run.at(90.5).speedKmh).toBeLessThan(72);
+  });
+
+  describe('in a standing car, with the mounting known,', () => {
+    const calibration = { up: [0, 1, 0], forward: [0, 0, -1], delayS: 0.5 } as const;
+    const feeling = (forwardMps2: (s: number) => number) =>
+      play(
+        inOrder(
+          [{ type: 'calibration', t: 0, calibration }],
+          fixesAt(times(41, 0)),
+          motionFor(40, forwardMps2),
+        ),
+      );
+
+    test('stays 0 as the body rocks', () => {
+      expect(feeling((s) => (s >= 10.1 && s < 10.5 ? 1.8 : s >= 10.5 && s < 10.9 ? -1.8 : 0)).peakKmh()).toBe(
+        0,
+      );
+    });
+
+    test('takes back a start that the fixes never bear out', () => {
+      const run = feeling((s) => (s < 10 ? 0 : Math.min(6, 1 + 0.6 * (s - 10))));
+      expect([run.peakKmh(10, 13) > 3, run.peakKmh(15, 19)]).toEqual([true, 0]);
+    });
   });
 
   test('is 0 below 2 km/h', () => {
@@ -76,9 +107,7 @@ describe('the shown speed', () => {
         allWith(fixesAt(times(60, 72)), { speedMps }).filter(({ t }) => t <= 10_000 || t >= 50_000),
       );
       expect(run.strayFrom(72, 10, 15.05)).toBeLessThan(0.5);
-      expect(
-        run.between(15.05, 50).every(({ speedKmh, accelMps2 }) => speedKmh === null && accelMps2 === 0),
-      ).toBe(true);
+      expect(run.between(15.05, 50).every(({ speedKmh }) => speedKmh === null)).toBe(true);
       expect(run.strayFrom(72, 50)).toBeLessThan(0.5);
       expect(run.vetted.some((fix) => fix.relocated)).toBe(false);
     },
@@ -132,9 +161,7 @@ describe('the shown speed', () => {
         let t = 0;
         const run = play(steps.map(([gapMs, fields]) => ({ ...fields, t: (t += gapMs) }) as DriveEvent));
         const isSane = (kmh: number | null) => kmh === null || (kmh >= 0 && kmh < 500);
-        expect(
-          run.between(0).every(({ speedKmh, accelMps2 }) => isSane(speedKmh) && Math.abs(accelMps2) < 15),
-        ).toBe(true);
+        expect(run.between(0).every(({ speedKmh }) => isSane(speedKmh))).toBe(true);
         expect([...run.vettedKmh, ...run.trackKmh].every(isSane)).toBe(true);
       }),
       { seed: 3, numRuns: 150 },
@@ -142,23 +169,11 @@ describe('the shown speed', () => {
   });
 });
 
-describe('the acceleration', () => {
-  test('is that of a steady climb or fall', () => {
-    const rising = Array.from({ length: 10 }, (_, second) => 20 + 7.2 * second);
-    expect(play(fixesAt(rising)).at(6.5).accelMps2).toBeCloseTo(2, 0);
-    expect(play(fixesAt(rising.reverse())).at(6.5).accelMps2).toBeCloseTo(-2, 0);
-  });
-
-  test('turns with the first fix after a lift-off', () => {
-    expect(play(fixesAt([20, 27, 34, 41, 48, 55, 52])).at(6.5).accelMps2).toBeLessThan(-0.3);
-  });
-
-  test('stays small in a cruise with noisy fixes', () => {
-    const random = seededRandom(2);
-    const run = play(fixesAt(times(300, 80).map((kmh) => kmh + gaussian(random))));
-    const sizes = run.between(10).map(({ accelMps2 }) => Math.abs(accelMps2));
-    expect(sizes.filter((size) => size > 0.3).length / sizes.length).toBeLessThan(0.1);
-  });
+test('the noise of a receiver that was flawless for an hour is learned within minutes', () => {
+  const random = seededRandom(3);
+  const noise = new FixNoise();
+  for (let s = 0; s < 3800; s++) noise.add(20 + (s < 3600 ? 0 : 0.5 * gaussian(random)));
+  expect(noise.mps).toBeCloseTo(0.5, 0.4);
 });
 
 test.each([
@@ -178,16 +193,6 @@ describe('an OBD adapter', () => {
     const run = play(inOrder(fixesAt(times(10, 60)), obdAt(repeated(9, 63, 2100))));
     expect(run.at(4.95)).toMatchObject({ speedKmh: 63, source: 'obd', obdRpm: 2100, gpsQuality: 'good' });
     expect(run.at(5)).toMatchObject({ speedKmh: expect.closeTo(60), source: 'gps', obdRpm: null });
-  });
-
-  test('gives the acceleration, in spite of whole km/h', () => {
-    const run = play(
-      obdAt(
-        Array.from({ length: 100 }, (_, index) => [Math.round(10 + 0.54 * index), 2000]),
-        100,
-      ),
-    );
-    for (const { accelMps2 } of run.between(2, 10)) expect(Math.abs(accelMps2 - 1.5)).toBeLessThan(0.5);
   });
 
   test.each([
@@ -230,6 +235,10 @@ describe('an OBD adapter', () => {
       obdAt([...repeated(4, 9, 900), [9, 0], [9, null], [9, 900], ...repeated(9, 0, 0), [1, 800]]),
     );
     expect([1, 1.25, 3, 4].map((s) => run.at(s).obdRpm)).toEqual([900, 900, 0, 800]);
+  });
+
+  test('gives up an RPM that stays missing', () => {
+    expect(play(obdAt([...repeated(4, 40, 900), ...repeated(9, 40, null)])).at(3).obdRpm).toBeNull();
   });
 
   test("ignores a hybrid's engine until it runs for long", () => {

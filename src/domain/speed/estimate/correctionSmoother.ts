@@ -2,8 +2,9 @@ import { clamp } from '@/lib/math';
 
 import type { Sensitivity } from '../../settings/settings';
 
+/** From the spec. */
 const ALPHA: Record<Sensitivity, number> = { low: 0.3, med: 0.5, high: 0.8 };
-/** The less is taken at once, the more slowly the rest follows. */
+/** Tuned on the recorded drives: the less is taken at once, the more slowly the rest follows. */
 const REST_S_PER_SHARE = 1.2;
 
 /** The gauge takes the share α of a fix's innovation at once, and glides through the rest of the correction. */

@@ -2,7 +2,7 @@ import { clamp, lerp } from '@/lib/math';
 
 import type { Sensitivity } from '../../settings/settings';
 import type { Inertia } from '../motion/inertia';
-import { PARKED_MPS, type MeasuredSpeed } from '../reading';
+import type { MeasuredSpeed } from '../reading';
 import { CorrectionSmoother } from './correctionSmoother';
 import { CruiseFilter } from './cruiseFilter';
 import { FixNoise } from './fixNoise';
@@ -24,11 +24,11 @@ const COARSE_MEAN_S = 1.5;
 /** The speed now, through one unbroken run of fixes: their trend, blended with what the accelerometer felt. */
 export class SpeedEstimate {
   private readonly trend: TrendFilter;
-  readonly noise = new FixNoise();
+  private readonly noise = new FixNoise();
   private readonly standstill = new Standstill();
   private readonly easing = new CorrectionSmoother();
   private readonly cruise: CruiseFilter;
-  latest: MeasuredSpeed;
+  private latest: MeasuredSpeed;
 
   constructor(
     private readonly inertia: Inertia,
@@ -64,12 +64,6 @@ export class SpeedEstimate {
 
   speedAt(nowS: number): number {
     return Math.max(0, this.unsmoothedAt(nowS) + this.easing.offsetAt(nowS));
-  }
-
-  accelAt(nowS: number): number {
-    if (nowS - this.deliveredAtS > PREDICTS_FOR_S) return 0;
-    if (this.standstill.isParked && this.unsmoothedAt(nowS) < PARKED_MPS) return 0;
-    return lerp(this.trend.accelMps2, this.inertia.accelMps2(), this.inertia.weightAt(nowS));
   }
 
   /** Whether the phone felt the start that a doubted speed claims. */

@@ -1,12 +1,11 @@
 import { PARKED_MPS } from '../reading';
+import { SECOND_OPINION_S } from '../vetting/speedGate';
 
 // Tuned on the recorded drives, and on simulated stops on slopes.
 /** A prediction within this of the fixes agrees with them. */
 const QUIET_MPS = 0.4;
-/** After a stop the body rocks and the slope is new, so the prediction must first keep quiet for this long. */
-const SETTLING_S = 1.5;
 /** What the prediction must reach to count as a start. */
-const START_MPS = { settled: 0.6, unsettled: 1.3 };
+const START_MPS = 0.9;
 /** Beyond the receiver's delay, fixes get this long to bear a start out. */
 const PATIENCE_S = 2.2;
 
@@ -24,6 +23,7 @@ export class Standstill {
   isParked = false;
   private measuredMps = Infinity;
   private crawlMps = 0;
+  /** After a stop the body rocks and the slope is new, so the prediction must first keep quiet. */
   private isSettled = false;
   private isStartDisproved = false;
   private movingAtS = -Infinity;
@@ -40,8 +40,8 @@ export class Standstill {
     const hasMissedTheStop = Math.abs(expectedMps - measuredMps) > QUIET_MPS;
     const isQuiet = this.isParked && !hasMissedTheStop && Math.abs(nowMps - measuredMps) < QUIET_MPS;
     this.quietSinceS = isQuiet ? Math.min(this.quietSinceS, atS) : Infinity;
-    this.isSettled = this.isParked && (this.isSettled || atS - this.quietSinceS > SETTLING_S);
-    if (isQuiet || !this.isParked) this.quietAtS = atS;
+    this.isSettled = this.isParked && (this.isSettled || atS - this.quietSinceS >= SECOND_OPINION_S);
+    if (isQuiet) this.quietAtS = atS;
 
     this.isStartDisproved = this.isSettled
       ? atS - this.quietAtS > delayS + PATIENCE_S
@@ -54,7 +54,6 @@ export class Standstill {
 
   /** The speed to show for a parked car that the accelerometer thinks is doing `predictedMps`. */
   speedFor(predictedMps: number): number {
-    const neededMps = this.isSettled ? START_MPS.settled : START_MPS.unsettled;
-    return predictedMps > neededMps && !this.isStartDisproved ? predictedMps : this.crawlMps;
+    return predictedMps > START_MPS && !this.isStartDisproved ? predictedMps : this.crawlMps;
   }
 }

@@ -1,7 +1,7 @@
 import type { Vector3 } from '../../drive/events';
 import { diagonal, dot, lengthOf, plus, plusOuter, scaled, solve, sumOf, ZERO, type Matrix3 } from './vector';
 
-/** How firmly the prior holds each of its beliefs. */
+/** Tuned on the recorded drives: how firmly the prior holds each of its beliefs. */
 const FIRMNESS = { short: 5, level: 30, unitLong: 50 };
 
 /** What is believed of the forward axis before any evidence, as a least-squares problem of its own. */

@@ -6,8 +6,6 @@ export const DELAYS_S: readonly number[] = Array.from({ length: 14 }, (_, index)
 
 // Tuned on the recorded drives, plain and made later.
 const USUAL_DELAY_S = { mean: 0.7, spread: 0.7 };
-/** The misfit's scale is learned too; this many fixes' worth of an ordinary one steadies it at first. */
-const STEADYING_FIXES = 3;
 /** No delay is ever ruled out. */
 const OPEN_MIND = 0.15;
 
@@ -33,7 +31,8 @@ export class DelayPosterior {
   /** `misfits` says how badly each delay explains the last `count` fixes. */
   weigh(misfits: readonly number[], count: number): void {
     const least = Math.min(...misfits);
-    const variance = (least + STEADYING_FIXES) / (count + STEADYING_FIXES);
+    // The misfit's scale is learned too, from one ordinary fix on.
+    const variance = (least + 1) / (count + 1);
     this.probabilities = shares(
       misfits.map((misfit, index) => itemAt(this.prior, index) * Math.exp((least - misfit) / (2 * variance))),
     );

@@ -11,14 +11,15 @@ import { PredictionWeight } from './predictionWeight';
 import { TiltSensor } from './tiltSensor';
 import { dot, lengthOf, plus, unit } from './vector';
 
-/** Android may sample as slowly as 5 Hz. */
+/** From the platform: Android may sample as slowly as 5 Hz. */
 const LONGEST_SAMPLE_GAP_S = 0.25;
-/** Without good samples the prediction fades out by this time, and what comes after is a fresh start. */
+/** Tuned on simulated remounts: without good samples the prediction fades out by this time, then starts afresh. */
 const LOST_AFTER_S = 0.65;
-/** No mount feels this much for long; a sample beyond it is a knock or a fault. */
+/** From physics: no mount feels this much for long; a sample beyond it is a knock or a fault. */
 const STRONGEST_MPS2 = 80;
-/** Closer fixes teach nothing more, and cost as much. */
+/** Tuned on simulated receivers: closer fixes teach nothing more, and cost as much. */
 const SHORTEST_LESSON_S = 0.4;
+/** Tuned on the recorded drives: about as long as a start takes to show in the fixes. */
 const STIR_WINDOW_S = 2.5;
 /** From physics: a steep street tilts the car by less. Beyond it, the phone sits differently. */
 const SAME_MOUNTING_DEG = 12;
@@ -37,7 +38,7 @@ export class Inertia implements MountReading {
   private isCalibrated = false;
   /** A phone that is waved about on the move passes through its old pose, so that counts only from the next stop. */
   private mayRecall = true;
-  private parkedAtS = -Infinity;
+  private latest: MeasuredSpeed | null = null;
   private stream: Stream | null = null;
   private goodAtS = -Infinity;
   private isAnchored = false;
@@ -64,7 +65,7 @@ export class Inertia implements MountReading {
   add({ t, accel, gyro }: MotionEvent): void {
     const atS = t / 1000;
     if (!(dot(accel, accel) < STRONGEST_MPS2 ** 2)) return;
-    const { stream } = this;
+    const { stream, latest } = this;
     if (!stream) return this.restart(atS, accel, new Mounting(accel));
     const dtS = atS - stream.log.atS;
     if (dtS <= 0) return;
@@ -76,7 +77,7 @@ export class Inertia implements MountReading {
     if (!mounting.isTilted) this.goodAtS = atS;
     // On the move, the road tilts the phone as much as a hand does.
     const isTilting = gyro !== null && this.tilt.add(gyro, mounting.gravity, dtS);
-    const isParked = atS - this.parkedAtS < HOLD_MS / 1000;
+    const isParked = latest !== null && latest.speedMps < PARKED_MPS && atS - latest.atS < HOLD_MS / 1000;
     this.mayRecall ||= isParked;
     if ((isTilting && isParked) || atS - this.goodAtS > LOST_AFTER_S) {
       this.mayRecall = false;
@@ -95,7 +96,7 @@ export class Inertia implements MountReading {
   /** Ties the prediction to this speed, whatever came before. */
   anchor(measured: MeasuredSpeed): void {
     const stream = this.streamAt(measured.atS);
-    this.parkedAtS = measured.speedMps < PARKED_MPS ? measured.atS : -Infinity;
+    this.latest = measured;
     this.isAnchored = stream !== null;
     if (stream) this.predictor.anchor(measured, stream.log, stream.mounting.gravity);
   }
@@ -107,7 +108,7 @@ export class Inertia implements MountReading {
       this.anchor(measured);
       return null;
     }
-    this.parkedAtS = measured.speedMps < PARKED_MPS ? measured.atS : -Infinity;
+    this.latest = measured;
     if (measured.atS - this.predictor.atS < SHORTEST_LESSON_S) return null;
     const outcome = this.predictor.add(measured, noiseMps, stream.log, stream.mounting.gravity);
     this.trust.judge(outcome, trendMps, measured.speedMps, noiseMps);
@@ -142,11 +143,6 @@ export class Inertia implements MountReading {
     if (!stream) return 0;
     const untilS = Math.min(atS, this.goodAtS + (stream.mounting.isTilted ? 0 : LONGEST_SAMPLE_GAP_S));
     return this.predictor.speedAt(untilS, stream.log.sumAt(untilS, stream.mounting.gravity));
-  }
-
-  accelMps2(): number {
-    const mounting = this.stream?.mounting;
-    return mounting && !mounting.isTilted ? this.predictor.accelFor(mounting.felt) : 0;
   }
 
   /** The speed gained lately in any direction by a phone that was at rest. It needs no axis. */

@@ -60,10 +60,6 @@ export class InertialPredictor {
     return this.offsetMps + this.driftMps2 * (atS - this.atS) + dot(this.forward, sum);
   }
 
-  accelFor(felt: Vector3): number {
-    return this.driftMps2 + dot(this.forward, felt);
-  }
-
   /** Starts again from this speed, and keeps what it has learned. */
   anchor({ atS, speedMps }: MeasuredSpeed, log: MotionLog, gravity: Vector3): void {
     this.covariance = new Covariance(DRIFT.speed, FIRST_BIAS_VARIANCE);

@@ -3,6 +3,7 @@ import { firstIndex, itemAt } from '@/lib/math';
 import type { Vector3 } from '../../drive/events';
 import { mixed, plus, ZERO } from './vector';
 
+// Eight seconds: enough for the latest receiver, and for the windows in which a start is felt.
 const ENTRY_EVERY_S = 0.05;
 const MOST_ENTRIES = 160;
 

@@ -3,17 +3,19 @@ import { lerp } from '@/lib/math';
 import type { Vector3 } from '../../drive/events';
 import { dot, lengthOf, mixed } from './vector';
 
+// Tuned on the recorded drives, and on simulated phones that are moved.
+/** The time over which vibration is smoothed away. */
 const FELT_S = 0.3;
-const GRAVITY_S = 60;
-const ROUGHNESS_S = 10;
+/** The time over which gravity and the road's roughness are averaged. */
+const MEMORY_S = 20;
+/** Until then, gravity is a guess. */
 const SETTLING_S = 1;
-
+/** A tilt is a sideways force, and a drop of the upward one that is beyond the road's and in keeping with it. */
 const TILT = {
   sidewaysMps2: 2.2,
   dropMps2: 0.25,
   dropPerRoughness: 2.6,
   shareOfDrop: 0.6,
-  overturnedMps2: 4,
 };
 
 /** Which way is up for the phone, and whether it still sits that way. */
@@ -42,14 +44,14 @@ export class Mounting {
     const dropMps2 = gravityMps2 - dot(this.felt, this.gravity) / (gravityMps2 || 1);
     this.isTilted = this.isSettled && this.looksTilted(gravityMps2, dropMps2);
     if (this.isTilted) return;
-    this.gravity = mixed(this.gravity, accel, dtS / Math.min(this.ageS, GRAVITY_S));
-    this.roughnessMps2 = lerp(this.roughnessMps2, Math.abs(dropMps2), dtS / Math.min(this.ageS, ROUGHNESS_S));
+    const share = dtS / Math.min(this.ageS, MEMORY_S);
+    this.gravity = mixed(this.gravity, accel, share);
+    this.roughnessMps2 = lerp(this.roughnessMps2, Math.abs(dropMps2), share);
   }
 
   /** Braking or cornering adds a sideways force to gravity. Tilting the phone takes it out of gravity. */
   private looksTilted(gravityMps2: number, dropMps2: number): boolean {
     if (dropMps2 < TILT.dropMps2 + TILT.dropPerRoughness * this.roughnessMps2) return false;
-    if (dropMps2 > TILT.overturnedMps2) return true;
     const sidewaysSquared = dot(this.felt, this.felt) - (gravityMps2 - dropMps2) ** 2;
     const dropIfTiltedMps2 = sidewaysSquared / (2 * gravityMps2);
     return sidewaysSquared > TILT.sidewaysMps2 ** 2 && dropMps2 > TILT.shareOfDrop * dropIfTiltedMps2;

@@ -5,7 +5,7 @@ import type { Outcome } from './inertialPredictor';
 // Tuned on the recorded drives, plain and made worse, and on simulated phones that are turned in their mounts.
 const FORGOTTEN_PER_FIX = 0.06;
 /** In (m/s)². The record is kept so short that one large failure can overturn it, but noise alone can't. */
-const VENTURED = { least: 0.1, telling: 1, most: 2.5, mostNoises: 100 };
+const VENTURED = { telling: 1, most: 2.5, mostNoises: 100 };
 /** Noise hides part of what was borne out, so a record this good earns full trust. */
 const FULL_MARKS = 0.5;
 const DIVERGED_MARKS = 0.125;
@@ -41,7 +41,7 @@ export class PredictionWeight {
 
     this.trials += relevance;
 
-    const marks = this.borneOut / (this.ventured + VENTURED.least);
+    const marks = this.borneOut / (this.ventured || 1);
     this.share = clamp(marks / FULL_MARKS, 0, 1) * Math.min(1, (this.trials / PROBATION_FIXES) ** 2);
     this.wasEarned ||= this.isProved;
     this.hasDiverged = this.wasEarned && marks < DIVERGED_MARKS;

@@ -23,7 +23,7 @@ export const mixed = (from: Vector3, to: Vector3, share: number): Vector3 => [
   from[2] + (to[2] - from[2]) * share,
 ];
 
-export const cross = (a: Vector3, b: Vector3): Vector3 => [
+const cross = (a: Vector3, b: Vector3): Vector3 => [
   a[1] * b[2] - a[2] * b[1],
   a[2] * b[0] - a[0] * b[2],
   a[0] * b[1] - a[1] * b[0],

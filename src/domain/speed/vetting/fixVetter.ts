@@ -1,5 +1,3 @@
-import { itemAt } from '@/lib/math';
-
 import { HOLD_MS, PARKED_MPS, type MeasuredSpeed, type VettedFix } from '../reading';
 import { startingPace, trackedPace, type Pace } from './pace';
 import { PositionGate, type Admitted } from './positionGate';
@@ -101,8 +99,9 @@ export class FixVetter {
     if (pace.kind === 'unknown') return saysStanding && !isPaced && this.hintMps === null ? reported : null;
 
     const { speedMps, points } = pace;
-    const overS = points.length > 0 ? itemAt(points, points.length - 1).atS - itemAt(points, 0).atS : 0;
+    const overS = (points.at(-1)?.atS ?? 0) - (points[0]?.atS ?? 0);
     const paced = { atS, speedMps, overS, places };
+    // A start speaks for all the positions that proved it.
     if (this.believedMps < PARKED_MPS)
       return speedMps > 0
         ? { ...paced, places: [...points.filter((point) => point !== place), place] }

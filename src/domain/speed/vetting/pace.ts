@@ -1,4 +1,4 @@
-import { clamp, itemAt } from '@/lib/math';
+import { itemAt } from '@/lib/math';
 
 import { metresBetween } from '../../geo/geo';
 import { PARKED_MPS } from '../reading';
@@ -11,7 +11,7 @@ import { CLEAR_DEVIATIONS, type PositionHistory } from './positionHistory';
 /** A pace is averaged until its error is this small, and is shown from twice this. */
 const AIMED_ERROR_MPS = 0.5;
 /** Each position's error leans on the last one's, so a parked phone drifts much farther than it scatters. */
-const DRIFT = { scatters: 32, leastM: 12, mostM: 38 };
+const DRIFT = { scatters: 32, mostM: 38 };
 /** What proves a start: so many legs, so many accuracies, and more where another sensor says that the car stands. */
 const PROOF = { legs: 5, accuracies: 3, againstWitnessM: 250 };
 /** No part of a start is slower than this share of its mean. */
@@ -53,7 +53,7 @@ export interface Rest {
 export function startingPace(history: PositionHistory, rest: Rest): Pace {
   const points = history.points.filter(({ atS }) => atS >= Math.max(rest.sinceS, history.resumedAtS));
   const fits = paceFits(points, history.scatterM).slice(1);
-  const driftM = clamp(DRIFT.scatters * history.scatterM, DRIFT.leastM, DRIFT.mostM);
+  const driftM = Math.min(DRIFT.scatters * history.scatterM, DRIFT.mostM);
 
   let hintMps: number | null = null;
   for (const { speedMps, errorMps, overS, count } of fits) {

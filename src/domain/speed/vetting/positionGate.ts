@@ -2,10 +2,10 @@ import { metresBetween } from '../../geo/geo';
 import { BRISK_MPS2, FASTEST_CAR_MPS } from './carLimits';
 import type { Sighting } from './sighting';
 
-/** Allowed for while no fix tells how fast the car goes. */
+/** Judgement: allowed for while no fix tells how fast the car goes. */
 const UNKNOWN_SPEED_MPS = FASTEST_CAR_MPS / 2;
-/** Tuned on the recorded drives: how far a fix's time and place may be out, beyond twice its accuracy. */
-const SLACK = { s: 0.5, m: 10 };
+/** Judgement: a browser stamps a fix as it delivers it, which can be this much out. */
+const JITTER_S = 0.5;
 
 /** A sighting whose position is believed. */
 export interface Admitted extends Sighting {
@@ -16,7 +16,7 @@ export interface Admitted extends Sighting {
 function canReach(from: Sighting, to: Sighting, speedMps: number): boolean {
   const dtS = Math.max(0, to.atS - from.atS);
   const meanMps = Math.min(FASTEST_CAR_MPS, speedMps + (BRISK_MPS2 * dtS) / 2);
-  return metresBetween(from, to) <= meanMps * (dtS + SLACK.s) + SLACK.m + 2 * (from.accuracyM + to.accuracyM);
+  return metresBetween(from, to) <= meanMps * (dtS + JITTER_S) + 2 * (from.accuracyM + to.accuracyM);
 }
 
 /** Refuses a position that the car can't have reached, unless the fixes after it stay there. */

@@ -9,9 +9,9 @@ import { SECOND_OPINION_S, type SpeedClaim } from './speedGate';
 
 /** Judgement: a mean over longer than this is no speed to show. */
 const LONGEST_WINDOW_S = 30;
-/** Tuned on simulated receivers, and on `notruth-pixel-badfixes`. */
-const SCATTER = { firstAccuracies: 0.5, memoryPoints: 12 };
-/** So many standard deviations are never chance. */
+/** From statistics: an accuracy is a radius that holds two fixes in three, or about this on each axis. */
+const FIRST_SCATTER_ACCURACIES = 0.5;
+/** From statistics: so many standard deviations are never chance. */
 export const CLEAR_DEVIATIONS = 5;
 /** Judgement: a car whose positions lead this nearly north may well be heading for exactly 0°. */
 const NORTHWARD_DEG = 20;
@@ -39,7 +39,7 @@ export class PositionHistory {
 
     if (!last || isDegraded(point.accuracyM, last.accuracyM) || isDegraded(last.accuracyM, point.accuracyM)) {
       this.scatterCount = 0;
-      this.learnScatter(SCATTER.firstAccuracies * point.accuracyM);
+      this.learnScatter(FIRST_SCATTER_ACCURACIES * point.accuracyM);
     }
     if (last && point.atS - last.atS > 2 * (HOLD_MS / 1000)) this.resumedAtS = point.atS;
     if (hasJumped || !this.bendsLikeACar(point)) {
@@ -88,7 +88,7 @@ export class PositionHistory {
   }
 
   private learnScatter(sampleM: number): void {
-    this.scatterCount = Math.min(this.scatterCount + 1, SCATTER.memoryPoints);
+    this.scatterCount = Math.min(this.scatterCount + 1, LONGEST_WINDOW_S / 2);
     this.scatterM2 = lerp(this.scatterM2, sampleM * sampleM, 1 / this.scatterCount);
   }
 }

@@ -5,10 +5,12 @@ import { BRISK_MPS2, HARDEST_BRAKING_MPS2 } from './carLimits';
 export const PHANTOM_MPS = 3.3;
 /** Tuned on the recorded drives: how far two true measurements of one speed can differ. */
 const SCATTER_MPS = 2;
-/** A second, less the jitter of a receiver that reports once a second. Readings closer than this are one opinion. */
+/** From the platform: a second, less the jitter of a receiver that reports once a second. Readings closer than this are one opinion. */
 export const SECOND_OPINION_S = 0.8;
 /** From physics: even acceleration moves a leg's mean speed by half the change. A third allows for late positions. */
 const WITNESSED_SHARE = 1 / 3;
+/** More than any sensor gives in the time. It only bounds the work on a file whose clock stands still. */
+export const MOST_WAITING = 200;
 
 export interface SpeedClaim extends MeasuredSpeed {
   /** The pace of the newest positions and its likely error, where they are a second opinion. */
@@ -37,7 +39,7 @@ export class SpeedGate<Claim extends SpeedClaim> {
     const isBelieved = this.isOrdinary(claim) || this.isWitnessed(claim);
     this.judgedAtS = claim.atS;
     if (!isBelieved && !this.hasLasted(claim)) {
-      this.doubted = claims;
+      this.doubted = claims.slice(-MOST_WAITING);
       return [];
     }
     this.accepted = claim;
