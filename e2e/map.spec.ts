@@ -88,7 +88,7 @@ test('outside every region the route still has its streets and names', async ({ 
   await expect(names(page)).toHaveCount(0);
 
   const route = await planRoute(app);
-  await expect(page.getByText(/no map region on this phone/)).toBeVisible();
+  await expect(page.getByText('No streets downloaded for this area')).toBeVisible();
   await start(page);
   await app.fix(route.pointAt(0), 0);
   await expect(currentRoad(page)).toHaveText('Pohjoisesplanadi');

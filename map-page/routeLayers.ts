@@ -1,13 +1,19 @@
 import type { ExpressionSpecification, LayerSpecification } from 'maplibre-gl';
 
-import type { Part } from './shapes';
+import type { DrivePart } from './shapes';
 import { ROUND_LINE, type Look } from './streetLayers';
 
 const source = 'drive';
-const is = (part: Part): ExpressionSpecification => ['==', ['get', 'part'], part];
+const is = (part: DrivePart): ExpressionSpecification => ['==', ['get', 'part'], part];
 
 export function routeLines({ palette, textPx }: Look): LayerSpecification[] {
-  const line = (id: string, part: Part, color: string, share: number, opacity = 1): LayerSpecification => ({
+  const line = (
+    id: string,
+    part: DrivePart,
+    color: string,
+    share: number,
+    opacity = 1,
+  ): LayerSpecification => ({
     id,
     source,
     type: 'line',
@@ -35,7 +41,7 @@ export function routeLines({ palette, textPx }: Look): LayerSpecification[] {
 }
 
 export function routeMarks({ palette, textPx }: Look): LayerSpecification[] {
-  const dot = (part: Part, fill: string, ring: string): LayerSpecification => ({
+  const dot = (part: DrivePart, fill: string, ring: string): LayerSpecification => ({
     id: part,
     source,
     type: 'circle',

@@ -3,7 +3,7 @@ import type { Feature, FeatureCollection, Position } from 'geojson';
 import { turnDeg, type LatLng } from '@/domain/geo/geo';
 
 /** What a shape of the `drive` source stands for. */
-export type Part = 'trail' | 'route' | 'overview' | 'alternative' | 'stop' | 'arrow' | 'start' | 'end';
+export type DrivePart = 'trail' | 'route' | 'overview' | 'alternative' | 'stop' | 'arrow' | 'start' | 'end';
 
 /** Longitudes run on past ±180°, so that a line across the antimeridian doesn't circle the world. */
 export function positionsOf(line: readonly LatLng[]): [lng: number, lat: number][] {
@@ -18,9 +18,9 @@ function lineShape(line: readonly LatLng[], properties: object): Feature {
 export const streetShape = (line: readonly LatLng[], name: string): Feature =>
   lineShape(line, { kind: 'minor_road', name });
 
-export const partLine = (part: Part, line: readonly LatLng[]): Feature => lineShape(line, { part });
+export const partLine = (part: DrivePart, line: readonly LatLng[]): Feature => lineShape(line, { part });
 
-export function partPoints(part: Part, points: readonly LatLng[]): Feature {
+export function partPoints(part: DrivePart, points: readonly LatLng[]): Feature {
   return {
     type: 'Feature',
     properties: { part },

@@ -7,7 +7,7 @@ import {
   fits,
   footprint,
   runsInView,
-  type Room,
+  type NameRoom,
   type Spot,
   type ViewSize,
 } from '@/domain/map/placeName';
@@ -81,7 +81,7 @@ export class StreetNames {
   }
 
   /** Keeps a name where it is while it fits there, and takes its place out of `room`. */
-  private place(name: string, runs: Spot[][], room: Room): NameTag | null {
+  private place(name: string, runs: Spot[][], room: NameRoom): NameTag | null {
     const size = { textPx: textPx(), widthPx: this.widthOf(name) };
     let tag = this.tags.get(name);
     if (!tag || !fits(tag.berth, size, room)) {
@@ -112,7 +112,7 @@ export class StreetNames {
     return new Map(measured.sort((a, b) => a.distance - b.distance).map(({ street }) => street));
   }
 
-  private room(): Room {
+  private room(): NameRoom {
     const view = { width: innerWidth, height: innerHeight };
     const taken = this.scene.drive.flatMap(linesOf).flatMap((line) => this.runsOf(line, view).flat());
     const isClear = this.scene.mode === 'live' ? isClearInGauge : isClearInOverview;

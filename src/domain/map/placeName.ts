@@ -25,7 +25,7 @@ export interface ViewSize {
 }
 
 /** Where names may go. */
-export interface Room extends ViewSize {
+export interface NameRoom extends ViewSize {
   /** False under a rim, the car or the speed. */
   isClear: (spot: Spot) => boolean;
   /** The route and other names. */
@@ -84,7 +84,7 @@ function isCrowded({ x, y }: Spot, others: Spot[], textPx: number): boolean {
 
 const tiltOf = (angle: number): number => Math.abs(readingAngle(angle));
 
-export function fits(berth: Berth, size: NameSize, { isClear, taken }: Room): boolean {
+export function fits(berth: Berth, size: NameSize, { isClear, taken }: NameRoom): boolean {
   return (
     tiltOf(berth.angle) <= STEEPEST_KEPT &&
     footprint(berth, size).every((spot) => isClear(spot) && !isCrowded(spot, taken, size.textPx))
@@ -94,7 +94,7 @@ export function fits(berth: Berth, size: NameSize, { isClear, taken }: Room): bo
 function berthsAlong(
   run: Spot[],
   { widthPx, textPx }: NameSize,
-  room: Room,
+  room: NameRoom,
 ): { berth: Berth; cost: number }[] {
   const reach = Math.ceil(widthPx / 2 / STEP_PX);
   return run.flatMap((at, index) => {
@@ -117,7 +117,7 @@ function berthsAlong(
 }
 
 /** The best place for a whole, straight name beside one of a street's runs; null where there is none. */
-export function findBerth(runs: readonly Spot[][], size: NameSize, room: Room): Berth | null {
+export function findBerth(runs: readonly Spot[][], size: NameSize, room: NameRoom): Berth | null {
   const street = runs.flat();
   const berths = runs
     .flatMap((run) => berthsAlong(run, size, room))

@@ -14,7 +14,12 @@ import type { StreetsDownload } from './useDownload';
 import { useMapRegions, type HostedCells } from './useMapRegions';
 
 const dayText = (date: string): string =>
-  new Date(date).toLocaleDateString(undefined, { dateStyle: 'medium', timeZone: 'UTC' });
+  new Date(date).toLocaleDateString(undefined, {
+    day: 'numeric',
+    month: 'short',
+    year: 'numeric',
+    timeZone: 'UTC',
+  });
 
 function detailOf({ bytes, cell }: Region, updateBytes: number): string {
   const size = cell ? `${sizeText(bytes)} · ${dayText(cell.date)}` : sizeText(bytes);

@@ -40,7 +40,7 @@ export function RouteOverview({ height = USUAL_HEIGHT, ...content }: Props): Rea
           maxFontSizeMultiplier={1.3}
           style={[styles.note, { backgroundColor: color.card }]}
         >
-          No streets: no map region on this phone has this area
+          No streets downloaded for this area
         </StyledText>
       )}
     </View>

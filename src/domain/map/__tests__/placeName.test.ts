@@ -7,7 +7,7 @@ import {
   middleOf,
   readingAngle,
   runsInView,
-  type Room,
+  type NameRoom,
   type Spot,
 } from '../placeName';
 
@@ -15,7 +15,7 @@ const VIEW = { width: 240, height: 240 };
 const SIZE = { widthPx: 70, textPx: 13 };
 const spots = (...pairs: [number, number][]): Spot[] => pairs.map(([x, y]) => ({ x, y }));
 const isClear = ({ x, y }: Spot) => Math.hypot(x - 120, y - 120) < 108 && y < 160;
-const roomWith = (...lines: Spot[][]): Room => ({
+const roomWith = (...lines: Spot[][]): NameRoom => ({
   ...VIEW,
   isClear,
   taken: lines.flatMap((line) => runsInView(line, VIEW).flat()),
