@@ -9,11 +9,13 @@ import { quartersOf, tilesOverlap, type TileAddress } from '@/domain/map/tile';
 
 import { joinWays } from './joinWays';
 import { MIN_ZOOM, NAMES_ZOOM, type RoadKind } from './roadKinds';
-import { BUFFER, EXTENT, placeOf, sortIntoSquares, type RoadLine, type Square } from './roadLines';
+import { BUFFER, EXTENT, placeOf, sortIntoSquares, thinnedAt, type RoadLine, type Square } from './roadLines';
 import type { Tile } from './writeArchive';
 
 /** Tiles are cut one square of this zoom at a time, so that the cutter's index holds a town and not a county. */
 const BATCH_ZOOM = 11;
+/** How far a simplified line may stray, in steps of its tile. */
+const TOLERANCE = 4;
 
 function joinAlike(lines: readonly RoadLine[]): RoadLine[] {
   const waysOfKind = new Map<RoadKind, number[][]>();
@@ -25,8 +27,11 @@ function joinAlike(lines: readonly RoadLine[]): RoadLine[] {
   return [...waysOfKind].flatMap(([kind, ways]) => joinWays(ways).map((points) => ({ kind, points })));
 }
 
-function featureOf({ kind: { fields }, points }: RoadLine, zoom: number): Feature {
-  const coordinates = Array.from(points, placeOf).map(({ lng, lat }) => [lng, lat]);
+function featureOf(line: RoadLine, zoom: number): Feature {
+  const { fields } = line.kind;
+  // The cutter simplifies too, but only once every point is an array of its own.
+  const points = thinnedAt(zoom, zoom < STREET_ZOOM ? TOLERANCE : 0, line);
+  const coordinates = points.map(placeOf).map(({ lng, lat }) => [lng, lat]);
   const properties = zoom < NAMES_ZOOM ? { kind: fields.kind } : fields;
   return { type: 'Feature', properties, geometry: { type: 'LineString', coordinates } };
 }
@@ -48,7 +53,7 @@ function cutBatch(batch: Square, zoom: number, area: TileAddress): Tile[] {
   const index = new GeoJSONVT(
     { type: 'FeatureCollection', features: batch.lines.map((line) => featureOf(line, zoom)) },
     // Its top zoom is not simplified, which suits only the zoom that the gauge magnifies.
-    { maxZoom: STREET_ZOOM, indexMaxZoom: 0, extent: EXTENT, buffer: BUFFER, tolerance: 4 },
+    { maxZoom: STREET_ZOOM, indexMaxZoom: 0, extent: EXTENT, buffer: BUFFER, tolerance: TOLERANCE },
   );
 
   function tilesUnder(tile: TileAddress): Tile[] {

@@ -1,7 +1,7 @@
 import type { LatLng } from '@/domain/geo/geo';
 import { STREET_ZOOM } from '@/domain/map/basemap';
 import { fromMercator, mercatorX, mercatorY, type TileAddress } from '@/domain/map/tile';
-import { clamp } from '@/lib/math';
+import { clamp, itemAt } from '@/lib/math';
 
 import type { RoadKind } from './roadKinds';
 
@@ -25,6 +25,23 @@ export function gridPoint({ lat, lng }: LatLng): number {
 
 export const placeOf = (point: number): LatLng =>
   fromMercator(Math.floor(point / GRID) / GRID, (point % GRID) / GRID);
+
+/** A line without the points that lie within `steps` of the one before, at a zoom. It keeps both ends. */
+export function thinnedAt(zoom: number, steps: number, { points }: RoadLine): number[] {
+  const reach = steps * 2 ** (STREET_ZOOM - zoom);
+  const kept: number[] = [];
+  let [lastX, lastY] = [-Infinity, -Infinity];
+  for (let index = 0; index < points.length; index++) {
+    const point = itemAt(points, index);
+    const x = Math.floor(point / GRID);
+    const y = point - x * GRID;
+    if (Math.abs(x - lastX) + Math.abs(y - lastY) < reach && index < points.length - 1) continue;
+    kept.push(point);
+    lastX = x;
+    lastY = y;
+  }
+  return kept;
+}
 
 export const pointCount = (lines: readonly RoadLine[]): number =>
   lines.reduce((sum, { points }) => sum + points.length, 0);
