@@ -16,7 +16,7 @@ import { useSetting } from '@/hooks/useSettings';
 import { gap, size } from '@/theme/tokens';
 
 import { Actions } from './Actions';
-import { dashboardLayout, roomFor, type Room } from './dashboardLayout';
+import { dashboardLayout, roomFor, type ScreenRoom } from './dashboardLayout';
 import { EnterHint } from './full-screen/Hints';
 import { Ground } from './Ground';
 import { Stage } from './Stage';
@@ -27,7 +27,7 @@ import { useMeasuredSize } from './useMeasuredSize';
 
 interface Props {
   theme: GaugeTheme;
-  room: Room;
+  room: ScreenRoom;
   insets: EdgeInsets;
 }
 

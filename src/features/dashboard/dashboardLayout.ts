@@ -1,7 +1,7 @@
 import { clamp } from '@/lib/math';
 import { gap, size } from '@/theme/tokens';
 
-export interface Room {
+export interface ScreenRoom {
   width: number;
   height: number;
 }
@@ -48,17 +48,17 @@ const SMALLEST_GAUGE = 170;
 const headHeight = (isGuiding: boolean): number => ROW.status + (isGuiding ? ROW.banner : 0);
 
 /** Compares the gauge's side in each form. */
-function formOf({ width, height }: Room, isGuiding: boolean): Form {
+function formOf({ width, height }: ScreenRoom, isGuiding: boolean): Form {
   const free = height - headHeight(isGuiding) - ROW.stats;
   const wide = Math.min(height, width - NARROWEST_COLUMN);
   const tall = Math.min(width, free - ROW.actions - ROW.grip);
   const square = Math.min(width - BUTTON_BLOCK.width, free);
-  if (square > SQUARE_GAIN * Math.max(wide, tall)) return 'square';
+  if (width < NARROWEST_COLUMN + gap.lg || square > SQUARE_GAIN * Math.max(wide, tall)) return 'square';
   return wide > tall ? 'wide' : 'tall';
 }
 
 /** Shares out the room that the system bars and the tabs leave, in the form that suits the gauge best. */
-export function dashboardLayout(room: Room, isGuiding: boolean): DashboardLayout {
+export function dashboardLayout(room: ScreenRoom, isGuiding: boolean): DashboardLayout {
   const { width, height } = room;
   const form = formOf(room, isGuiding);
   const isTight = height < TIGHT_BELOW[form];
@@ -82,9 +82,9 @@ const ESSENTIAL_HEIGHT = {
 };
 
 /** False in a window so small that the controls would leave no room for the speed. */
-export function fitsControls(room: Room, isGuiding: boolean): boolean {
+export function fitsControls(room: ScreenRoom, isGuiding: boolean): boolean {
   const form = formOf(room, isGuiding);
-  const leastWidth = NARROWEST_COLUMN + (form === 'wide' ? SMALLEST_GAUGE : gap.lg);
+  const leastWidth = SMALLEST_GAUGE + (form === 'wide' ? NARROWEST_COLUMN : BUTTON_BLOCK.width);
   return room.width >= leastWidth && room.height >= headHeight(isGuiding) + ESSENTIAL_HEIGHT[form];
 }
 

@@ -16,7 +16,7 @@ import { useReadoutInView } from '@/hooks/useReadout';
 const FADE_MS = 450;
 const DIMMEST = 0.25;
 
-function Pulse({ children }: { children: ReactNode }): ReactElement {
+function Flashing({ children }: { children: ReactNode }): ReactElement {
   const isSteady = useReducedMotion();
   const glow = useSharedValue(1);
   useEffect(() => {
@@ -37,5 +37,5 @@ function Pulse({ children }: { children: ReactNode }): ReactElement {
 export function WarningFlash({ children }: { children: ReactNode }): ReactElement | null {
   const isInView = useIsInView();
   const isOver = useReadoutInView((readout) => readout.overLimit);
-  return isOver && isInView ? <Pulse>{children}</Pulse> : null;
+  return isOver && isInView ? <Flashing>{children}</Flashing> : null;
 }

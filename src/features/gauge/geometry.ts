@@ -44,26 +44,26 @@ export function arcPath(dial: Dial, radius: number, fromShare = 0, toShare = 1):
 }
 
 /** A straight or bowed scale from left to right. Its ends hang `sag` below its middle. */
-export interface Span {
+export interface Ribbon {
   left: number;
   right: number;
   y: number;
   sag: number;
 }
 
-export function onSpan({ left, right, y, sag }: Span, share: number): Point {
+export function onRibbon({ left, right, y, sag }: Ribbon, share: number): Point {
   'worklet';
   return { x: left + (right - left) * share, y: y + sag * (2 * share - 1) ** 2 };
 }
 
-export function spanScalePath(span: Span): ScalePath {
-  return (share, depth) => onSpan({ ...span, y: span.y + depth }, share);
+export function ribbonScalePath(ribbon: Ribbon): ScalePath {
+  return (share, depth) => onRibbon({ ...ribbon, y: ribbon.y + depth }, share);
 }
 
-/** The parabola of a span, from a share of its length to its end. */
-export function spanPath(span: Span, fromShare = 0): string {
-  const [start, end] = [onSpan(span, fromShare), onSpan(span, 1)];
-  const control = { x: (start.x + end.x) / 2, y: span.y + span.sag * (2 * fromShare - 1) };
+/** The parabola of a ribbon, from a share of its length to its end. */
+export function ribbonPath(ribbon: Ribbon, fromShare = 0): string {
+  const [start, end] = [onRibbon(ribbon, fromShare), onRibbon(ribbon, 1)];
+  const control = { x: (start.x + end.x) / 2, y: ribbon.y + ribbon.sag * (2 * fromShare - 1) };
   return `M${pair(start)}Q${pair(control)} ${pair(end)}`;
 }
 

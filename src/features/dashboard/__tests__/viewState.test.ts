@@ -32,6 +32,7 @@ test.each([
   ['the smallest phone', 320, 520, 'tall'],
   ['a phone on its side', 795, 390, 'wide'],
   ['the smallest on its side', 519, 320, 'wide'],
+  ["a folding phone's cover", 280, 600, 'square'],
   ['half of a split screen', 363, 400, 'square'],
 ])('%s keeps its form and its controls, with or without a route', (_, width, height, form) => {
   for (const isGuiding of [false, true]) {

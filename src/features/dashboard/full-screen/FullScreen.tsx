@@ -21,7 +21,7 @@ import { useReadoutInView } from '@/hooks/useReadout';
 import { useSetting } from '@/hooks/useSettings';
 import { corner, gap, size } from '@/theme/tokens';
 
-import type { Room } from '../dashboardLayout';
+import type { ScreenRoom } from '../dashboardLayout';
 import { DashboardToast } from '../DashboardToast';
 import { Ground } from '../Ground';
 import { SignalStatus, SimulationTag } from '../StatusLine';
@@ -34,7 +34,7 @@ import { LeaveHint } from './Hints';
 /** The width of the next turn for its height, where it stands beside the speed. */
 const TURN_ASPECT = 3.7;
 
-function Revs({ look: { RevBand }, width, height }: Room & { look: GaugeLook }): ReactElement {
+function Revs({ look: { RevBand }, width, height }: ScreenRoom & { look: GaugeLook }): ReactElement {
   const zoom = height / BAND;
   return (
     <View style={{ width, height }}>
@@ -60,7 +60,7 @@ function Exit(): ReactElement {
 
 interface Props {
   look: GaugeLook;
-  room: Room;
+  room: ScreenRoom;
   insets: EdgeInsets;
 }
 

@@ -1,7 +1,7 @@
 import { clamp } from '@/lib/math';
 import { gap } from '@/theme/tokens';
 
-import type { Room } from '../dashboardLayout';
+import type { ScreenRoom } from '../dashboardLayout';
 
 /** Sizes in dp. The speed takes what they leave. */
 export interface FullScreenLayout {
@@ -20,7 +20,7 @@ const WIDE_FROM = 1.15;
 /** What the next turn's row can be drawn at. */
 const TURN_HEIGHT = { min: 40, max: 120 };
 
-export function fullScreenLayout({ width, height }: Room): FullScreenLayout {
+export function fullScreenLayout({ width, height }: ScreenRoom): FullScreenLayout {
   const isWide = width > WIDE_FROM * height;
   // Everything is in proportion to a phone's screen of the same way up, scaled to fit in the room.
   const unit = isWide ? Math.min(height / 390, width / 760) : Math.min(height / 800, width / 390);

@@ -1,5 +1,5 @@
 import { gaugeFit } from '../gaugeFit';
-import { arcPath, spanPath } from '../geometry';
+import { arcPath, ribbonPath } from '../geometry';
 import { segmentsPath } from '../parts/segments';
 
 test('an arc turns the way its dial does, the long way round where it must', () => {
@@ -8,10 +8,10 @@ test('an arc turns the way its dial does, the long way round where it must', () 
   expect(arcPath({ ...dial, from: 180, to: 90 }, 10)).toBe('M0.00 10.00A10 10 0 0 0 10.00 -0.00');
 });
 
-test('a bowed span is one curve, from any share to its end', () => {
-  const span = { left: 0, right: 100, y: 10, sag: 20 };
-  expect(spanPath(span)).toBe('M0.00 30.00Q50.00 -10.00 100.00 30.00');
-  expect(spanPath(span, 0.5)).toBe('M50.00 10.00Q75.00 10.00 100.00 30.00');
+test('a bowed ribbon is one curve, from any share to its end', () => {
+  const ribbon = { left: 0, right: 100, y: 10, sag: 20 };
+  expect(ribbonPath(ribbon)).toBe('M0.00 30.00Q50.00 -10.00 100.00 30.00');
+  expect(ribbonPath(ribbon, 0.5)).toBe('M50.00 10.00Q75.00 10.00 100.00 30.00');
 });
 
 describe('seven-segment digits', () => {

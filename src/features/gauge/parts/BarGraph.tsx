@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { G, Rect } from 'react-native-svg';
 
 import type { Meter } from '../gaugeTheme';
-import { spanScalePath, type Box } from '../geometry';
+import { ribbonScalePath, type Box } from '../geometry';
 import { marksOf, redShare } from '../scale';
 import { Art } from './Art';
 import { Marks, RpmLegend } from './Marks';
@@ -57,7 +57,7 @@ export function BarGraph({ rpm, box, ink }: Props): ReactElement {
           <Bars box={bars} inkAt={(share) => (share >= redline ? ink.unlitRed : ink.track)} />
           <Marks
             marks={marksOf(rpm.scale, 12, 1)}
-            track={spanScalePath({
+            track={ribbonScalePath({
               left: bars.x,
               right: bars.x + bars.width,
               y: bars.y + bars.height + 2,

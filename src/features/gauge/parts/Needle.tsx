@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reanimated';
 
-import { BAND, onSpan, type Dial, type Span } from '../geometry';
+import { BAND, onRibbon, type Dial, type Ribbon } from '../geometry';
 import { Art } from './Art';
 import { placed, useZoom } from './zoom';
 
@@ -34,15 +34,15 @@ export function Needle({ dial, share, reach, testID, children }: Props): ReactEl
   );
 }
 
-/** The RPM's needle on a band: a still drawing, about its own 0, 0, that slides along a span. */
+/** The RPM's needle on a band: a still drawing, about its own 0, 0, that slides along a ribbon. */
 export function SlidingNeedle({
-  span,
+  ribbon,
   share,
   children,
-}: Pick<Props, 'share' | 'children'> & { span: Span }): ReactElement {
+}: Pick<Props, 'share' | 'children'> & { ribbon: Ribbon }): ReactElement {
   const zoom = useZoom();
   const slid = useAnimatedStyle(() => {
-    const { x, y } = onSpan(span, share.get());
+    const { x, y } = onRibbon(ribbon, share.get());
     return { transform: [{ translateX: x * zoom }, { translateY: y * zoom }] };
   });
   const box = { x: -WIDTH / 2, y: -WIDTH / 2, width: WIDTH, height: BAND };

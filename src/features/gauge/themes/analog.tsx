@@ -11,8 +11,8 @@ import {
   boxAround,
   circlePath,
   roundScalePath,
-  spanPath,
-  spanScalePath,
+  ribbonPath,
+  ribbonScalePath,
   type Dial,
 } from '../geometry';
 import { Art } from '../parts/Art';
@@ -166,7 +166,7 @@ function Face({ speed, rpm, unit, ink }: FaceProps & { ink: Inks }): ReactElemen
 
 /** A ribbon gauge in a chrome frame. */
 function RevBand({ rpm, box, ink }: RevBandProps & { ink: Inks }): ReactElement {
-  const span = { left: 24, right: box.width - 24, y: 11, sag: 0 };
+  const ribbon = { left: 24, right: box.width - 24, y: 11, sag: 0 };
   return (
     <>
       <Art box={box}>
@@ -184,22 +184,22 @@ function RevBand({ rpm, box, ink }: RevBandProps & { ink: Inks }): ReactElement 
           strokeWidth={4}
         />
         <Path
-          d={spanPath({ ...span, y: 14 }, redShare(rpm.scale) ?? 1)}
+          d={ribbonPath({ ...ribbon, y: 14 }, redShare(rpm.scale) ?? 1)}
           stroke={ink.redZone}
           strokeWidth={6}
         />
         <Marks
           marks={marksOf(rpm.scale, 12, 4)}
-          track={spanScalePath(span)}
+          track={ribbonScalePath(ribbon)}
           major={{ length: 15, width: 3 }}
           minor={{ length: 8, width: 1.2 }}
           numerals={{ depth: 30, size: 17 }}
           ink={ink.print}
           red={ink.red}
         />
-        <RpmLegend x={span.right - 26} y={63} size={11} ink={ink.faded} />
+        <RpmLegend x={ribbon.right - 26} y={63} size={11} ink={ink.faded} />
       </Art>
-      <SlidingNeedle span={span} share={rpm.share}>
+      <SlidingNeedle ribbon={ribbon} share={rpm.share}>
         <Path d="M-1-3H1L3.5 43H-3.5Z" fill={ink.needle} />
       </SlidingNeedle>
     </>

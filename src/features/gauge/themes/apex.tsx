@@ -9,7 +9,7 @@ import {
   boxAround,
   CANVAS,
   polygonPath,
-  spanScalePath,
+  ribbonScalePath,
   type Box,
   type Point,
   type ScalePath,
@@ -163,8 +163,8 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
 
 /** One blade on its side, which widens towards the redline. */
 function RevBand({ rpm, box }: RevBandProps): ReactElement {
-  const span = { left: 12, right: box.width - 12, y: 46, sag: 0 };
-  const track = spanScalePath(span);
+  const ribbon = { left: 12, right: box.width - 12, y: 46, sag: 0 };
+  const track = ribbonScalePath(ribbon);
   const blade = (from: number): string =>
     polygonPath([track(from, -4), track(from, -lerp(14, 44, from)), track(1, -44), track(1, -4)]);
   return (
@@ -178,9 +178,13 @@ function RevBand({ rpm, box }: RevBandProps): ReactElement {
           track={track}
           numerals={{ depth: 21, size: 16 }}
         />
-        <RpmLegend x={span.left + 31} y={12} size={11} ink={INK.quiet} />
+        <RpmLegend x={ribbon.left + 31} y={12} size={11} ink={INK.quiet} />
       </Art>
-      <Wipe box={{ ...box, x: span.left, width: span.right - span.left }} towards="right" share={rpm.share}>
+      <Wipe
+        box={{ ...box, x: ribbon.left, width: ribbon.right - ribbon.left }}
+        towards="right"
+        share={rpm.share}
+      >
         <Heat x1={0} y1={0} x2={1} y2={0} />
         <Path d={blade(0)} fill="url(#apex-flame)" />
       </Wipe>

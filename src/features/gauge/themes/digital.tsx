@@ -4,7 +4,7 @@ import { Rect } from 'react-native-svg';
 import preview from '@assets/themes/digital.png';
 
 import type { FaceProps, GaugeTheme } from '../gaugeTheme';
-import { boxAround, CANVAS, spanScalePath, type Box } from '../geometry';
+import { boxAround, CANVAS, ribbonScalePath, type Box } from '../geometry';
 import { Art } from '../parts/Art';
 import { BarGraph } from '../parts/BarGraph';
 import { GearWindow } from '../parts/GearWindow';
@@ -30,7 +30,7 @@ const DIGITS: Box = { x: 14, y: 74, width: 294, height: 142 };
 const GEAR = boxAround({ x: 353, y: 105 }, 30);
 const SPEED: Box = { x: 16, y: 244, width: 368, height: 7 };
 const MAP: Box = { x: 16, y: 280, width: 368, height: 104 };
-const RULER = spanScalePath({
+const RULER = ribbonScalePath({
   left: SPEED.x,
   right: SPEED.x + SPEED.width,
   y: SPEED.y + SPEED.height + 2,

@@ -10,8 +10,8 @@ import {
   arcPath,
   boxAround,
   roundScalePath,
-  spanPath,
-  spanScalePath,
+  ribbonPath,
+  ribbonScalePath,
   type Dial,
   type Point,
 } from '../geometry';
@@ -163,26 +163,30 @@ function Face({ speed, rpm, unit }: FaceProps): ReactElement {
 }
 
 function RevBand({ rpm, box }: RevBandProps): ReactElement {
-  const span = { left: 12, right: box.width - 12, y: 16, sag: 22 };
+  const ribbon = { left: 12, right: box.width - 12, y: 16, sag: 22 };
   return (
     <>
       <Art box={box}>
         <G fill="none" strokeWidth={TUBE}>
-          <Path d={spanPath(span)} stroke={INK.track} />
-          <Path d={spanPath(span, redShare(rpm.scale) ?? 1)} stroke={INK.redZone} />
+          <Path d={ribbonPath(ribbon)} stroke={INK.track} />
+          <Path d={ribbonPath(ribbon, redShare(rpm.scale) ?? 1)} stroke={INK.redZone} />
         </G>
         <Marks
           {...REV_MARKS}
           marks={marksOf(rpm.scale, 12, 2)}
-          track={spanScalePath({ ...span, y: span.y + 10 })}
+          track={ribbonScalePath({ ...ribbon, y: ribbon.y + 10 })}
           numerals={{ depth: 21, size: 15 }}
         />
         <RpmLegend x={box.width / 2} y={71} size={11} ink={INK.mark} />
       </Art>
-      <Wipe box={{ ...box, x: span.left, width: span.right - span.left }} towards="right" share={rpm.share}>
-        <Tube path={spanPath(span)} from={{ x: 0, y: 0 }} to={{ x: box.width, y: 0 }} />
+      <Wipe
+        box={{ ...box, x: ribbon.left, width: ribbon.right - ribbon.left }}
+        towards="right"
+        share={rpm.share}
+      >
+        <Tube path={ribbonPath(ribbon)} from={{ x: 0, y: 0 }} to={{ x: box.width, y: 0 }} />
       </Wipe>
-      <SlidingNeedle span={span} share={rpm.share}>
+      <SlidingNeedle ribbon={ribbon} share={rpm.share}>
         <Cursor y={0} />
       </SlidingNeedle>
     </>
