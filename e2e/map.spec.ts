@@ -4,14 +4,13 @@ import { existsSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { travel, type LatLng } from '@/domain/geo/geo';
-import { Path } from '@/domain/geo/path';
-import { parseRouteReply } from '@/domain/guidance/route/routeReply';
 
 import { mapFrame, mapTally, probeMapPages } from '../tools/browser/mapProbe';
 import { packRegion } from '../tools/map/packRegion';
 import { gridPoint } from '../tools/map/roadLines';
 import { expect, HELSINKI, steady, test, type BrowserApp } from './support/app';
 import { currentRoad, map, names, pixelsOf } from './support/mapPage';
+import { routeIn } from './support/routes';
 
 const PROTOMAPS = join(__dirname, '../../shared/data/maps/protomaps-monaco.pmtiles');
 const ESPLANADE = { lat: 60.16777, lng: 24.9472 };
@@ -26,7 +25,7 @@ async function planRoute(app: BrowserApp) {
     .button(/^Stockmann/)
     .first()
     .click();
-  return new Path(parseRouteReply(await (await reply).text(), '').polyline);
+  return (await routeIn(reply)).path;
 }
 
 const start = (page: Page) => page.getByRole('button', { name: 'Start', exact: true }).click();
@@ -74,6 +73,10 @@ test('with the network off, the map shows streets, names, the route and the car'
   const { messages } = await mapTally(page);
   expect(messages.filter(({ types }) => types.includes('route'))).toHaveLength(2);
   expect((await new AxeBuilder({ page }).analyze()).violations).toEqual([]);
+
+  await page.getByLabel('Guidance', { exact: true }).getByRole('button').first().click();
+  await expect(map(page, 'Route map').getByRole('img', { name: 'Your car' })).toBeInViewport();
+  await expect(names(page, 'Route map').first()).toBeVisible();
 });
 
 test('outside every region the route still has its streets and names', async ({ app, page }) => {

@@ -39,7 +39,8 @@ export class CarTracker {
     if (isStillParked && (alongM === null) === (last.alongM === null)) return false;
 
     const held = last?.headingDeg ?? 0;
-    const measured = this.measureHeading(fix) ?? held;
+    const routeDeg = alongM === null ? null : this.route?.headingAt(alongM);
+    const measured = this.measureHeading(fix) ?? routeDeg ?? held;
     const headingDeg = Math.abs(turnDeg(held, measured)) > HEADING_SLACK_DEG ? measured : held;
     this.car = { lat, lng, headingDeg, speedMps, alongM };
     return true;

@@ -63,6 +63,13 @@ describe('the tracked car', () => {
     expect(tracker.coast(9000, 30)).toBe(false);
   });
 
+  test('faces along its route while it stands at the start', () => {
+    const tracker = new CarTracker();
+    tracker.setRoute(new Path([START, travel(START, 200, 1000)]));
+    tracker.follow(fix(START, 0, null), 0);
+    expect(tracker.car?.headingDeg).toBeCloseTo(200, 0);
+  });
+
   test('lets a wobble of the heading pass, also across north', () => {
     const tracker = new CarTracker();
     const shown = [90, 359, 1, 358, 8].map((heading) => {
