@@ -41,7 +41,7 @@ function Then({ maneuver }: { maneuver: Maneuver }): ReactElement {
   );
 }
 
-/** Where the journey leads and when it ends, until lanes or a second turn need the room. */
+/** Where the journey leads and when it ends, until the lanes need the room. */
 export const BannerFooter = memo(function BannerFooter({
   lanesOf,
   then,
@@ -55,7 +55,7 @@ export const BannerFooter = memo(function BannerFooter({
   const laneSide = Math.min(height - gap.xs, (room - (showsThen ? THEN_WIDTH : 0)) / lanes);
   return (
     <View style={[styles.footer, { height, borderTopColor: color.border }]}>
-      {lanesOf ? <LaneStrip maneuver={lanesOf} side={laneSide} /> : <JourneyLeft showsArrival={!showsThen} />}
+      {lanesOf ? <LaneStrip maneuver={lanesOf} side={laneSide} /> : <JourneyLeft />}
       {showsThen && <Then maneuver={then} />}
     </View>
   );

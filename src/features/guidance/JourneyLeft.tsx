@@ -17,7 +17,7 @@ const QUIET = { ...BANNER_LINE, look: 'caption', tone: 'secondary' } as const;
 const PLAIN = { ...BANNER_LINE, look: 'label' } as const;
 
 /** The destination, the way and the time to it, and the arrival time: parts of a row. */
-export function JourneyLeft({ showsArrival }: { showsArrival: boolean }): ReactElement {
+export function JourneyLeft(): ReactElement {
   const color = useColors();
   const language = useLanguage();
   const destination = useGuidance(({ journey }) => journey?.to.label ?? '');
@@ -49,7 +49,7 @@ export function JourneyLeft({ showsArrival }: { showsArrival: boolean }): ReactE
         </View>
         {remaining && <StyledText {...PLAIN}>{remaining.way}</StyledText>}
       </View>
-      {remaining && showsArrival && (
+      {remaining && (
         <View style={styles.arrival}>
           <StyledText {...QUIET}>{PHRASEBOOKS[language].arrivalTime}</StyledText>
           <StyledText {...PLAIN}>{remaining.arrival}</StyledText>

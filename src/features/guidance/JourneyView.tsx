@@ -80,7 +80,7 @@ export const JourneyView = memo(function JourneyView({ onClose }: { onClose: () 
         </View>
         <View style={styles.part}>
           <View style={[styles.summary, { backgroundColor: color.card }]}>
-            <JourneyLeft showsArrival />
+            <JourneyLeft />
           </View>
           <TurnList />
           <Button label="Back to the gauge" onPress={onClose} />

@@ -34,6 +34,6 @@ export function bannerLayout(width: number, window: ScaledSize): BannerLayout {
     signSide: isRoomy ? size.row : size.target,
     overlap: isRoomy ? gap.xs : gap.md,
     instructionHeight: 2 * textStyle[instructionLook].lineHeight * fontScale,
-    footerHeight: Math.max(footerText, isRoomy ? size.target : size.iconLarge),
+    footerHeight: Math.max(footerText, isRoomy ? size.target : size.target - gap.xs),
   };
 }
