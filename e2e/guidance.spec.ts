@@ -1,43 +1,19 @@
-import type { Page, Response } from '@playwright/test';
+import AxeBuilder from '@axe-core/playwright';
 
-import { metresBetween, travel, turnDeg } from '@/domain/geo/geo';
-import { Path } from '@/domain/geo/path';
-import { parseRouteReply } from '@/domain/guidance/route/routeReply';
+import { turnDeg } from '@/domain/geo/geo';
 
+import { watchRenders } from '../tools/browser/renders';
+import { madeReply } from '../tools/simulators/madeRoute';
 import { expect, HELSINKI, steady, test, type BrowserApp } from './support/app';
+import { driveAlong, listen, missTurn, routeIn, SPEED_MPS } from './support/routes';
 
 const UNAVAILABLE = 'No connection, routing unavailable';
-const SPEED_MPS = 14;
 const STOCKMANN = { label: 'Stockmann, Helsinki', lat: 60.1683, lng: 24.94208 };
-
-/** A headless browser has no voices, so this one notes what it is asked to say. */
-async function listen(page: Page): Promise<string[]> {
-  const said: string[] = [];
-  await page.exposeFunction('noteSpeech', (text: string) => said.push(text));
-  await page.addInitScript(`speechSynthesis.speak = (utterance) => {
-    noteSpeech(utterance.text);
-    setTimeout(() => utterance.onend(), 1000);
-  }`);
-  return said;
-}
 
 async function search(app: BrowserApp, query: string) {
   const field = app.page.getByRole('textbox', { name: 'Destination' });
   await field.fill(query);
   await field.press('Enter');
-}
-
-async function routeIn(response: Promise<Response>) {
-  const route = parseRouteReply(await (await response).text(), '');
-  return { route, path: new Path(route.polyline) };
-}
-
-async function driveAlong(app: BrowserApp, path: Path, toM: number) {
-  for (let alongM = 0; alongM < toM + SPEED_MPS; alongM += SPEED_MPS) {
-    const atM = Math.min(alongM, toM);
-    await app.fix(path.pointAt(atM), SPEED_MPS * 3.6, path.headingAt(atM - 1));
-    await app.page.clock.fastForward(1000);
-  }
 }
 
 test('search, route through Valhalla, miss a turn, be rerouted and arrive', async ({ app, page }) => {
@@ -53,7 +29,7 @@ test('search, route through Valhalla, miss a turn, be rerouted and arrive', asyn
     .first()
     .click();
   const { route, path } = await routeIn(firstReply);
-  await expect(page.getByText(/^[\d.]+ k?m · \d+ min$/)).toBeVisible();
+  await expect(page.getByText(/^[\d.]+ k?m · \d+ min$/).first()).toBeVisible();
   await page.getByRole('button', { name: 'Start', exact: true }).click();
   await app.pass(500);
 
@@ -65,12 +41,7 @@ test('search, route through Valhalla, miss a turn, be rerouted and arrive', asyn
   const turnM = path.offsetsM[turn.offsetIndex]!;
   const heading = path.headingAt(turnM - 5);
   await driveAlong(app, path, turnM);
-  const secondReply = page.waitForResponse('**/route');
-  while (!said.includes('Rerouting.')) {
-    expect(metresBetween(app.position, path.pointAt(turnM))).toBeLessThan(400);
-    await app.fix(travel(app.position, heading, SPEED_MPS), SPEED_MPS * 3.6, heading);
-    await app.pass(1000);
-  }
+  const secondReply = missTurn(app, heading);
   const asked = (await secondReply).request().postDataJSON();
   expect(Math.abs(turnDeg(asked.locations[0].heading, heading))).toBeLessThan(1);
 
@@ -159,4 +130,58 @@ test('with no position, the demo car drives the route that was searched for', as
   await expect(banner).toContainText(/\d m/);
   await expect(banner).not.toHaveText(await banner.innerText(), { useInnerText: true });
   expect(await page.evaluate(() => localStorage.getItem('recentDestinations'))).toBeNull();
+});
+
+test('a journey is resumed, looked over, ended by mistake, and left while the server is down', async ({
+  app,
+  page,
+  context,
+}) => {
+  const said = await listen(page);
+  const countRenders = await watchRenders(page);
+  const banner = page.getByTestId('guidance');
+  const turn = { maneuver: { type: 'turn', modifier: 'right' }, step: { name: 'Kirkkokatu' } };
+  const roads = [
+    { headingDeg: 0, metres: 500, limitKmh: 80 },
+    { headingDeg: 90, metres: 900, ...turn },
+  ];
+  let isServing = false;
+  await page.route('**/route', (call) =>
+    isServing ? call.fulfill({ body: madeReply(roads, { from: HELSINKI }) }) : call.abort(),
+  );
+  const journey = { to: STOCKMANN, stops: [], avoid: [] };
+  await app.open({ fastClock: true, stored: { unfinishedJourney: { journey, notedAt: Date.now() } } });
+  await app.fix(HELSINKI, 0);
+
+  await context.setOffline(true);
+  await app.button('Resume').click();
+  await expect(page.getByText('Waiting for a connection')).toBeVisible();
+  isServing = true;
+  await context.setOffline(false);
+  await expect.poll(() => app.pass(200).then(() => banner.count())).toBe(1);
+  await expect(banner).toContainText(/Turn right onto Kirkkokatu.*Stockmann.*Arrival/);
+  isServing = false;
+
+  const { commits } = await countRenders(() => app.drive([10, 20, 30, 40, 50, 60, 70, 80, 90, 100]));
+  expect(commits).toBeLessThanOrEqual(100);
+
+  await banner.getByText('Kirkkokatu').click();
+  await expect(page.getByRole('listitem')).toHaveText([
+    /^Turn right onto Kirkkokatu\d+ m$/,
+    /^Arrive.*Stockmann.*900 m$/,
+  ]);
+  await app.drive(steady(100, 3));
+  await expect(page.getByTestId('journey-speed')).toHaveText(/^(99|10\d)$/);
+  await page.clock.resume();
+  expect((await new AxeBuilder({ page }).analyze()).violations).toEqual([]);
+  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 1000);
+  await app.button('Back to the gauge').click();
+
+  await app.button('End guidance').click();
+  await app.button('Undo').click();
+  await expect(banner).toContainText('Kirkkokatu');
+
+  await app.drive(steady(100, 30));
+  await expect(banner).toHaveText(/Off routeNo new route yet. The route is \d+ m away.\W*Stockmann\W*$/);
+  expect(said.filter((text) => text.startsWith("Couldn't find a new route"))).toHaveLength(1);
 });

@@ -21,7 +21,7 @@ function readRoute(file: string): RouteState {
   }
 }
 
-function readLanguage(typed: string): Language {
+export function readLanguage(typed: string): Language {
   const language = languageFor(typed);
   if (!language) throw new Error(`--language takes ${LANGUAGES.join(', ')}; not "${typed}"`);
   return language;

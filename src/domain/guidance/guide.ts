@@ -10,7 +10,7 @@ import { pathOf, spanAt, type RouteState } from './route/route';
 import { Arrival } from './tracking/arrival';
 import { DeadReckoning, LONGEST_COAST_MS } from './tracking/deadReckoning';
 import { DriverModel } from './tracking/driverModel';
-import { followedM, MOVING_MPS, POOR_FIT } from './tracking/hypothesis';
+import { followedM, MOVING_MPS } from './tracking/hypothesis';
 import { ReroutePolicy, type Deviation } from './tracking/reroutePolicy';
 import { RouteLine } from './tracking/routeLine';
 import { RouteTracker } from './tracking/routeTracker';
@@ -50,8 +50,6 @@ const THINK_MS = 250;
 /** The countdown ignores this much wander of the fixes: backwards, and either way while the car stands. */
 const STEADY_M = 15;
 const WRONG_WAY_M = 25;
-/** A fix that fits this badly is more likely a missed turn than a place on the route. */
-const DOUBTFUL_FIT = POOR_FIT + 2;
 
 const prompt = (...sentences: Sentence[]): GuidanceEffect => ({ type: 'prompt', sentences });
 
@@ -177,8 +175,7 @@ export class Guide {
     if (hasYetToJoin && this.reroutePolicy.isNews('routeIsAway'))
       return [{ says: 'routeIsAway', metres: wayBack.metres }, { says: 'headForRoute' }];
 
-    const { direction, misfit } = tracker.best;
-    if (this.matchedM === null || direction < 0 || misfit > DOUBTFUL_FIT) return null;
+    if (this.matchedM === null || tracker.best.direction < 0) return null;
     return this.prompter.promptAt(t, this.next);
   }
 

@@ -55,6 +55,12 @@ describe.each(SEEDS)('seed %i', (seed) => {
     },
   );
 
+  test('a missed turn brings no directions either where fixes have no heading', () => {
+    const fixes = drive([road(10, 900)], seed).fixes.map((fix) => ({ ...fix, headingDeg: null }));
+    const roads = [road(10, 500), turn('right', 100, 350), turn('right', 190, 900, 'Mariankatu')];
+    expect(textsOf(guideThrough(madeRoute(roads), fixes)).join()).not.toContain('Mariankatu');
+  });
+
   test('a turn that is made moves the banner on within two fixes, though headings lag', () => {
     const { fixes, truthM } = drive(BLOCKS, seed);
     const lagging = fixes.map((fix, index) => ({ ...fix, headingDeg: fixes[index - 1]?.headingDeg ?? null }));

@@ -59,12 +59,15 @@ describe.each(SEEDS)('seed %i', (seed) => {
     expect(aheadS).toBeLessThan(15);
   });
 
-  test('a car that loses its fixes as it sets off still hears of the second turn', () => {
-    const roads = [road(10, 60), turn('left', 280, 120), turn('right', 10, 600, 'Kirkkokatu')];
-    const hasFix = (alongM: number) => alongM < 8 || alongM > 300;
+  test.each([
+    [0.1, 60],
+    [8, 100],
+  ])('a car that loses its fixes %f m after setting off still hears of the second turn', (lostM, firstM) => {
+    const roads = [road(10, firstM), turn('left', 280, 160), turn('right', 10, 600, 'Kirkkokatu')];
+    const hasFix = (alongM: number) => alongM < lostM || alongM > 400;
     const guided = guideCar(roads, roads, { seed, driver: steadily(80), hasFix });
     expect(promptsOf(guided).find(({ text }) => text.includes('Kirkkokatu'))?.t).toBeLessThan(
-      guided.passedT(180),
+      guided.passedT(firstM + 160),
     );
   });
 });

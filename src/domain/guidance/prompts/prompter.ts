@@ -27,19 +27,18 @@ const SPOKEN_S = 3.5;
 
 // Tuned on simulated drives, for last calls 4 to 12 s ahead and no turn unspoken.
 const TOO_LATE_S = 4.5;
-/** A call this far ahead of its maneuver is worth repeating in time, and one this faint even late. */
+/** A call this far ahead of its maneuver is worth repeating in time. */
 const STALE_S = 11;
-const FAINT_S = 14;
-/** How far past a maneuver the car must seem to be, before the next is spoken of. */
+/** How far past a maneuver the car must seem to be, before the next is spoken of: at most this share of the step. */
 const CLEAR_M = 14;
 const CLEAR_SHARE = 0.45;
 /** Shares of the distance coasted without fixes: added to `CLEAR_M`, and taken off the way to a maneuver. */
 const COASTING_DOUBT = 0.25;
 const COASTING_HASTE = 0.15;
 const MOST_HASTE_S = 3;
-/** Maneuvers this close together leave no time between them to speak, however slowly they are driven. */
-const CROWDED_M = 30;
 const LONGEST_CHAIN = 4;
+/** A brisk start covers this before a receiver in a garage or a narrow street has noticed it. */
+const SETTING_OFF_M = 250;
 
 interface PromptRecord {
   /** How far away it was when it was last spoken of. */
@@ -86,12 +85,14 @@ export class Prompter {
 
     // Nobody knows when a standing car will set off, so its call is still to come.
     if (isDue) itemAt(this.told, next).calledT = t;
-    return [{ says: 'maneuver', maneuver: itinerary.at(0) }, ...this.notice(next)];
+    const then = itinerary.within(next, SETTING_OFF_M - this.toGoM(next)) ?? itinerary.closeAfter(next, 0);
+    const onwards = this.sentences(then === null ? [next] : [next, then], true);
+    return [{ says: 'maneuver', maneuver: itinerary.at(0) }, ...onwards];
   }
 
   private onTheWay(t: number, next: number): Sentence[] | null {
     const { itinerary, car } = this;
-    if (car.speedMps < MOVING_MPS / 2 || !this.isClearOfLast(t, next)) return null;
+    if (car.speedMps < MOVING_MPS / 2 || !this.isClearOfLast(next)) return null;
 
     const seconds = this.secondsTo(next);
     if (seconds <= LAST_CALL_S) return this.needsCall(t, next, seconds) ? this.lastCall(t, next) : null;
@@ -123,11 +124,10 @@ export class Prompter {
     return null;
   }
 
-  /** A short step can't wait that long, unless its maneuver has been told already. */
-  private isClearOfLast(t: number, next: number): boolean {
+  private isClearOfLast(next: number): boolean {
     const lastM = this.itinerary.offsetM(next - 1);
     const stepM = this.itinerary.offsetM(next) - lastM;
-    const mostM = Math.max(CLEAR_SHARE * stepM, this.isNews(t, next) ? 0 : 2 * CLEAR_M);
+    const mostM = Math.max(CLEAR_SHARE * stepM, CLEAR_M);
     const clearM = Math.min(CLEAR_M + COASTING_DOUBT * this.car.coastedM, mostM);
     return next === 1 || this.car.alongM - lastM >= clearM;
   }
@@ -152,8 +152,7 @@ export class Prompter {
     if (agoS < SPOKEN_S) return false;
     const isStale = agoS + seconds > STALE_S && next < this.itinerary.last;
     if (seconds >= TOO_LATE_S) return told.calls === 0 || (told.calls === 1 && isStale);
-    const hasNews = this.chainFrom(next).some((link) => this.isNews(t, link));
-    return told.calls === 0 && (agoS + seconds > FAINT_S || hasNews);
+    return told.calls === 0 && this.chainFrom(next).some((link) => this.isNews(t, link));
   }
 
   private isNews(t: number, index: number): boolean {
@@ -164,7 +163,7 @@ export class Prompter {
   private chainFrom(index: number): number[] {
     const { itinerary, car } = this;
     const chain = [index];
-    const crowdedM = Math.max(CROWDED_M, SPOKEN_S * car.speedMps);
+    const crowdedM = SPOKEN_S * car.speedMps;
     let link = itinerary.closeAfter(index, car.speedMps);
     for (; link !== null && chain.length < LONGEST_CHAIN; link = itinerary.within(link, crowdedM))
       chain.push(link);

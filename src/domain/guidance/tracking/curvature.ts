@@ -4,10 +4,10 @@ import { RADIANS_PER_DEGREE, turnDeg } from '../../geo/geo';
 import type { Path } from '../../geo/path';
 
 export const CELL_M = 10;
-/** Drivers brake about this hard, as a share of how hard they corner. */
+/** Physics: drivers brake about this hard, as a share of how hard they corner. */
 const BRAKING_SHARE = 0.7;
+/** Physics: a bend of this radius slows nobody. */
 const STRAIGHT_M = 700;
-const END_M = 2;
 
 /** How the bends of a route limit speed. It is worked out only for the parts that are driven. */
 export class Curvature {
@@ -28,8 +28,12 @@ export class Curvature {
 
   private findRoom(cell: number): number {
     let roomM = STRAIGHT_M;
-    for (let ahead = cell, brakingM = 0; brakingM < roomM; ahead++, brakingM += 2 * BRAKING_SHARE * CELL_M) {
-      const radiusM = ahead < this.radiiM.length ? (this.radiiM[ahead] ||= this.findRadius(ahead)) : END_M;
+    for (
+      let ahead = cell, brakingM = 0;
+      brakingM < roomM && ahead < this.radiiM.length;
+      ahead++, brakingM += 2 * BRAKING_SHARE * CELL_M
+    ) {
+      const radiusM = (this.radiiM[ahead] ||= this.findRadius(ahead));
       if (radiusM + brakingM < roomM) roomM = radiusM + brakingM;
     }
     return roomM;

@@ -4,31 +4,27 @@ import type { Path } from '../../geo/path';
 import { Curvature, CELL_M } from './curvature';
 import { MOVING_MPS } from './hypothesis';
 
+// Physics, as ordinary drivers use it.
 const USUAL_CORNERING_MPS2 = 3;
 const GENTLEST_CORNERING_MPS2 = 1.5;
 const USUAL_ACCELERATION_MPS2 = 1.5;
 const HARDEST_ACCELERATION_MPS2 = 3;
+const TOWN_CRUISE_MPS = 13;
+const CRAWL_MPS = 2.5;
+
+// Tuned on simulated drives, whose speeds are 0.3 m/s off.
+const FORGET_CORNERING_S = 30;
 /** A smaller change of speed is noise. */
 const STEADY_MPS2 = 0.6;
-/** A car that is gaining speed is taken to go on for at least this long. */
-const GAINING_S = 2;
 const LONGEST_GAIN_S = 6;
-const TOWN_CRUISE_MPS = 13;
-const FORGET_CORNERING_S = 30;
-const FORGET_CRUISE_S = 2;
-const FORGET_ACCELERATION_S = 5;
-/** A car under this share of what the bends allow is slow for another reason. */
-const UNHINDERED_SHARE = 0.7;
 /** A speed that stays this close to its mean for this long is the driver's cruise. */
 const HELD_BAND_MPS = 1.2;
 const HELD_S = 5;
-const CRAWL_MPS = 2.5;
 
 /** Learns how fast this driver cruises and corners, to tell how the car will cover the road ahead. */
 export class DriverModel {
   private readonly bends: Curvature;
   private corneringMps2 = USUAL_CORNERING_MPS2;
-  private accelerationMps2 = USUAL_ACCELERATION_MPS2;
   private cruiseMps = TOWN_CRUISE_MPS;
   private lastMps = 0;
   private heldMps = 0;
@@ -41,35 +37,27 @@ export class DriverModel {
 
   learn(alongM: number, speedMps: number, dtS: number): void {
     const stepS = Math.min(dtS, 1);
-    const limitMps = this.limitAt(alongM);
-    if (limitMps < this.cruiseMps && speedMps >= MOVING_MPS)
+    if (this.limitAt(alongM) < this.cruiseMps && speedMps >= MOVING_MPS)
       this.corneringMps2 = approach(this.corneringMps2, GENTLEST_CORNERING_MPS2, stepS, FORGET_CORNERING_S);
     // The fix may be some metres off, so the driver gets the benefit of the doubt.
     const roomM = Math.max(this.bends.roomAt(alongM - CELL_M / 2), this.bends.roomAt(alongM + CELL_M / 2));
     this.corneringMps2 = Math.max(this.corneringMps2, speedMps ** 2 / roomM);
 
-    const gainMps2 = dtS > 0 ? (speedMps - this.lastMps) / dtS : 0;
+    // A long tunnel multiplies any error of the speed, so a steady one is averaged over its fixes.
+    const isSteady = Math.abs(speedMps - this.heldMps) < HELD_BAND_MPS && speedMps >= MOVING_MPS;
+    this.heldS = isSteady ? this.heldS + stepS : 0;
+    const memoryS = Math.min(this.heldS + 1, 2 * HELD_S);
+    this.heldMps = isSteady ? approach(this.heldMps, speedMps, stepS, memoryS) : speedMps;
+    const isCruising = this.heldS >= HELD_S;
+    this.cruiseMps = isCruising ? this.heldMps : Math.max(this.cruiseMps, speedMps);
+    this.isGaining = !isCruising && dtS > 0 && speedMps - this.lastMps > STEADY_MPS2 * dtS;
     this.lastMps = speedMps;
-    this.isGaining = gainMps2 > STEADY_MPS2;
-    if (this.holdsSpeed(speedMps, stepS)) {
-      this.isGaining = false;
-      this.cruiseMps = this.heldMps;
-    } else if (this.isGaining) {
-      const hardMps2 = Math.min(gainMps2, HARDEST_ACCELERATION_MPS2);
-      this.accelerationMps2 = approach(this.accelerationMps2, hardMps2, stepS, FORGET_ACCELERATION_S);
-      this.cruiseMps = Math.max(this.cruiseMps, speedMps + GAINING_S * this.accelerationMps2);
-    } else {
-      const isUnhindered =
-        gainMps2 > -STEADY_MPS2 && speedMps >= MOVING_MPS && speedMps < UNHINDERED_SHARE * limitMps;
-      if (isUnhindered) this.cruiseMps = approach(this.cruiseMps, speedMps, stepS, FORGET_CRUISE_S);
-      this.cruiseMps = Math.max(this.cruiseMps, speedMps);
-    }
   }
 
   /** The speed `dtS` later, with no fix to tell. A car at rest is taken to stay there. */
   speedAfter(alongM: number, speedMps: number, dtS: number): number {
     if (speedMps < MOVING_MPS && !(this.isGaining && speedMps > MOVING_MPS / 2)) return speedMps;
-    return Math.min(speedMps + this.accelerationMps2 * dtS, this.cruiseMps, this.limitAt(alongM));
+    return Math.min(speedMps + USUAL_ACCELERATION_MPS2 * dtS, this.cruiseMps, this.limitAt(alongM));
   }
 
   /** The most that a car goes in this time, if it keeps its speed or goes on gaining as briskly as it can. */
@@ -88,16 +76,6 @@ export class DriverModel {
       speed = next;
     }
     return seconds;
-  }
-
-  /** A long tunnel multiplies any error of the speed, so a steady one is averaged over its fixes. */
-  private holdsSpeed(speedMps: number, stepS: number): boolean {
-    const isSteady = Math.abs(speedMps - this.heldMps) < HELD_BAND_MPS && speedMps >= MOVING_MPS;
-    this.heldS = isSteady ? this.heldS + stepS : 0;
-    this.heldMps = isSteady
-      ? approach(this.heldMps, speedMps, stepS, Math.min(this.heldS + 1, 2 * HELD_S))
-      : speedMps;
-    return this.heldS >= HELD_S;
   }
 
   private limitAt(alongM: number): number {

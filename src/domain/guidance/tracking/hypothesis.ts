@@ -20,9 +20,10 @@ export interface Hypothesis {
   misfit: number;
 }
 
-/** Below this a receiver's heading is noise. */
+// Physics, of a phone's receiver: below this speed its heading is noise, and no fix is truer than the map.
 export const MOVING_MPS = 2;
 const LEAST_ERROR_M = 5;
+// Tuned on simulated drives.
 /** Lanes, a roughly drawn road and a slowly wandering fix all keep a car beside the line for a long time. */
 const ASIDE_ERROR_RATIO = 2;
 /** The cost of a heading at right angles to the road. */

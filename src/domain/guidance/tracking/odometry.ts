@@ -10,13 +10,12 @@ export interface Travel {
   varianceM2: number;
 }
 
+// Tuned on simulated drives, with and without speeds in their fixes.
 const DRIFT_M2_PER_S = 2;
-const SCALE_ERROR = 0.05;
 /** How much the speed may have changed unseen between two fixes. */
 const UNSEEN_MPS2 = 0.4;
 /** A route starts where the car was when it was asked for, about this long before its first fix. */
 const ROUTE_AGE_S = 3;
-const GAP_S = 2.5;
 const BIAS_MEMORY_S = 3;
 /** Wandering positions alone seem to differ from the speeds by this much. */
 const USUAL_BIAS_MPS = 1;
@@ -32,22 +31,14 @@ export class Odometry {
     if (!last) return { seconds: 1, metres: 0, varianceM2: (ROUTE_AGE_S * fix.speedMps) ** 2 };
 
     const seconds = Math.max(0, timeOf(fix) - timeOf(last)) / 1000;
-    const bySpeedM = ((last.speedMps + fix.speedMps) / 2) * seconds;
-    const directM = metresBetween(last, fix);
-    const isGap = seconds > GAP_S;
-    if (!isGap && seconds > 0 && !fix.relocated)
-      this.biasMps = approach(this.biasMps, (directM - bySpeedM) / seconds, seconds, BIAS_MEMORY_S);
+    const metres = ((last.speedMps + fix.speedMps) / 2) * seconds;
+    if (seconds > 0 && !fix.relocated) {
+      const surplusMps = (metresBetween(last, fix) - metres) / seconds;
+      this.biasMps = approach(this.biasMps, surplusMps, seconds, BIAS_MEMORY_S);
+    }
 
-    // No road is shorter than the straight line.
-    const metres = isGap ? Math.max(bySpeedM, directM - fix.accuracyM) : bySpeedM;
     const unseenM = ((UNSEEN_MPS2 * seconds + Math.abs(fix.speedMps - last.speedMps)) * seconds) / 2;
     const biasM = 2 * Math.max(0, Math.abs(this.biasMps) - USUAL_BIAS_MPS) * seconds;
-    const varianceM2 =
-      DRIFT_M2_PER_S * seconds +
-      (SCALE_ERROR * metres) ** 2 +
-      unseenM ** 2 +
-      biasM ** 2 +
-      (metres - bySpeedM) ** 2;
-    return { seconds, metres, varianceM2 };
+    return { seconds, metres, varianceM2: DRIFT_M2_PER_S * seconds + unseenM ** 2 + biasM ** 2 };
   }
 }

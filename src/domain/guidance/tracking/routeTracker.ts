@@ -13,11 +13,11 @@ export const GLITCH_S = 5;
 const HARBOUR_M = 500;
 const LEEWAY_SHARE = 0.5;
 
+// Tuned on simulated drives, whose fixes wander by 5 m. A cost is a negative log-likelihood.
 const START_ERROR_M = 5;
 const UNKNOWN_M = 100;
 /** Fixes of a standing car repeat one error, and so prove little. */
 const STANDING_WEIGHT = 0.2;
-
 const NO_ROAD_COST = 7;
 const JUMP_COST = 8;
 const BACKWARDS_COST_PER_S = 1;

@@ -1,7 +1,7 @@
 import { bearingDeg, metresBetween, turnDeg } from '../../geo/geo';
 import type { Path } from '../../geo/path';
 import type { VettedFix } from '../../speed/reading';
-import { headingOf } from './hypothesis';
+import { MOVING_MPS } from './hypothesis';
 import { footOf, type RouteLine } from './routeLine';
 import { OFF_ROUTE_M } from './routeTracker';
 
@@ -11,13 +11,14 @@ const HEADING_ERROR_DEG = 12;
 const LEAVING = { metres: 12, errors: 2 };
 const LEFT = { metres: 25, errors: 3 };
 /** However it is headed, a car that is still by the line this far past a turn has made it. */
-const SURELY_PAST_M = 25;
+const SURELY_PAST_M = 18;
 
 /** Sees a missed turn by the heading, some seconds before the car is far enough from the line to be rerouted. */
 export class Straying {
   stage: 'following' | 'leaving' | 'left' = 'following';
   /** The car has been seen to follow the route up to here, so a turn beyond it may yet prove missed. */
   confirmedM = 0;
+  private last: VettedFix | null = null;
 
   constructor(
     private readonly path: Path,
@@ -32,9 +33,9 @@ export class Straying {
 
   /** For a fix near the line, which the tracker puts at `alongM`. */
   observe(fix: VettedFix, alongM: number): void {
-    this.stage = this.stageAt(fix, alongM);
+    const headingDeg = this.courseOf(fix);
+    this.stage = this.stageAt(fix, headingDeg, alongM);
     if (this.stage !== 'following') return;
-    const headingDeg = headingOf(fix);
     const isAligned =
       headingDeg === null ||
       Math.abs(turnDeg(headingDeg, this.path.headingAt(alongM + 2))) < HEADING_ERROR_DEG;
@@ -43,7 +44,15 @@ export class Straying {
       : Math.min(alongM, Math.max(this.confirmedM, alongM - SURELY_PAST_M));
   }
 
-  private stageAt(fix: VettedFix, alongM: number): Straying['stage'] {
+  /** Where the receiver gives no heading, two positions do. */
+  private courseOf(fix: VettedFix): number | null {
+    const { last } = this;
+    this.last = fix;
+    if (fix.speedMps < MOVING_MPS) return null;
+    return fix.headingDeg ?? (last && bearingDeg(last, fix));
+  }
+
+  private stageAt(fix: VettedFix, headingDeg: number | null, alongM: number): Straying['stage'] {
     const { path } = this;
     const isBeyond = (offM: number, { metres, errors }: typeof LEFT): boolean =>
       offM > Math.max(metres, errors * fix.accuracyM);
@@ -52,7 +61,6 @@ export class Straying {
     if (!piece) return 'leaving';
     if (!isBeyond(piece.distanceM, LEAVING)) return 'following';
 
-    const headingDeg = headingOf(fix);
     if (headingDeg === null) return this.stage;
     const outwardsDeg = bearingDeg(path.pointAt(footOf(piece)), fix);
     if (Math.abs(turnDeg(headingDeg, outwardsDeg)) > 90 - HEADING_ERROR_DEG) return 'following';
