@@ -75,11 +75,11 @@ export class Inertia implements MountReading {
     log.add(atS, accel);
     mounting.add(accel, dtS);
     if (!mounting.isTilted) this.goodAtS = atS;
-    // On the move, the road tilts the phone as much as a hand does.
-    const isTilting = gyro !== null && this.tilt.add(gyro, mounting.gravity, dtS);
     const isParked = latest !== null && latest.speedMps < PARKED_MPS && atS - latest.atS < HOLD_MS / 1000;
+    // On the move, the road tilts the phone as much as a hand does.
+    const isInHand = isParked && gyro !== null && this.tilt.add(gyro, mounting.gravity, dtS);
     this.mayRecall ||= isParked;
-    if ((isTilting && isParked) || atS - this.goodAtS > LOST_AFTER_S) {
+    if (isInHand || atS - this.goodAtS > LOST_AFTER_S) {
       this.mayRecall = false;
       if (mounting.isSettled) this.startFrom(null);
       this.restart(atS, accel, new Mounting(accel));
