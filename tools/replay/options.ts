@@ -8,7 +8,7 @@ import { DEFAULT_SETTINGS, settingsSchema, type Settings } from '@/domain/settin
 import { parseTypedNumber } from '@/lib/typedNumber';
 
 import type { Follower } from './follower';
-import { followGuidance } from './guidanceFollower';
+import { followGuidance, readLanguage } from './guidanceFollower';
 import { readDrive } from './readDrive';
 import { followSound } from './soundFollower';
 import { followTrip } from './tripFollower';
@@ -76,7 +76,7 @@ export function readOptions(args: string[]): {
       settingsSchema.shape.gpsSensitivity.unwrap().options,
     ),
     shiftStyle: choose('shifts', values.shifts, settingsSchema.shape.shiftStyle.unwrap().options),
-    language: values.language ?? null,
+    language: values.language === undefined ? null : readLanguage(values.language),
     ...(values.manual && { transmission: 'manual' }),
     ...(values.warn !== undefined && warningAt(values.warn)),
   };

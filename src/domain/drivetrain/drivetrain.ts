@@ -57,7 +57,7 @@ export class Drivetrain {
     this.sensor.addMotion(event, mount);
   }
 
-  addSpeed(measured: MeasuredSpeed, _noiseMps?: number): void {
+  addSpeed(measured: MeasuredSpeed): void {
     this.sensor.addFix(measured);
   }
 

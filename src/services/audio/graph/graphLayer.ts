@@ -3,7 +3,7 @@ import { blendLoops } from '@/domain/sound/blend';
 import type { Layer } from '@/domain/sound/mix';
 
 import { storedRate, type Buffers } from './bufferStore';
-import { ParamRamp, type Span } from './paramRamp';
+import { ParamRamp, type RampSpan } from './paramRamp';
 
 /** A playback rate is read once for each block of this many samples. */
 const BLOCK_SAMPLES = 128;
@@ -38,7 +38,7 @@ export class GraphLayer {
     this.rpm = layer.rpm;
   }
 
-  follow(span: Span): void {
+  follow(span: RampSpan): void {
     const { layer, voices } = this;
     this.travel += this.rpm * (span.startS - this.endS);
     blendLoops(layer, (file, rungRpm, gain) => {
@@ -58,7 +58,7 @@ export class GraphLayer {
     this.endS = span.endS;
   }
 
-  end(span: Span): void {
+  end(span: RampSpan): void {
     this.voices.forEach((voice, file) => {
       voice.gain.to(0, span);
       this.drop(file, voice, span.endS);

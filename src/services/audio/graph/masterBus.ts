@@ -1,7 +1,7 @@
 import { judderCut, NO_JUDDER, type Judder } from '@/domain/sound/judder';
 import { softClip } from '@/domain/sound/softClip';
 
-import { ParamRamp, type Span } from './paramRamp';
+import { ParamRamp, type RampSpan } from './paramRamp';
 
 /** A wave shaper takes only -1 to 1, so the mix is scaled down by this on its way in. */
 const HEADROOM = 2;
@@ -52,13 +52,13 @@ export class MasterBus {
     source.start();
   }
 
-  follow({ hz, depth }: Judder, span: Span): void {
+  follow({ hz, depth }: Judder, span: RampSpan): void {
     this.judderRate.to(hz * this.judderPeriodS, span);
     this.judderDepth.to(depth, span);
     if (span.startS - this.renewedS >= RENEW_EVERY_S) this.renewLease(span);
   }
 
-  private renewLease({ startS, endS }: Span): void {
+  private renewLease({ startS, endS }: RampSpan): void {
     const { gain } = this.lease;
     gain.cancelScheduledValues(startS);
     gain.setValueAtTime(startS < this.renewedS + LEASE.silentS ? 1 : 0, startS);

@@ -1,5 +1,5 @@
 /** The stretch of the audio clock over which one frame's changes happen. */
-export interface Span {
+export interface RampSpan {
   startS: number;
   endS: number;
 }
@@ -15,7 +15,7 @@ export class ParamRamp {
     param.value = value;
   }
 
-  to(value: number, { startS, endS }: Span): void {
+  to(value: number, { startS, endS }: RampSpan): void {
     if (value === this.value) return;
     // A ramp starts at the previous event, however long ago that was.
     if (startS > this.endS) this.param.setValueAtTime(this.value, startS);
