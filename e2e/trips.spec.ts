@@ -145,7 +145,7 @@ test("the odometer is set to the car's reading, and reset after a question", asy
   await app.tab('Settings');
   await app.button('Set odometer').first().click();
   await page.getByRole('textbox', { name: 'Reading in km' }).fill('182 450');
-  await app.button('Save').click();
+  await app.button(/^Save$/).click();
   await page.reload();
   await expect(page.getByTestId('odo')).toHaveText('182,450 km');
 
