@@ -28,7 +28,7 @@ export class RegionTiles {
     return { data: (await this.tile(regionId, { z: Number(z), x: Number(x), y: Number(y) })).slice(0) };
   }
 
-  /** Empty where the region has no such tile, or can't be read. The app logs a read that fails. */
+  /** Empty where the region has no such tile, or can't be read. */
   tile(regionId: string, { z, x, y }: TileAddress): Promise<ArrayBuffer> {
     const key = [regionId, z, x, y].join();
     const tile =
@@ -37,9 +37,10 @@ export class RegionTiles {
         .getZxy(z, x, y)
         .then((found) => found?.data ?? new ArrayBuffer(0))
         .catch(() => {
-          // The reader remembers failures, so the next try needs a new one.
+          report({ type: 'bad-tile' });
+          // The reader remembers failures, so the next tile needs a new one. This one stays empty while it is
+          // recent, or reading ahead would try it again on every frame.
           this.archives.delete(regionId);
-          this.recent.delete(key);
           return new ArrayBuffer(0);
         });
     this.recent.delete(key);

@@ -33,6 +33,7 @@ const reportSchema = z.discriminatedUnion('type', [
   z.object({ type: z.literal('painted') }),
   z.object({ type: z.literal('no-webgl') }),
   z.object({ type: z.literal('context-lost') }),
+  z.object({ type: z.literal('bad-tile') }),
   z.object({
     type: z.literal('read'),
     request: z.int(),

@@ -1,5 +1,5 @@
 import { useMemo, type ReactElement } from 'react';
-import { StyleSheet, View, type DimensionValue } from 'react-native';
+import { StyleSheet, View, type DimensionValue, type TextStyle } from 'react-native';
 
 import { StyledText } from '@/components/ui/StyledText';
 import { useColors } from '@/hooks/useColors';
@@ -15,6 +15,15 @@ interface Props extends OverviewContent {
   height?: DimensionValue;
 }
 
+function Caption({ text, style }: { text: string; style: TextStyle }): ReactElement {
+  const ground = { backgroundColor: useColors().card };
+  return (
+    <StyledText look="caption" tone="secondary" maxFontSizeMultiplier={1.3} style={[style, ground]}>
+      {text}
+    </StyledText>
+  );
+}
+
 /** A whole route or trip, north up. */
 export function RouteOverview({ height = USUAL_HEIGHT, ...content }: Props): ReactElement {
   const color = useColors();
@@ -23,25 +32,9 @@ export function RouteOverview({ height = USUAL_HEIGHT, ...content }: Props): Rea
   return (
     <View style={[styles.frame, { height, borderColor: color.border }]}>
       <MapSurface title="Route map" page={page} palette={palette} />
-      {!page.lacksWebGl && (
-        <StyledText
-          look="caption"
-          tone="secondary"
-          maxFontSizeMultiplier={1.3}
-          style={[styles.credit, { backgroundColor: color.card }]}
-        >
-          © OpenStreetMap contributors
-        </StyledText>
-      )}
+      {!page.lacksWebGl && <Caption text="© OpenStreetMap contributors" style={styles.credit} />}
       {!page.lacksWebGl && !hasStreets && (
-        <StyledText
-          look="caption"
-          tone="secondary"
-          maxFontSizeMultiplier={1.3}
-          style={[styles.note, { backgroundColor: color.card }]}
-        >
-          No streets downloaded for this area
-        </StyledText>
+        <Caption text="No streets downloaded for this area" style={styles.note} />
       )}
     </View>
   );

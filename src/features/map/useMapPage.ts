@@ -3,7 +3,7 @@ import { useCallback, useEffect, useRef, useState, type RefObject } from 'react'
 
 import { parseReport } from '@/domain/map/protocol';
 import { useStoreValue } from '@/hooks/useStoreValue';
-import { logError } from '@/lib/log';
+import { logError, logEvent } from '@/lib/log';
 import { showCar, showRoute, showSurroundings } from '@/runtime/map/liveMap';
 import { loadMapPage, PageLink } from '@/runtime/map/pageLink';
 
@@ -75,6 +75,7 @@ export function useMapPage(isWanted: boolean): MapPage {
     else if (report?.type === 'no-webgl') setLacksWebGl(true);
     else if (report?.type === 'context-lost') onKilled();
     else if (report?.type === 'painted') setPainted(true);
+    else if (report?.type === 'bad-tile') logEvent("A map tile couldn't be read");
     else if (report) void openLink.current?.serve(report);
   }
 
