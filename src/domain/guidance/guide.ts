@@ -35,7 +35,7 @@ export interface Progress {
   toManeuverM: number;
   remainingM: number;
   remainingS: number;
-  /** Set while the status is "off route". */
+  /** Set if the last fix was off the route. */
   wayBack: WayBack | null;
 }
 
@@ -121,15 +121,15 @@ export class Guide {
   }
 
   get progress(): Progress {
-    const { itinerary, next, shownM, status } = this;
+    const { itinerary, next, shownM } = this;
     const then = itinerary.closeAfter(next, this.car.speedMps);
     return {
-      status,
+      status: this.status,
       thenManeuver: then === null ? null : itinerary.routeIndex(then),
       toManeuverM: Math.max(0, itinerary.offsetM(next) - shownM),
       remainingM: this.path.lengthM - shownM,
       remainingS: itinerary.secondsLeftAt(shownM),
-      wayBack: status === 'off route' ? this.wayBack : null,
+      wayBack: this.wayBack,
     };
   }
 
@@ -223,8 +223,9 @@ export class Guide {
 
   private arrive(): readonly GuidanceEffect[] {
     this.hasArrived = true;
+    this.next = this.itinerary.last;
     const { endsShortM } = this.route;
-    const { turn } = this.itinerary.at(this.itinerary.last);
+    const { turn } = this.itinerary.at(this.next);
     const side = followedM(this.tracker.best) > WRONG_WAY_M ? turn : 'straight';
     return [
       prompt(endsShortM === null ? { says: 'arrived', side } : { says: 'roadEndsHere', metres: endsShortM }),

@@ -30,7 +30,7 @@ const THEN_WIDTH = 2 * size.target;
 function Then({ maneuver }: { maneuver: Maneuver }): ReactElement {
   const language = useLanguage();
   return (
-    <View style={styles.inline}>
+    <View style={[styles.then, { borderLeftColor: useColors().border }]}>
       <StyledText {...BANNER_LINE} look="label">
         {PHRASEBOOKS[language].then}
       </StyledText>
@@ -69,5 +69,5 @@ const styles = StyleSheet.create({
     paddingHorizontal: gap.md,
     borderTopWidth: size.line,
   },
-  inline: { flexDirection: 'row', alignItems: 'center', gap: gap.xs },
+  then: { flexDirection: 'row', alignItems: 'center', paddingLeft: gap.sm, borderLeftWidth: size.line },
 });

@@ -21,8 +21,8 @@ function fontOf(height: number): TextStyle {
 export function NextTurn({ size }: { size: number }): ReactElement | null {
   const view = useGuidance(turnView);
   if (!view) return null;
-  const { maneuver, pointerDeg, headline, advice } = view;
-  const detail = advice ?? maneuver?.streetName;
+  const { maneuver, pointerDeg, headline, advice, toRoute } = view;
+  const detail = toRoute ?? advice ?? maneuver?.streetName;
   const line = { numberOfLines: 1, allowFontScaling: false };
   return (
     <View testID="next-turn" style={[styles.row, { height: size, gap: SHARES.gap * size }]}>

@@ -23,6 +23,8 @@ export interface TurnView {
   headline: string;
   /** What to do about it, where something is wrong. */
   advice: string | null;
+  /** Off the route: the distance to it. */
+  toRoute: string | null;
   showsLanes: boolean;
   then: Maneuver | null;
 }
@@ -45,35 +47,36 @@ export function nextInstruction({ maneuver, place }: UpcomingTurn, language: Lan
     : instruction;
 }
 
-function troubleOf(
+function troubleView(
   { status, wayBack }: Progress,
   reroute: GuidanceState['reroute'],
   { language, unit }: Wording,
-): Pick<TurnView, 'headline' | 'advice'> {
+): TurnView {
   const phrases = PHRASEBOOKS[language];
-  if (status === 'no position') return { headline: phrases.noGps, advice: null };
-  const headline = status === 'wrong way' ? phrases.wrongWay : phrases.offRoute;
-  if (reroute === 'asking') return { headline, advice: phrases.findingRoute };
-  const way = wayBack
-    ? phrases.routeIsAway(shownDistance(wayBack.metres, unit, language))
-    : phrases.turnRound;
-  return { headline, advice: reroute === 'failed' ? `${phrases.noNewRoute}. ${way}.` : way };
+  const plain = { maneuver: null, pointerDeg: null, showsLanes: false, then: null };
+  if (status === 'no position') {
+    // The next instruction still holds for a car that was on the route.
+    return { ...plain, headline: phrases.noGps, advice: wayBack ? phrases.gpsLost : null, toRoute: null };
+  }
+  const toRoute = wayBack && shownDistance(wayBack.metres, unit, language);
+  const way = toRoute ? phrases.routeIsAway(toRoute) : phrases.turnRound;
+  const turnDeg = wayBack?.turnDeg ?? null;
+  return {
+    ...plain,
+    pointerDeg: turnDeg === null ? null : Math.round(turnDeg / POINTER_STEP_DEG) * POINTER_STEP_DEG,
+    headline: status === 'wrong way' ? phrases.wrongWay : phrases.offRoute,
+    advice: reroute
+      ? { asking: phrases.findingRoute, failed: `${phrases.noNewRoute}. ${way}.` }[reroute]
+      : way,
+    toRoute,
+  };
 }
 
 export function turnView(guidance: GuidanceState, wording: Wording): TurnView | null {
   const { route, progress, nextManeuver, reroute } = guidance;
   if (!route || !progress) return null;
-  const { status, thenManeuver, toManeuverM, wayBack } = progress;
-  if (status !== 'on route') {
-    const turnDeg = wayBack?.turnDeg ?? null;
-    return {
-      ...troubleOf(progress, reroute, wording),
-      maneuver: null,
-      pointerDeg: turnDeg === null ? null : Math.round(turnDeg / POINTER_STEP_DEG) * POINTER_STEP_DEG,
-      showsLanes: false,
-      then: null,
-    };
-  }
+  if (progress.status !== 'on route') return troubleView(progress, reroute, wording);
+  const { thenManeuver, toManeuverM } = progress;
   const maneuver = itemAt(route.maneuvers, nextManeuver);
   const { lanes } = maneuver;
   return {
@@ -81,6 +84,7 @@ export function turnView(guidance: GuidanceState, wording: Wording): TurnView | 
     pointerDeg: null,
     headline: shownDistance(toManeuverM, wording.unit, wording.language),
     advice: null,
+    toRoute: null,
     showsLanes: toManeuverM <= LANES_WITHIN_M && lanes.length > 1 && lanes.some((lane) => lane.usable),
     then: thenManeuver === null ? null : itemAt(route.maneuvers, thenManeuver),
   };

@@ -92,6 +92,8 @@ test('the compact turn has the distance and the street, or what is wrong', () =>
   mount(<NextTurn size={60} />);
   show({});
   expect(screen.getByTestId('next-turn')).toHaveTextContent('120 mKirkkokatu');
+  show({ status: 'off route', wayBack: { alongM: 0, metres: 400, turnDeg: null } });
+  expect(screen.getByTestId('next-turn')).toHaveTextContent('Off route400 m');
   show({ status: 'wrong way' }, { reroute: 'asking' });
   expect(screen.getByTestId('next-turn')).toHaveTextContent('Wrong wayFinding a new route');
 });
