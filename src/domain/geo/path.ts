@@ -3,7 +3,7 @@ import { clamp, firstIndex, itemAt, lerp } from '@/lib/math';
 import { bearingDeg, metresBetween, turnDeg, type LatLng } from './geo';
 
 /** Fills in the metres from a line's start to its points, for those from `from` up to `to`. */
-export function measure(
+export function measureOffsets(
   points: readonly LatLng[],
   offsetsM: Float64Array,
   from = 0,
@@ -22,7 +22,7 @@ export class Path {
   /** `offsetsM` are the metres from the start to each point. A route brings them along, since they take time. */
   constructor(
     readonly points: readonly LatLng[],
-    readonly offsetsM = measure(points, new Float64Array(points.length)),
+    readonly offsetsM = measureOffsets(points, new Float64Array(points.length)),
   ) {
     this.lengthM = offsetsM[points.length - 1] ?? 0;
   }

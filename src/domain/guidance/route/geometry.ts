@@ -4,7 +4,7 @@ import { itemAt } from '@/lib/math';
 import { inRanges, type Sliced } from '@/lib/sliced';
 
 import { metresBetween, type LatLng } from '../../geo/geo';
-import { measure, Path } from '../../geo/path';
+import { measureOffsets, Path } from '../../geo/path';
 import { badReply } from '../routingProvider';
 import type { OsrmStep } from './osrmFormat';
 
@@ -50,7 +50,7 @@ export function* decodePath(geometry: string, steps: OsrmStep[]): Sliced<Path> {
     );
   }
   const offsetsM = new Float64Array(line.length);
-  yield* inRanges(line.length, POINTS_PER_SLICE, (from, to) => measure(line, offsetsM, from, to));
+  yield* inRanges(line.length, POINTS_PER_SLICE, (from, to) => measureOffsets(line, offsetsM, from, to));
   const path = new Path(line, offsetsM);
   if (!(path.lengthM <= LONGEST_ROUTE_KM * 1000))
     throw badReply(`Its line is over ${LONGEST_ROUTE_KM} km long.`);
