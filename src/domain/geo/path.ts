@@ -18,6 +18,7 @@ export function measureOffsets(
 /** A line of at least two points, addressed by metres from its start. */
 export class Path {
   readonly lengthM: number;
+  private lastSegment = 0;
 
   /** `offsetsM` are the metres from the start to each point. A route brings them along, since they take time. */
   constructor(
@@ -29,7 +30,12 @@ export class Path {
 
   /** The index of the point that starts the segment at `alongM`. */
   segmentAt(alongM: number): number {
-    return firstIndex(1, this.points.length - 1, (index) => itemAt(this.offsetsM, index) > alongM) - 1;
+    const { offsetsM, lastSegment } = this;
+    // Most calls ask about where the one before did.
+    if (itemAt(offsetsM, lastSegment) <= alongM && alongM < itemAt(offsetsM, lastSegment + 1))
+      return lastSegment;
+    this.lastSegment = firstIndex(1, this.points.length - 1, (index) => itemAt(offsetsM, index) > alongM) - 1;
+    return this.lastSegment;
   }
 
   pointAt(alongM: number): LatLng {
