@@ -57,6 +57,8 @@ const prompt = (...sentences: Sentence[]): GuidanceEffect => ({ type: 'prompt', 
 export class Guide {
   /** What a new route would mend. */
   deviation: Deviation | null = null;
+  /** The road's speed limit; null where it is unknown, and off the route. */
+  limitKmh: number | null = null;
   private readonly path: Path;
   private readonly line: RouteLine;
   private readonly tracker: RouteTracker;
@@ -116,10 +118,6 @@ export class Guide {
     return this.wayBack ? 'off route' : this.deviation === 'wrong way' ? 'wrong way' : 'on route';
   }
 
-  get limitKmh(): number | null {
-    return this.status === 'on route' ? (spanAt(this.route.limits, this.alongM)?.limitKmh ?? null) : null;
-  }
-
   get progress(): Progress {
     const { itinerary, next, shownM } = this;
     const then = itinerary.closeAfter(next, this.car.speedMps);
@@ -142,6 +140,8 @@ export class Guide {
 
     this.thoughtT = t;
     this.countDown();
+    const limit = this.status === 'on route' ? spanAt(this.route.limits, this.alongM) : null;
+    this.limitKmh = limit?.limitKmh ?? null;
     if (this.arrival.isReckoned(this.car)) return [...effects, ...this.arrive()];
     const sentences = this.sentencesAt(t);
     return sentences ? [...effects, prompt(...sentences, ...this.remarks.splice(0))] : effects;
