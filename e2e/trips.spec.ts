@@ -147,7 +147,7 @@ test("the odometer is set to the car's reading, and reset after a question", asy
   await page.getByRole('textbox', { name: 'Reading in km' }).fill('182 450');
   await app.button(/^Save$/).click();
   await page.reload();
-  await expect(page.getByTestId('odo')).toHaveText('182,450 km');
+  await expect(page.getByTestId('odo')).toHaveText('182,450.0 km');
 
   await app.tab('Settings');
   await app.button('Reset odometer').click();
