@@ -6,6 +6,8 @@ import { mixed, plus, ZERO } from './vector';
 // Eight seconds: enough for the latest receiver, and for the windows in which a start is felt.
 const ENTRY_EVERY_S = 0.05;
 const MOST_ENTRIES = 160;
+/** Hermes moves every entry to drop the first. */
+const DROPPED_AT_ONCE = 40;
 
 interface Entry {
   atS: number;
@@ -30,7 +32,8 @@ export class MotionLog {
     this.atS = atS;
     this.accel = accel;
     if (atS - itemAt(entries, entries.length - 1).atS < ENTRY_EVERY_S) return;
-    if (entries.push({ atS, sum: this.sum }) > MOST_ENTRIES) entries.shift();
+    if (entries.push({ atS, sum: this.sum }) > MOST_ENTRIES + DROPPED_AT_ONCE)
+      entries.splice(0, DROPPED_AT_ONCE);
   }
 
   /** Before the log began, the phone is taken to have felt only `resting`. */
