@@ -179,3 +179,20 @@ test('a long history stays light and keeps its place while a trip is open, and s
   await swipeLeft(app, app.button('To the lake'));
   await expect(page.getByRole('dialog')).toContainText('To the lake');
 });
+
+test('on a full disk, the failed save is in view wherever the change was made', async ({ app, page }) => {
+  const notice = page.getByRole('alert').filter({ hasText: "Couldn't save", visible: true });
+  await app.open({ settings: { odoMeters: 120_000 } });
+  await app.tab('Settings');
+  await page.evaluate(() => {
+    Storage.prototype.setItem = () => {
+      throw new DOMException('Full', 'QuotaExceededError');
+    };
+  });
+  await app.button('Reset odometer').click();
+  await app.button('Reset to zero').click();
+  await expect(notice).toBeInViewport();
+  await app.button('Gauge theme').click();
+  await expect(page.getByRole('heading', { name: 'Gauge theme' })).toBeVisible();
+  await expect(notice).toBeInViewport();
+});

@@ -8,13 +8,11 @@ import { ExtrasPanel } from '@/features/settings/ExtrasPanel';
 import { PlaybackPanel } from '@/features/settings/PlaybackPanel';
 import { SoundPanel } from '@/features/settings/SoundPanel';
 import { SpeedPanel } from '@/features/settings/SpeedPanel';
-import { StorageNotice } from '@/features/storage/StorageNotice';
 import { OdometerPanel } from '@/features/trips/OdometerPanel';
 
 export function SettingsScreen(): ReactElement {
   return (
     <Page title="Settings" tab>
-      <StorageNotice />
       <SpeedPanel />
       <SoundPanel />
       <GuidancePanel />

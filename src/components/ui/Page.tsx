@@ -6,6 +6,7 @@ import { useColors } from '@/hooks/useColors';
 import { useScreens } from '@/hooks/useScreens';
 import { gap, size } from '@/theme/tokens';
 
+import { StorageNotice } from '../StorageNotice';
 import { IconButton } from './IconButton';
 import { StyledText } from './StyledText';
 
@@ -37,6 +38,9 @@ export function Page({ title, tab = false, scrolls = true, wide = false, childre
           {title}
         </StyledText>
       </View>
+      <View style={column}>
+        <StorageNotice style={styles.notice} />
+      </View>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
         {scrolls ? (
           <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={[column, styles.content]}>
@@ -56,5 +60,6 @@ const styles = StyleSheet.create({
   wide: { maxWidth: 1.5 * size.column },
   header: { minHeight: size.row + gap.sm, flexDirection: 'row', alignItems: 'center' },
   pushedHeader: { paddingLeft: gap.xs },
+  notice: { marginBottom: gap.md },
   content: { gap: gap.lg, paddingBottom: gap.xl },
 });

@@ -4,6 +4,7 @@ import { GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import type { EdgeInsets } from 'react-native-safe-area-context';
 
+import { StorageNotice } from '@/components/StorageNotice';
 import { AdBanner } from '@/features/ads/AdBanner';
 import type { GaugeTheme } from '@/features/gauge/gaugeTheme';
 import { GuidanceBanner } from '@/features/guidance/GuidanceBanner';
@@ -11,7 +12,6 @@ import { LocationHint } from '@/features/location/LocationHint';
 import { QuickSwitch } from '@/features/quick-switch/QuickSwitch';
 import { SwipeHint } from '@/features/quick-switch/SwipeHint';
 import { useDrawer } from '@/features/quick-switch/useDrawer';
-import { StorageNotice } from '@/features/storage/StorageNotice';
 import { useSetting } from '@/hooks/useSettings';
 import { gap, size } from '@/theme/tokens';
 

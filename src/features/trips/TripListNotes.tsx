@@ -4,7 +4,6 @@ import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/ui/Button';
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog';
 import { StyledText } from '@/components/ui/StyledText';
-import { StorageNotice } from '@/features/storage/StorageNotice';
 import { gap } from '@/theme/tokens';
 import { useDeleteDamagedTrips } from './useTripActions';
 
@@ -17,7 +16,6 @@ export function TripListNotes({ damaged, newer }: { damaged: number; newer: numb
   const [isAsking, setAsking] = useState(false);
   return (
     <View style={styles.notes}>
-      <StorageNotice />
       {newer > 0 && (
         <StyledText
           {...PROBLEM}

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { EdgeInsets } from 'react-native-safe-area-context';
 
+import { StorageNotice } from '@/components/StorageNotice';
 import { Touchable } from '@/components/ui/Touchable';
 import { RecordingTag } from '@/features/diagnostics/RecordingTag';
 import type { GaugeLook } from '@/features/gauge/gaugeTheme';
@@ -15,7 +16,6 @@ import { WarningFlash } from '@/features/gauge/WarningFlash';
 import { NextTurn } from '@/features/guidance/NextTurn';
 import { ResumeCard } from '@/features/guidance/ResumeCard';
 import { LocationHint } from '@/features/location/LocationHint';
-import { StorageNotice } from '@/features/storage/StorageNotice';
 import { useBackAction } from '@/hooks/useBackAction';
 import { useReadoutInView } from '@/hooks/useReadout';
 import { useSetting } from '@/hooks/useSettings';

@@ -1,7 +1,8 @@
-import { useStoreValue } from '@/hooks/useStoreValue';
 import { OPEN_TRIP_KEY } from '@/services/trips/remnants';
 import { lossesRead } from '@/store/storageSlice';
 import { store } from '@/store/store';
+
+import { useStoreValue } from './useStoreValue';
 
 interface StorageNotices {
   unsaved: string | null;

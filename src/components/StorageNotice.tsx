@@ -1,22 +1,23 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type ViewStyle } from 'react-native';
 
-import { Icon } from '@/components/ui/Icon';
-import { StyledText } from '@/components/ui/StyledText';
-import { Touchable } from '@/components/ui/Touchable';
 import { useColors } from '@/hooks/useColors';
+import { useStorageNotices } from '@/hooks/useStorageNotices';
 import { corner, gap } from '@/theme/tokens';
-import { useStorageNotices } from './useStorageNotices';
+
+import { Icon } from './ui/Icon';
+import { StyledText } from './ui/StyledText';
+import { Touchable } from './ui/Touchable';
 
 const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.3 } as const;
 
 /** A failing save, until it succeeds; or else what was found damaged, until the driver has read it. */
-export function StorageNotice(): ReactElement | null {
+export function StorageNotice({ style }: { style?: ViewStyle }): ReactElement | null {
   const { unsaved, losses, dismissLosses } = useStorageNotices();
   const color = useColors();
   if (unsaved === null && losses === null) return null;
   return (
-    <View style={[styles.notice, { backgroundColor: color.danger.pressed }]}>
+    <View style={[styles.notice, { backgroundColor: color.danger.pressed }, style]}>
       <Icon name="warning" color={color.text.onFill} />
       <StyledText {...TEXT} look="caption" role="alert" style={styles.words}>
         {unsaved ?? losses}
