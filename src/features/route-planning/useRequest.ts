@@ -49,7 +49,7 @@ export function useRequest<T>(): Requester<T> {
       },
       (error: unknown) => {
         if (signal.aborted) return;
-        if (!(error instanceof RoutingFault)) logError('A search or a route failed', error);
+        logError('A search or a route failed', error);
         const fault = error instanceof RoutingFault ? error : UNWORDED;
         setRequest({ status: 'failed', fault, retry: () => run(work, onDone) });
       },

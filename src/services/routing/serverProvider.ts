@@ -10,6 +10,7 @@ import {
   type RoutingProvider,
 } from '@/domain/guidance/routingProvider';
 import { handiestFirst } from '@/domain/guidance/search/nearby';
+import { logEvent } from '@/lib/log';
 import { itemAt } from '@/lib/math';
 
 import { runInSlices } from '../runInSlices';
@@ -48,6 +49,7 @@ function faultIn({ status, text }: HttpReply, hint: string): RoutingFault {
 
 function textOf(reply: HttpReply, dialect: Dialect, ownersUrl: string): string {
   if (reply.status === 200) return reply.text;
+  logEvent(`The server answered with HTTP ${reply.status}`);
   const mayBeKey = reply.status === 400 && dialect.refusesUnknownParameters && ownersUrl.includes('?');
   throw faultIn(reply, mayBeKey ? KEY_HINT : '');
 }

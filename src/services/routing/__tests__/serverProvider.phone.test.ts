@@ -1,5 +1,6 @@
 import { ReadableStream } from 'node:stream/web';
 
+import { takeLog } from '@/__tests__/support/log';
 import { fakeNetwork } from '@/__tests__/support/netInfo';
 import { Unavailable } from '@/domain/guidance/routingProvider';
 
@@ -154,6 +155,7 @@ test('a refused call is unavailable, and no route is its own message', async () 
   await expect(valhalla.route(FROM, TO)).rejects.toMatchObject({
     detail: expect.stringContaining('HTTP 403'),
   });
+  expect(takeLog()).toContain('The server answered with HTTP 403');
   answer('<html>', 502);
   await expect(valhalla.route(FROM, TO)).rejects.toMatchObject({
     detail: expect.stringContaining('error page'),
