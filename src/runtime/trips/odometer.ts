@@ -26,7 +26,7 @@ export function adoptIfLater({ odoMeters, odoRevision }: OdometerReading): void 
   if (lead > 0) store.dispatch(settingsChanged({ odoMeters, odoRevision }));
 }
 
-/** Keeps a second copy of the one number that an owner can't get back. It is called once the settings have loaded. */
+/** Keeps a second copy of the one number that an owner can't get back. The other two must have loaded. */
 export async function keepOdometerCopy(): Promise<Stop> {
   const record = new StoredRecord('odometer', { schema: readingSchema });
   const copy = await record.load();

@@ -48,8 +48,8 @@ export const setOdometer = (metres: number): void => recorder?.setOdometer(metre
 export async function startTrips(): Promise<Stop> {
   const started = new Recorder();
   startHistory();
-  const stopCopy = await keepOdometerCopy();
   await started.recover(announceRecovery);
+  const stopCopy = await keepOdometerCopy();
   recorder = started;
   return stopAll(
     stopCopy,

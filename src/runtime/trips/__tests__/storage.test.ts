@@ -115,6 +115,14 @@ describe('damage', () => {
     expect(phone.losses).toMatch("The odometer's reading was lost");
   });
 
+  test('with the reading left only in the open trip, it says that it is safe', async () => {
+    const before = await launchMoving();
+    startTrip();
+    await before.drive(72, 50);
+    const phone = await Phone.launch({ ...before.disk.contents, settings: '{"v":2,"da', odometer: '' });
+    expect(phone.losses).toMatch('The odometer is safe at 1.0 km.');
+  });
+
   test('settings from before the second copy get one at once', async () => {
     const phone = await Phone.launch({ settings: JSON.stringify({ v: 1, data: { odoMeters: 8214 } }) });
     await phone.disk.serve();
