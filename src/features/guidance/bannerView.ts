@@ -100,6 +100,6 @@ export function remainingView(
   const { remainingM, remainingS } = progress;
   return {
     way: `${shownDistance(remainingM, unit, language)} · ${durationText(Math.max(60, remainingS))}`,
-    arrival: clockText(nowMs + remainingS * 1000),
+    arrival: clockText(nowMs, remainingS),
   };
 }

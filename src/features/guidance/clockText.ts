@@ -1,11 +1,17 @@
 const MINUTE_MS = 60_000;
 
-const clock = new Intl.DateTimeFormat(undefined, { hour: 'numeric', minute: '2-digit' });
-let last = { minute: NaN, text: '' };
+let last = { nowMinute: NaN, minute: NaN, text: '' };
 
-/** The time of day in the phone's own way. Formatting is slow on Hermes, and the minute seldom changes. */
-export function clockText(atMs: number): string {
-  const minute = Math.round(atMs / MINUTE_MS);
-  if (minute !== last.minute) last = { minute, text: clock.format(minute * MINUTE_MS) };
+/**
+ * The time of day some seconds from now, in the phone's own way. Formatting is slow on Hermes, so the text is
+ * kept, but only for a minute: the car may cross into another time zone.
+ */
+export function clockText(nowMs: number, afterS: number): string {
+  const nowMinute = Math.floor(nowMs / MINUTE_MS);
+  const minute = Math.round((nowMs + afterS * 1000) / MINUTE_MS);
+  if (minute !== last.minute || nowMinute !== last.nowMinute) {
+    const clock = new Intl.DateTimeFormat(undefined, { hour: 'numeric', minute: '2-digit' });
+    last = { nowMinute, minute, text: clock.format(minute * MINUTE_MS) };
+  }
   return last.text;
 }

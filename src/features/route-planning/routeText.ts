@@ -28,7 +28,7 @@ export function choiceText({ route }: Plan, unit: SpeedUnit, nowMs: number): Cho
   const { lengthM, durationS, mainRoad, has } = route;
   return {
     length: `${shownDistance(lengthM, unit)} · ${durationText(Math.max(60, durationS))}`,
-    arrival: `Arrive ${clockText(nowMs + durationS * 1000)}`,
+    arrival: `Arrive ${clockText(nowMs, durationS)}`,
     roads: [has.toll && 'Toll', has.ferry && 'Ferry', mainRoad && `via ${mainRoad}`]
       .filter(Boolean)
       .join(' · '),
