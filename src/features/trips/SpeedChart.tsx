@@ -7,7 +7,7 @@ import { StyledText } from '@/components/ui/StyledText';
 import type { TrackPoint } from '@/domain/trips/trip';
 import { useColors } from '@/hooks/useColors';
 import { useSetting } from '@/hooks/useSettings';
-import { durationText } from '@/lib/format';
+import { elapsedText } from '@/lib/format';
 import { SPEED_LABEL } from '@/lib/units';
 import { gap, size, textStyle } from '@/theme/tokens';
 
@@ -30,7 +30,7 @@ export function SpeedChart({ points }: { points: readonly TrackPoint[] }): React
   const color = useColors();
   const unit = useSetting('unit');
   const { line, area, ceiling, seconds } = useMemo(() => speedCurve(points, unit), [points, unit]);
-  const span = durationText(seconds);
+  const span = elapsedText(seconds);
   return (
     <Panel title={`Speed in ${SPEED_LABEL[unit]}`}>
       <View accessible role="img" aria-label={`Chart of the speed over ${span}`} style={styles.chart}>
