@@ -34,7 +34,7 @@ export function Page({ title, tab = false, scrolls = true, wide = false, childre
     >
       <View style={[column, styles.header, !tab && styles.pushedHeader]}>
         {!tab && <IconButton icon="chevron-back" label="Back" onPress={() => screens.goBack()} />}
-        <StyledText look="title" role="heading" aria-level={1} style={styles.fill}>
+        <StyledText look="title" role="heading" aria-level={1} style={styles.title}>
           {title}
         </StyledText>
       </View>
@@ -59,6 +59,8 @@ const styles = StyleSheet.create({
   column: { width: '100%', maxWidth: size.column, alignSelf: 'center', paddingHorizontal: gap.gutter },
   wide: { maxWidth: 1.5 * size.column },
   header: { minHeight: size.row + gap.sm, flexDirection: 'row', alignItems: 'center' },
+  // Without the minimum, a browser lets one long word run off the screen.
+  title: { flex: 1, minWidth: 0 },
   pushedHeader: { paddingLeft: gap.xs },
   notice: { marginBottom: gap.md },
   content: { gap: gap.lg, paddingBottom: gap.xl },
