@@ -11,6 +11,6 @@ export interface PickedFile {
 
 /** Null if the driver cancels. */
 export async function pickTextFile(): Promise<PickedFile | null> {
-  const asset = (await getDocumentAsync({ base64: false })).assets?.[0];
+  const asset = (await getDocumentAsync({ copyToCacheDirectory: true, base64: false })).assets?.[0];
   return asset ? { name: asset.name, bytes: asset.size ?? 0, readText: (onText) => readPickedText(asset, onText) } : null;
 }
