@@ -13,4 +13,5 @@ export function checkedPath(file: string, checkSize: SizeCheck): string {
   return typedPath(file);
 }
 
-export const readText = (file: string, checkSize: SizeCheck): string => readFileSync(checkedPath(file, checkSize), 'utf8');
+export const readText = (file: string, checkSize: SizeCheck): string =>
+  readFileSync(checkedPath(file, checkSize), 'utf8');

@@ -32,8 +32,12 @@ export function answerPhoton(
 ): ServerReply {
   const unknown = [...query.keys()].find((name) => !PARAMETERS[path].includes(name));
   if (unknown !== undefined)
-    return refusal(`Unknown query parameter '${unknown}'. Allowed parameters are: ${PARAMETERS[path].join(', ')}`);
-  const missing = (path === '/api' ? ['q'] : ['lat', 'lon', 'include']).find((name) => !query.get(name)?.trim());
+    return refusal(
+      `Unknown query parameter '${unknown}'. Allowed parameters are: ${PARAMETERS[path].join(', ')}`,
+    );
+  const missing = (path === '/api' ? ['q'] : ['lat', 'lon', 'include']).find(
+    (name) => !query.get(name)?.trim(),
+  );
   if (missing) return refusal(`Missing parameter '${missing}'.`);
 
   const near = { lat: Number(query.get('lat') ?? centre.lat), lng: Number(query.get('lon') ?? centre.lng) };

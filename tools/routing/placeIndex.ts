@@ -30,7 +30,8 @@ const isWord = (term: string): boolean => /\p{L}/u.test(term);
 const isHouseNumber = (term: string): boolean => !isWord(term) || term.length === 1;
 
 /** Swapping two letters counts as two edits. */
-const editsAllowed = (term: string): number | false => isWord(term) && term.length > 3 && (term.length > 4 ? 2 : 1);
+const editsAllowed = (term: string): number | false =>
+  isWord(term) && term.length > 3 && (term.length > 4 ? 2 : 1);
 
 /** What a word counts for where it had to be finished or corrected. */
 const GUESSED_WORD = 0.8;
@@ -89,7 +90,8 @@ export class PlaceIndex {
 
   /** The share of a name that was asked for, plus the share of the query that is in the name. */
   private fitOf({ id, match }: SearchResult, words: string[]): number {
-    const worth = (word: string): number => (words.includes(word) ? 1 : Object.hasOwn(match, word) ? GUESSED_WORD : 0);
+    const worth = (word: string): number =>
+      words.includes(word) ? 1 : Object.hasOwn(match, word) ? GUESSED_WORD : 0;
     return Math.max(
       ...itemAt(this.nameWords, id).map((name) => {
         const found = name.reduce((sum, word) => sum + worth(word), 0);
@@ -102,7 +104,10 @@ export class PlaceIndex {
     const ranked = matches
       .map((match) => {
         const place = itemAt(this.places, match.id);
-        const bonus = place.properties.name === place.properties.city && place.properties.osm_key === 'place' ? SETTLEMENT_BONUS : 0;
+        const bonus =
+          place.properties.name === place.properties.city && place.properties.osm_key === 'place'
+            ? SETTLEMENT_BONUS
+            : 0;
         return { place, fit: this.fitOf(match, words) + bonus, metres: metresBetween(near, place) };
       })
       .sort((a, b) => b.fit - a.fit || a.metres - b.metres);

@@ -31,9 +31,10 @@ export async function createRoutingHandler(pbfPath: string, side?: DrivingSide):
   }
 
   return async (request, response) => {
-    const [status, json] = await answer(request).catch(
-      (error: unknown): ServerReply => [400, { message: messageOf(error) }],
-    );
+    const [status, json] = await answer(request).catch((error: unknown): ServerReply => [
+      400,
+      { message: messageOf(error) },
+    ]);
     response.writeHead(status, {
       'Content-Type': 'application/json; charset=utf-8',
       'Access-Control-Allow-Origin': '*',

@@ -101,7 +101,8 @@ class SimulatedCar {
     const { random } = this;
     this.plan = {
       untilT: t + lerp(7000, 22_000, random()),
-      speedMps: t >= this.cruiseFromT ? CRUISE_MPS : this.speedMps > 0 && random() < 0.25 ? 0 : lerp(6, 28, random()),
+      speedMps:
+        t >= this.cruiseFromT ? CRUISE_MPS : this.speedMps > 0 && random() < 0.25 ? 0 : lerp(6, 28, random()),
       effortMps2: lerp(0.9, 2.6, random()),
       bendMps2: 1.4 * gaussian(random),
       slope: 0.03 * gaussian(random),
@@ -110,7 +111,12 @@ class SimulatedCar {
 }
 
 /** The same seed gives the same drive, whatever the phone. From `cruiseFromS` on, the driver holds 90 km/h. */
-export function simulateSensors(seed: number, seconds: number, quirks: Partial<Phone> = {}, { cruiseFromS = Infinity } = {}): DriveWithTruth {
+export function simulateSensors(
+  seed: number,
+  seconds: number,
+  quirks: Partial<Phone> = {},
+  { cruiseFromS = Infinity } = {},
+): DriveWithTruth {
   const phone = { ...ORDINARY_PHONE, ...quirks };
   const car = new SimulatedCar(seededRandom(seed), cruiseFromS * 1000);
   const random = seededRandom(~seed);

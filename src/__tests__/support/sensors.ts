@@ -24,7 +24,8 @@ export const phone = {
     Object.assign(phone, defaults());
     AppState.currentState = 'active';
   },
-  listenerCount: () => watches.size + accelerometerListeners.size + gyroscopeListeners.size + appStateListeners.size,
+  listenerCount: () =>
+    watches.size + accelerometerListeners.size + gyroscopeListeners.size + appStateListeners.size,
   show(state: 'active' | 'background') {
     AppState.currentState = state;
     appStateListeners.forEach((listener) => listener(state));
@@ -119,9 +120,9 @@ export const expoTaskManager = {
 
 export const expoSensors = {
   Gyroscope: {
- setUpdateInterval() {},
- addListener: (listener) => subscribe(gyroscopeListeners, listener),
- },
+    setUpdateInterval() {},
+    addListener: (listener) => subscribe(gyroscopeListeners, listener),
+  },
   Accelerometer: {
     setUpdateInterval() {},
     addListener: (listener) => subscribe(accelerometerListeners, listener),

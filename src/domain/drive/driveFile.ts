@@ -79,7 +79,8 @@ export class DriveParser {
   finish(): RecordedDrive {
     this.addLine(this.unfinished);
     const { events, durationMs, name } = this;
-    if (events.length === 0) throw new Fault('input', `${name}, line 1: no fix, motion, obd or shift event in the file`);
+    if (events.length === 0)
+      throw new Fault('input', `${name}, line 1: no fix, motion, obd or shift event in the file`);
     return { events, durationMs };
   }
 

@@ -11,7 +11,8 @@ export class PossibleSpeed {
 
   /** `hintKmh` is movement that the gauge doesn't believe yet. It counts only while it lasts. */
   follow(t: number, shownKmh: number | null, hintKmh: number): number {
-    if (shownKmh === null) return Math.max(hintKmh, t - this.seenT > UNSEEN_MS_PER_KMH * this.kmh ? 0 : this.kmh);
+    if (shownKmh === null)
+      return Math.max(hintKmh, t - this.seenT > UNSEEN_MS_PER_KMH * this.kmh ? 0 : this.kmh);
     this.kmh = shownKmh;
     this.seenT = t;
     return shownKmh;

@@ -55,7 +55,9 @@ export class ChunkWriter {
   /** Takes back the newest points. */
   drop(count: number): void {
     const dropped = this.chunk.splice(this.chunk.length - count * FIELDS);
-    dropped.forEach((change, at) => (this.previous[at % FIELDS] = itemAt(this.previous, at % FIELDS) - change));
+    dropped.forEach(
+      (change, at) => (this.previous[at % FIELDS] = itemAt(this.previous, at % FIELDS) - change),
+    );
   }
 }
 

@@ -10,7 +10,8 @@ export const SHORTEST_TRIP_M = 50;
 const LONGEST_NAME = 80;
 
 /** Spaces, control characters, soft hyphens, joiners, direction marks, fillers, selectors and tags draw nothing. */
-const UNSEEN = /[\0- \x7f-\xa0\xad\u034f\u061c\u115f\u1160\u17b4\u17b5\u180b-\u180f\u2000-\u200f\u2028-\u202f\u205f-\u206f\u2800\u3164\ufe00-\ufe0f\ufeff\uffa0\u{e0000}-\u{e0fff}]/gu;
+const UNSEEN =
+  /[\0- \x7f-\xa0\xad\u034f\u061c\u115f\u1160\u17b4\u17b5\u180b-\u180f\u2000-\u200f\u2028-\u202f\u205f-\u206f\u2800\u3164\ufe00-\ufe0f\ufeff\uffa0\u{e0000}-\u{e0fff}]/gu;
 
 const amount = z.number().min(0);
 

@@ -6,7 +6,11 @@ import { useColors } from '@/hooks/useColors';
 import { corner, size } from '@/theme/tokens';
 
 /** A card that can be chosen. */
-export function ChoiceCard({ isChosen, style, ...touch }: TouchableProps & { isChosen: boolean }): ReactElement {
+export function ChoiceCard({
+  isChosen,
+  style,
+  ...touch
+}: TouchableProps & { isChosen: boolean }): ReactElement {
   const color = useColors();
   const look = isChosen
     ? { backgroundColor: color.accent.tint, borderColor: color.accent.base }

@@ -16,14 +16,9 @@ export const faultIcon = (fault: RoutingFault): IconName =>
 
 export function FaultNotice({ fault, retry, children }: Props): ReactElement {
   return (
-    <Notice
-      problem
-      icon={faultIcon(fault)}
-      title={fault.message}
-      detail={fault.detail}
-    >
+    <Notice problem icon={faultIcon(fault)} title={fault.message} detail={fault.detail}>
       <Button label="Try again" onPress={retry} />
-{children}
+      {children}
     </Notice>
   );
 }

@@ -16,9 +16,17 @@ export function JourneyUnderWay({ flow, journey }: { flow: NavigationFlow; journ
       <PlaceRow
         place={journey.to}
         icon="flag-outline"
-        button={<IconButton icon="map-outline" label="Change the route" onPress={() => flow.planning.preview(journey)} />}
+        button={
+          <IconButton
+            icon="map-outline"
+            label="Change the route"
+            onPress={() => flow.planning.preview(journey)}
+          />
+        }
       />
-      {journey.stops.length < MAX_STOPS && <Button kind="quiet" label="Add a stop" onPress={() => flow.pickFor('stop')} />}
+      {journey.stops.length < MAX_STOPS && (
+        <Button kind="quiet" label="Add a stop" onPress={() => flow.pickFor('stop')} />
+      )}
     </Panel>
   );
 }

@@ -11,10 +11,22 @@ import type { NavigationFlow } from './useNavigationFlow';
 import { usePlaces } from './usePlaces';
 
 /** A saved or recent place: a tap starts the route, and the button beside it leads to the summary. */
-export function KnownPlace({ flow, place, icon }: { flow: NavigationFlow; place: Place; icon: IconName }): ReactElement {
+export function KnownPlace({
+  flow,
+  place,
+  icon,
+}: {
+  flow: NavigationFlow;
+  place: Place;
+  icon: IconName;
+}): ReactElement {
   const { label } = underOwnName(usePlaces().saved, place);
   const toSummary = (
-    <IconButton icon="map-outline" label={`Routes to ${placeTitle(label)}`} onPress={() => flow.pick(place, 'summary')} />
+    <IconButton
+      icon="map-outline"
+      label={`Routes to ${placeTitle(label)}`}
+      onPress={() => flow.pick(place, 'summary')}
+    />
   );
   return (
     <PlaceRow

@@ -10,13 +10,18 @@ import { gap, size } from '@/theme/tokens';
 import { ChoiceCard } from './ChoiceCard';
 import type { PlaceSearch } from './usePlaceSearch';
 
-export const AMENITY_NAMES: Record<Amenity, string> = { fuel: 'Fuel', charging_station: 'Charging', parking: 'Parking' };
+export const AMENITY_NAMES: Record<Amenity, string> = {
+  fuel: 'Fuel',
+  charging_station: 'Charging',
+  parking: 'Parking',
+};
 
 /** Ionicons has no pump and no parking sign. Each is a line in a square of 24. */
 const OUTLINES: Record<Amenity, string> = {
   fuel: 'M3 21h12M4 21V5a2 2 0 0 1 2-2h6a2 2 0 0 1 2 2v16M4 10h10M14 14h3v3a2 2 0 0 0 4 0V9l-3-3',
   charging_station: 'M13.5 2 5 13.5h6L10.5 22 19 10.5h-6z',
-  parking: 'M6 3h12a3 3 0 0 1 3 3v12a3 3 0 0 1-3 3H6a3 3 0 0 1-3-3V6a3 3 0 0 1 3-3zM9.5 17V7h3.5a3 3 0 0 1 0 6H9.5',
+  parking:
+    'M6 3h12a3 3 0 0 1 3 3v12a3 3 0 0 1-3 3H6a3 3 0 0 1-3-3V6a3 3 0 0 1 3-3zM9.5 17V7h3.5a3 3 0 0 1 0 6H9.5',
 };
 
 /** A second tap on the chosen one puts its results away. */
@@ -33,7 +38,14 @@ export function NearbyButtons({ search }: { search: PlaceSearch }): ReactElement
           style={styles.button}
         >
           <Svg width={size.icon} height={size.icon} viewBox="0 0 24 24" aria-hidden>
-            <Path d={OUTLINES[amenity]} fill="none" stroke={color.accent.base} strokeWidth={1.8} strokeLinecap="round" strokeLinejoin="round" />
+            <Path
+              d={OUTLINES[amenity]}
+              fill="none"
+              stroke={color.accent.base}
+              strokeWidth={1.8}
+              strokeLinecap="round"
+              strokeLinejoin="round"
+            />
           </Svg>
           <StyledText look="action" numberOfLines={1} maxFontSizeMultiplier={1.25}>
             {AMENITY_NAMES[amenity]}

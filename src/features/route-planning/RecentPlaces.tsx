@@ -17,7 +17,9 @@ export function RecentPlaces({ flow }: { flow: NavigationFlow }): ReactElement |
       {recents.map((place, index) => (
         <KnownPlace key={index} flow={flow} place={place} icon="time-outline" />
       ))}
-      {flow.purpose === 'destination' && <Button kind="quiet" label="Clear the list" onPress={() => setAsking(true)} />}
+      {flow.purpose === 'destination' && (
+        <Button kind="quiet" label="Clear the list" onPress={() => setAsking(true)} />
+      )}
       {isAsking && (
         <ConfirmDialog
           title="Clear recent destinations?"

@@ -53,7 +53,13 @@ export function SaveButton({ place }: { place: Place }): ReactElement {
             disabled={isLocked}
             onPress={() => setOpen('name')}
           />
-          {own && <Button kind="danger" label="Remove from saved places" onPress={thenClose(() => forgetPlace(place))} />}
+          {own && (
+            <Button
+              kind="danger"
+              label="Remove from saved places"
+              onPress={thenClose(() => forgetPlace(place))}
+            />
+          )}
           <Button kind="quiet" label="Cancel" onPress={close} />
         </Sheet>
       )}

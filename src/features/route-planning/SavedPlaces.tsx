@@ -21,7 +21,11 @@ export function SavedPlaces({ flow }: { flow: NavigationFlow }): ReactElement | 
     const icon = PRESET_ICONS[name];
     const place = saved.find((other) => other.name === name)?.place;
     if (place) return <KnownPlace key={name} flow={flow} place={place} icon={icon} />;
-    return offersUnset && <LinkRow key={name} icon={icon} title={`Set ${name}`} onPress={() => flow.pickFor(name)} />;
+    return (
+      offersUnset && (
+        <LinkRow key={name} icon={icon} title={`Set ${name}`} onPress={() => flow.pickFor(name)} />
+      )
+    );
   }
 
   return (

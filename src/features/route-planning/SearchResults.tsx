@@ -24,11 +24,20 @@ export function SearchResults({ flow }: { flow: NavigationFlow }): ReactElement 
   // While the car moves, the field can't be emptied by hand.
   const close = <Button kind="quiet" label="Close the results" onPress={clear} />;
 
-  if (results.status === 'failed') return <FaultNotice fault={results.fault} retry={results.retry}>{close}</FaultNotice>;
+  if (results.status === 'failed')
+    return (
+      <FaultNotice fault={results.fault} retry={results.retry}>
+        {close}
+      </FaultNotice>
+    );
   if (results.status !== 'done') return <Placeholder label="Searching" />;
   if (results.value.length === 0) {
     const detail = amenity ? 'The map shows none near here.' : 'Check the spelling, or add the town.';
-    return <Notice icon="search-outline" title="No results" detail={detail}>{close}</Notice>;
+    return (
+      <Notice icon="search-outline" title="No results" detail={detail}>
+        {close}
+      </Notice>
+    );
   }
   return (
     <Panel title={amenity ? `${AMENITY_NAMES[amenity]} nearby` : 'Results'}>

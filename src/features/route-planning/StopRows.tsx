@@ -8,7 +8,13 @@ import { underOwnName } from '@/domain/guidance/search/savedPlaces';
 import { PlaceRow } from './PlaceRow';
 import { usePlaces } from './usePlaces';
 
-export function StopRows({ stops, onRemove }: { stops: readonly Place[]; onRemove: (index: number) => void }): ReactElement[] {
+export function StopRows({
+  stops,
+  onRemove,
+}: {
+  stops: readonly Place[];
+  onRemove: (index: number) => void;
+}): ReactElement[] {
   const { saved } = usePlaces();
   return stops
     .map((stop) => underOwnName(saved, stop))
@@ -17,7 +23,13 @@ export function StopRows({ stops, onRemove }: { stops: readonly Place[]; onRemov
         key={index}
         place={stop}
         icon="ellipse-outline"
-        button={<IconButton icon="close" label={`Remove the stop at ${placeTitle(stop.label)}`} onPress={() => onRemove(index)} />}
+        button={
+          <IconButton
+            icon="close"
+            label={`Remove the stop at ${placeTitle(stop.label)}`}
+            onPress={() => onRemove(index)}
+          />
+        }
       />
     ));
 }

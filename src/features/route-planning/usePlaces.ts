@@ -7,5 +7,9 @@ import { forgetPlace, savePlace, savePreset } from '@/runtime/places/savedPlaces
 const ACTIONS = { clearRecents, savePlace, savePreset, forgetPlace };
 
 export function usePlaces(): typeof ACTIONS & { saved: SavedPlace[]; recents: Place[] } {
-  return { ...ACTIONS, saved: useStoreValue((state) => state.places.saved), recents: useStoreValue(selectRecents) };
+  return {
+    ...ACTIONS,
+    saved: useStoreValue((state) => state.places.saved),
+    recents: useStoreValue(selectRecents),
+  };
 }

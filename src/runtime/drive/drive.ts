@@ -35,7 +35,8 @@ export function feed(event: DriveEvent): void {
 /** For the phone's own sensors and adapter, which a demo or a file replaces. */
 export function feedSensor(event: DriveEvent): void {
   const { drive, obd } = store.getState();
-  if (drive.input === 'sensors') feed(event.type === 'obd' && obd.standIn ? { ...event, isStandIn: true } : event);
+  if (drive.input === 'sensors')
+    feed(event.type === 'obd' && obd.standIn ? { ...event, isStandIn: true } : event);
 }
 
 export function shiftGear(direction: ShiftDirection): void {

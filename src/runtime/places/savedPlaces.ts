@@ -18,8 +18,10 @@ function change(edit: (saved: SavedPlace[]) => SavedPlace[]): void {
 }
 
 /** Throws a `Fault` for a name that is empty or taken. */
-export const savePlace = (name: string, place: Place): void => change((saved) => withSaved(saved, name, place));
+export const savePlace = (name: string, place: Place): void =>
+  change((saved) => withSaved(saved, name, place));
 
-export const savePreset = (name: PresetName, place: Place): void => change((saved) => withPreset(saved, name, place));
+export const savePreset = (name: PresetName, place: Place): void =>
+  change((saved) => withPreset(saved, name, place));
 
 export const forgetPlace = (place: Place): void => change((saved) => withoutSaved(saved, place));

@@ -12,7 +12,9 @@ const language = (): string => selectLanguage(store.getState());
 export async function searchPlaces(typed: string, signal: AbortSignal): Promise<Place[]> {
   const wanted = readDestination(typed);
   if (wanted instanceof RoutingFault) throw wanted;
-  return typeof wanted === 'string' ? routingProvider.search(wanted, lastFix(), signal, language()) : [wanted];
+  return typeof wanted === 'string'
+    ? routingProvider.search(wanted, lastFix(), signal, language())
+    : [wanted];
 }
 
 export async function searchNearby(amenity: Amenity, signal: AbortSignal): Promise<Place[]> {

@@ -12,5 +12,7 @@ export interface PickedFile {
 /** Null if the driver cancels. */
 export async function pickTextFile(): Promise<PickedFile | null> {
   const asset = (await getDocumentAsync({ copyToCacheDirectory: true, base64: false })).assets?.[0];
-  return asset ? { name: asset.name, bytes: asset.size ?? 0, readText: (onText) => readPickedText(asset, onText) } : null;
+  return asset
+    ? { name: asset.name, bytes: asset.size ?? 0, readText: (onText) => readPickedText(asset, onText) }
+    : null;
 }

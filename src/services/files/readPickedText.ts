@@ -3,7 +3,10 @@ import { File, FileMode } from 'expo-file-system';
 
 const PIECE_BYTES = 2 ** 16;
 
-export async function readPickedText({ uri }: DocumentPickerAsset, onText: (text: string) => void): Promise<void> {
+export async function readPickedText(
+  { uri }: DocumentPickerAsset,
+  onText: (text: string) => void,
+): Promise<void> {
   const copy = new File(uri);
   const handle = copy.open(FileMode.ReadOnly);
   const decoder = new TextDecoder();

@@ -19,7 +19,9 @@ export function watchMotion(listener: (accel: Vector3, gyro: Vector3 | null) => 
   Gyroscope.setUpdateInterval(INTERVAL_MS);
   const subscriptions = [
     Gyroscope.addListener(({ x, y, z }) => (gyro = [x, y, z])),
-    Accelerometer.addListener(({ x, y, z }) => listener([x * MPS2_PER_UNIT, y * MPS2_PER_UNIT, z * MPS2_PER_UNIT], gyro)),
+    Accelerometer.addListener(({ x, y, z }) =>
+      listener([x * MPS2_PER_UNIT, y * MPS2_PER_UNIT, z * MPS2_PER_UNIT], gyro),
+    ),
   ];
   return () => subscriptions.forEach((subscription) => subscription.remove());
 }

@@ -34,12 +34,14 @@ function viewboxAround({ lat, lng }: LatLng): string {
 const photon: Geocoder = {
   refusesUnknownParameters: true,
   suggests: true,
-  search: (url, q, near) => addressOf(url, '/api', {
+  search: (url, q, near) =>
+    addressOf(url, '/api', {
       q,
       limit: String(MAX_RESULTS),
       ...(near && { lat: toKilometre(near.lat), lon: toKilometre(near.lng) }),
     }),
-  nearby: (url, amenity, { lat, lng }) => addressOf(rootOf(url, '/api'), '/reverse', {
+  nearby: (url, amenity, { lat, lng }) =>
+    addressOf(rootOf(url, '/api'), '/reverse', {
       lat: toBlock(lat),
       lon: toBlock(lng),
       radius: String(NEARBY_RADIUS_KM),
@@ -52,14 +54,16 @@ const photon: Geocoder = {
 const nominatim: Geocoder = {
   refusesUnknownParameters: false,
   suggests: false,
-  search: (url, q, near) => addressOf(url, '/search', {
+  search: (url, q, near) =>
+    addressOf(url, '/search', {
       q,
       format: 'jsonv2',
       limit: String(MAX_RESULTS),
       ...(near && { viewbox: viewboxAround(near) }),
     }),
   // A stock import finds nothing by kind in a bounded viewbox.
-  nearby: (url, amenity, { lat, lng }) => addressOf(url, '/search', {
+  nearby: (url, amenity, { lat, lng }) =>
+    addressOf(url, '/search', {
       q: `[amenity=${amenity}] ${toBlock(lat)},${toBlock(lng)}`,
       format: 'jsonv2',
       limit: String(MAX_CANDIDATES),

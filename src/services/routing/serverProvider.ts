@@ -40,7 +40,8 @@ async function reachable<Kind extends string>(endpoint: Endpoint<Kind> | undefin
 function faultIn({ status, text }: HttpReply, hint: string): RoutingFault {
   try {
     return (
-      refusalIn(parseReplyJson(text)) ?? new Unavailable(`The server refused the call (HTTP ${status}).${hint}`)
+      refusalIn(parseReplyJson(text)) ??
+      new Unavailable(`The server refused the call (HTTP ${status}).${hint}`)
     );
   } catch {
     return new Unavailable(`The server answered with an error page (HTTP ${status}).`);
@@ -65,7 +66,9 @@ export function serverProvider({ routing, search }: Endpoints): RoutingProvider 
     const geocoder = GEOCODERS[kind];
     // As a parameter, a language that Photon's data lacks would be refused.
     const headers = language ? { 'Accept-Language': language } : undefined;
-    return geocoder.parse(textOf(await send({ url: addressFor(geocoder, url), headers }, signal), geocoder, url));
+    return geocoder.parse(
+      textOf(await send({ url: addressFor(geocoder, url), headers }, signal), geocoder, url),
+    );
   }
 
   async function askRouter(request: RouteRequest, signal?: AbortSignal): Promise<RouteState[]> {
@@ -86,7 +89,11 @@ export function serverProvider({ routing, search }: Endpoints): RoutingProvider 
     },
 
     async nearby(amenity, car, signal, language) {
-      const found = await askGeocoder((geocoder, url) => geocoder.nearby(url, amenity, car), signal, language);
+      const found = await askGeocoder(
+        (geocoder, url) => geocoder.nearby(url, amenity, car),
+        signal,
+        language,
+      );
       return handiestFirst(found, car).slice(0, MAX_RESULTS);
     },
 

@@ -63,7 +63,7 @@ test('the driving side follows the country', () => {
     ['Stokcmann', 'Stockmann'],
     ['unionnkatu', 'Unioninkatu'],
     ['Unioninkatu 999 b, Helsinki', 'Unioninkatu'],
-['Stockmann, Helsinki, Uusimaa', 'Stockmann'],
+    ['Stockmann, Helsinki, Uusimaa', 'Stockmann'],
     ['Unionsgatan', 'Unioninkatu'],
     ['Helsinky', 'Helsinki'],
   ])('"%s" finds %s first', async (typed, name) => {

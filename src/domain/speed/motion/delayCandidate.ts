@@ -13,7 +13,10 @@ export class DelayCandidate {
   slope = ZERO;
   innovation = ZERO;
 
-  constructor(readonly delayS: number, readonly axis: AxisFit) {}
+  constructor(
+    readonly delayS: number,
+    readonly axis: AxisFit,
+  ) {}
 
   compare(sum: Vector3, dtS: number): void {
     this.level = plus(this.level, this.slope, dtS);
