@@ -39,6 +39,8 @@ const phoneProject = (platform, testMatch) => ({
 
 module.exports = {
   testTimeout: 300_000,
+  // A worker that has grown to a gigabyte can take longer to exit than the half second that Jest gives it.
+  workerIdleMemoryLimit: '300MB',
   projects: [
     {
       displayName: 'plain',
