@@ -6,6 +6,7 @@ import { useStoreValue } from './useStoreValue';
 
 interface StorageNotices {
   unsaved: string | null;
+  isTripUnsaved: boolean;
   losses: string | null;
   dismissLosses: () => void;
 }
@@ -13,9 +14,11 @@ interface StorageNotices {
 export function useStorageNotices(): StorageNotices {
   const { saveProblems, lossNotes } = useStoreValue((state) => state.storage);
   const [problem] = Object.values(saveProblems);
-  const waiting = OPEN_TRIP_KEY in saveProblems ? 'Your trip is' : 'Your changes are';
+  const isTripUnsaved = OPEN_TRIP_KEY in saveProblems;
+  const waiting = isTripUnsaved ? 'Your trip is' : 'Your changes are';
   return {
     unsaved: problem === undefined ? null : `${problem} ${waiting} lost if the app closes first.`,
+    isTripUnsaved,
     losses: lossNotes.join(' ') || null,
     dismissLosses: () => void store.dispatch(lossesRead()),
   };

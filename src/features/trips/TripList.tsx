@@ -7,6 +7,7 @@ import { Placeholder } from '@/components/ui/Placeholder';
 import type { Trip } from '@/domain/trips/trip';
 import { useShowDashboard } from '@/hooks/useScreens';
 
+import { useStorageNotices } from '@/hooks/useStorageNotices';
 import { DeleteTripDialog } from './DeleteTripDialog';
 import { TripListNotes } from './TripListNotes';
 import { TripRow } from './TripRow';
@@ -20,15 +21,12 @@ const idOf = (trip: Trip): string => trip.id;
 
 function NoTrips(): ReactElement {
   const { isRecording } = useTrip();
+  const { isTripUnsaved } = useStorageNotices();
+  const coming = isRecording
+    ? 'Your trip is recording. It shows here once you stop it.'
+    : isTripUnsaved && 'Your trip shows here once it is saved.';
   return (
-    <Notice
-      icon="car-outline"
-      title={
-        isRecording
-          ? 'Your trip is recording. It shows here once you stop it.'
-          : 'No trips yet. Start one from the dashboard.'
-      }
-    >
+    <Notice icon="car-outline" title={coming || 'No trips yet. Start one from the dashboard.'}>
       <Button kind="quiet" label="Open the dashboard" onPress={useShowDashboard()} />
     </Notice>
   );

@@ -29,7 +29,10 @@ export const clearRecents = (): void => setRecents([]);
 
 export function startRecents(): Promise<Stop> {
   return keepStored(
-    new StoredRecord('recentDestinations', { schema: z.array(placeSchema) }),
+    new StoredRecord('recentDestinations', {
+      schema: z.array(placeSchema),
+      lossNote: "Your recent destinations couldn't be read, so the list starts anew.",
+    }),
     (state) => state.places.recents,
     (recents) => placesChanged({ recents }),
   );

@@ -17,7 +17,10 @@ function wantsLink(state: State): boolean {
 }
 
 export async function startObd(): Promise<Stop> {
-  const record = new StoredRecord('obdDevice', { schema: obdDeviceSchema.nullable() });
+  const record = new StoredRecord('obdDevice', {
+    schema: obdDeviceSchema.nullable(),
+    lossNote: "Your OBD adapter's entry couldn't be read. Connect it again in OBD setup.",
+  });
   return stopAll(
     await keepStored(record, (state) => state.obd.remembered, adapterRecalled),
     runWhile(wantsLink, () => {
