@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { placeSchema, type Place } from '@/domain/guidance/routingProvider';
-import { withRecent } from '@/domain/guidance/search/recents';
+import { withRecent } from '@/domain/guidance/search/distinctPlaces';
 import { savedAt } from '@/domain/guidance/search/savedPlaces';
 import type { Stop } from '@/lib/signal';
 import { StoredRecord } from '@/services/storage/storedRecord';

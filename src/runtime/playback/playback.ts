@@ -5,7 +5,7 @@ import { recordedSource, type EventSource } from '@/domain/drive/eventSource';
 import { Fault } from '@/lib/fault';
 import { stopAll, type Stop } from '@/lib/signal';
 import { now } from '@/services/clock';
-import { pickTextFile } from '@/services/files/pickTextFile';
+import { pickTextFile } from '@/services/files/pickFile';
 import { driveChanged, type DriveInput } from '@/store/driveSlice';
 import { store, watch } from '@/store/store';
 

@@ -4,8 +4,8 @@ import { join } from 'node:path';
 import { filesIn } from '../../../../../tools/bench/guidance/realRoutes';
 import { ROOT } from '../../../../../tools/command';
 import { travel } from '../../../geo/geo';
+import { withRecent } from '../distinctPlaces';
 import { handiestFirst } from '../nearby';
-import { withRecent } from '../recents';
 import { parseNominatimReply, parsePhotonReply } from '../searchReply';
 
 const DATA = join(ROOT, '../shared/data');

@@ -1,4 +1,4 @@
-import { getDocumentAsync } from 'expo-document-picker';
+import { getDocumentAsync, type DocumentPickerAsset } from 'expo-document-picker';
 
 import { readPickedText } from './readPickedText';
 
@@ -15,4 +15,10 @@ export async function pickTextFile(): Promise<PickedFile | null> {
   return asset
     ? { name: asset.name, bytes: asset.size ?? 0, readText: (onText) => readPickedText(asset, onText) }
     : null;
+}
+
+/** Null if the driver cancels. Phones know no type for .pmtiles, so any file can be picked. */
+export async function pickRegionFile(): Promise<DocumentPickerAsset | null> {
+  // Android's picker would make its copy on the main thread, which freezes the app for a large file.
+  return (await getDocumentAsync({ copyToCacheDirectory: false, base64: false })).assets?.[0] ?? null;
 }

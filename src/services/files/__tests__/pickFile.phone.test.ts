@@ -2,7 +2,7 @@ import { getDocumentAsync } from 'expo-document-picker';
 
 import { fakeDisk } from '@/__tests__/support/fileSystem';
 
-import { pickTextFile } from '../pickTextFile';
+import { pickTextFile } from '../pickFile';
 
 jest.mock('expo-file-system', () => jest.requireActual('@/__tests__/support/fileSystem'));
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
