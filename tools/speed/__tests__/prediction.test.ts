@@ -1,5 +1,6 @@
 import { play } from '@/domain/speed/__tests__/feeds';
 
+import { handicapped, LATE_AND_NOISY } from '../../simulators/handicap';
 import {
   simulateSensors,
   turned,
@@ -57,6 +58,14 @@ test.each<[string, Partial<Phone>]>([
   ['on a rough road', { vibrationMps2: 2 }],
 ])('a phone %s shows well under the error of its fixes', (_, phone) => {
   expect(ratio(simulateSensors(21, 240, phone))).toBeLessThan(0.6);
+});
+
+test('a late receiver that repeats its speeds does not cost the accelerometer its trust', () => {
+  const handicap = { ...LATE_AND_NOISY, extraNoiseMps: 0 };
+  const drives = [26, 27, 28].map((seed) =>
+    handicapped(simulateSensors(seed, 150, { delayMs: 300 }), handicap),
+  );
+  expect(rms(drives.map(ratio))).toBeLessThan(0.55);
 });
 
 test('with no accelerometer, the trend still beats the last fix', () => {

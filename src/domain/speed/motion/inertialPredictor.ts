@@ -19,6 +19,8 @@ const DRIFT = { speed: 0.07, bias: 0.033 };
 const FIRST_BIAS_VARIANCE = 3;
 /** A fix is off by a share of the receiver's noise. One that misses the prediction widely is likely to be worse. */
 const FIX_ERROR = { ofNoise: 0.5, ofMiss: 0.3 };
+/** Some receivers give their last speed again when they have no new one. More repeats than this are a steady speed. */
+const MOST_STALE_REPEATS = 2;
 const MEMORY_S = 100;
 /** Between these lengths, the fitted axis goes from a hint to a direction. */
 const AXIS_LENGTH = { hint: 0.15, sure: 0.45 };
@@ -42,6 +44,7 @@ export class InertialPredictor {
   private levelMps = 0;
   private slopeMps2 = 0;
   private lastMps = 0;
+  private repeats = 0;
   private lessons = 0;
   // The blend of all candidates: speed = offset + drift × time + forward · integral.
   forward = ZERO;
@@ -77,7 +80,11 @@ export class InertialPredictor {
     const { atS, speedMps } = measured;
     const dtS = atS - this.atS;
     const mayBeReversing = Math.max(speedMps, this.levelMps) < REVERSING.belowMps;
-    const relevance = mayBeReversing ? REVERSING.relevance : 1;
+    const isRepeat = speedMps === this.lastMps && speedMps >= PARKED_MPS;
+    this.lastMps = speedMps;
+    this.repeats = isRepeat ? this.repeats + 1 : 0;
+    const isStale = isRepeat && this.repeats <= MOST_STALE_REPEATS;
+    const relevance = isStale ? 0 : mayBeReversing ? REVERSING.relevance : 1;
 
     this.levelMps += this.slopeMps2 * dtS;
     const innovationMps = speedMps - this.levelMps;
@@ -87,9 +94,6 @@ export class InertialPredictor {
       missMps -= itemAt(this.delay.probabilities, index) * dot(candidate.axis.forward, candidate.innovation);
     });
     const outcome = { expectedMps: Math.max(0, speedMps - missMps), relevance };
-    // Some receivers give their last speed again when they have no new one.
-    const isRepeat = speedMps === this.lastMps && speedMps >= PARKED_MPS;
-    this.lastMps = speedMps;
 
     const gains = this.covariance.step(
       dtS,
