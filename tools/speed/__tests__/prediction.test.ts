@@ -133,7 +133,8 @@ test('when motion stops the fixes carry on, and when it returns nothing has to b
 test('in a tunnel the prediction stops too, and is good again soon after it', () => {
   const drive = without(simulateSensors(52, 200), 'fix', 100, 140);
   const shown = shownSpeeds(drive);
-  expect(Math.abs(shown[103 * 20]! - shown[104.5 * 20]!)).toBeLessThan(0.1);
+  const last = drive.events.findLast(({ type, t }) => type === 'fix' && t < 100_000)!;
+  for (const s of [103, 104.5]) expect(shown[s * 20]).toBeCloseTo(last.speedMps * 3.6, 1);
   expect(new Set(shown.slice(105 * 20, 140 * 20))).toEqual(new Set([null]));
   expect(errorsKmh(drive, 146, 200).rms).toBeLessThan(1.5);
 });

@@ -124,6 +124,12 @@ describe('the shown speed', () => {
     },
   );
 
+  test('holds the last speed, not the mean of the cruise before it', () => {
+    const random = seededRandom(2);
+    const cruise = times(90, 80).map((kmh) => kmh + 0.7 * gaussian(random));
+    expect(play(fixesAt([...cruise, 78, 77]), { extraMs: 5000 }).strayFrom(77, 94)).toBeLessThan(0.01);
+  });
+
   test.each([
     [60, 0],
     [0, 8],

@@ -16,7 +16,7 @@ const EXTRAPOLATION = { shareOfDelay: 0.75, mostGainMps: 0.8, mostLossMps: 1.1 }
 const FELT_START = { parkedS: 4.5, share: 0.55 };
 /** Long enough to ride over one lost fix. */
 const PREDICTS_FOR_S = 2.3;
-/** From the spec's hold: by this time the trend has given way to the last speed. */
+/** From the spec's hold: by this time the estimate has given way to the last speed. */
 const HOLDS_FROM_S = 3;
 /** A speed that had to be averaged over longer than this is too rough to carry forward. */
 const COARSE_MEAN_S = 1.5;
@@ -89,10 +89,10 @@ export class SpeedEstimate {
     const { standstill } = this;
     const atS = Math.min(nowS, this.deliveredAtS + PREDICTS_FOR_S);
     if (standstill.isParked) return standstill.speedFor(this.blendedAt(atS, 0));
-    // With no fix to bear the trend out, the gauge goes back to the last speed that was measured.
+    const estimatedMps = this.cruise.steadied(Math.max(0, this.blendedAt(atS, this.extrapolatedAt(atS))));
+    // With no fix to bear the estimate out, the gauge goes back to the last speed that was measured.
     const overdue = clamp((nowS - atS) / (HOLDS_FROM_S - PREDICTS_FOR_S), 0, 1);
-    const trendMps = lerp(this.extrapolatedAt(atS), this.latest.speedMps, overdue);
-    return this.cruise.steadied(Math.max(0, this.blendedAt(atS, trendMps)));
+    return lerp(estimatedMps, this.latest.speedMps, overdue);
   }
 
   private extrapolatedAt(atS: number): number {
