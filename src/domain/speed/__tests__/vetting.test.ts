@@ -272,6 +272,11 @@ describe('ordinary driving', () => {
     expect(Math.max(...play(fixesAt(speeds)).vettedKmh)).toBe(Math.max(...speeds));
   });
 
+  test('firm braking passes at once with a fix every 2 s', () => {
+    const speeds = [...times(10, 110), 78, 46, 14];
+    expect(play(fixesAt(speeds, { everyMs: 2000 })).vettedKmh).toEqual(speeds);
+  });
+
   describe.each([100, 1000])('with fixes %d ms apart', (everyMs) => {
     test.each([
       [0, 72],

@@ -63,7 +63,8 @@ export class SpeedGate<Claim extends SpeedClaim> {
   private isWitnessed(claim: Claim): boolean {
     const { accepted } = this;
     if (!accepted || claim.speedMps <= PHANTOM_MPS) return false;
-    const dtS = Math.min(1, claim.atS - accepted.atS);
+    // Waiting in doubt gains a second at most, but a slow receiver has its whole interval.
+    const dtS = Math.max(Math.min(1, claim.atS - accepted.atS), claim.atS - this.judgedAtS);
     const changeMps = claim.speedMps - accepted.speedMps;
     const mostMps = HARDEST_BRAKING_MPS2 * dtS + (changeMps > 0 ? SCATTER_MPS : 0);
     return Math.abs(changeMps) <= mostMps && (this.shareSeen(claim) ?? 0) >= WITNESSED_SHARE;
