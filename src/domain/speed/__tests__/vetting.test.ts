@@ -59,12 +59,38 @@ describe('a wrong speed', () => {
     [{ speedMps: 40 }, null],
     [{ speedMps: 25, accuracyM: 30 }, null],
     [{ speedMps: 0 }, null],
-    [{ speedMps: 25 }, expect.closeTo(90)],
+    [{ speedMps: 25 }, null],
   ])('the first fix after a gap, %j among 60s, is no record', (edit, shown) => {
     const run = play(without(edited(fixesAt(times(50, 60)), { 40: edit }), 10, 40));
     expect(run.at(40.5).speedKmh).toEqual(shown);
     expect(run.strayFrom(60, 41)).toBeLessThan(0.5);
     expect(new Set(run.trackKmh)).toEqual(new Set([60]));
+  });
+
+  test('but a good one that is slower than before shows at once', () => {
+    const run = play(without(fixesAt([...times(20, 60), ...times(30, 30)]), 10, 40));
+    expect(run.strayFrom(30, 40)).toBeLessThan(0.5);
+  });
+
+  test.each([
+    [3, 1000],
+    [5, 1000],
+    [5, 100],
+  ])('a wild fix is no record after only %i s, among fixes %i ms apart', (gapS, everyMs) => {
+    const fixes = fixesAt(times(30_000 / everyMs, 50), { everyMs });
+    const wild = edited(fixes, { [15_000 / everyMs]: { speedMps: 24 } });
+    const run = play(without(wild, 15 - gapS, 15));
+    expect(Math.max(run.peakKmh(), ...run.trackKmh)).toBeCloseTo(50);
+  });
+
+  test.each([
+    [0, 0],
+    [50, 40],
+  ])('two poor wild fixes that agree are refused at %i km/h, from fix %i on', (kmh, first) => {
+    const fixes = fixesAt(times(60, kmh), { wanderM: 0.5 });
+    const wild = spell(fixes, first, 2, () => ({ speedMps: kmh / 3.6 + 20, accuracyM: 40 }));
+    const run = play(without(wild, 10, 40));
+    expect(Math.max(run.peakKmh(), ...run.trackKmh)).toBeCloseTo(kmh);
   });
 
   test.each(SEEDS)('spells of scattered network fixes give no speed of their own (seed %i)', (seed) => {

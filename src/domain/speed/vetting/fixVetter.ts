@@ -5,9 +5,6 @@ import { PositionHistory } from './positionHistory';
 import { isDegraded, SATELLITE_ACCURACY_M, type Sighting } from './sighting';
 import { follows, PHANTOM_MPS, SpeedGate, type SpeedClaim } from './speedGate';
 
-/** Tuned on made-up drives: the most that a lone fix after a gap may add to the last speed and still be shown. */
-const LONE_GAIN_MPS = 16;
-
 interface Claim extends SpeedClaim {
   /** The positions that the car passed at this speed. */
   places: readonly Admitted[];
@@ -128,7 +125,7 @@ export class FixVetter {
     const { accepted } = this.speeds;
     if (!reportedMps || accuracyM > SATELLITE_ACCURACY_M) return null;
     if (!accepted) return claim;
-    if (atS - accepted.atS <= HOLD_MS / 1000 || reportedMps > accepted.speedMps + LONE_GAIN_MPS) return null;
+    if (atS - accepted.atS <= HOLD_MS / 1000 || reportedMps > accepted.speedMps + PHANTOM_MPS) return null;
     return accepted.speedMps < PARKED_MPS && reportedMps <= PHANTOM_MPS ? { ...claim, speedMps: 0 } : claim;
   }
 

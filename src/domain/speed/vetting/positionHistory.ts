@@ -55,7 +55,7 @@ export class PositionHistory {
   /** A position that repeats exactly is a receiver with nothing new, so it says nothing. */
   legTo(to: Admitted, from: Admitted | undefined): SpeedClaim['leg'] {
     const metres = from && from.jumps === to.jumps ? metresBetween(from, to) : 0;
-    if (!from || metres === 0 || to.atS - from.atS > HOLD_MS / 1000) return undefined;
+    if (!from || metres === 0 || to.atS - from.atS > HOLD_MS / 1000 + SECOND_OPINION_S) return undefined;
     const dtS = to.atS - from.atS;
     return { mps: metres / dtS, errorMps: (Math.SQRT2 * this.scatterM) / dtS };
   }

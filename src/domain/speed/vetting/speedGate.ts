@@ -51,8 +51,9 @@ export class SpeedGate<Claim extends SpeedClaim> {
     const { accepted } = this;
     const isStanding = claim.speedMps < PARKED_MPS;
     if (!accepted || accepted.speedMps < PARKED_MPS) return isStanding;
-    // Receivers fail towards zero, and for several fixes on end.
-    const isSuspect = claim.speedMps === 0 || this.judgedAtS > accepted.atS;
+    // Receivers fail towards zero, for several fixes on end, and on coming back from lost ones.
+    const hasLostFixes = claim.atS - accepted.atS > 3 * SECOND_OPINION_S;
+    const isSuspect = claim.speedMps === 0 || this.judgedAtS > accepted.atS || hasLostFixes;
     const isStep = Math.abs(claim.speedMps - accepted.speedMps) > SCATTER_MPS;
     if (isSuspect && isStep && this.isContradicted(claim)) return false;
     // A doubted speed gains no room by waiting.
@@ -67,7 +68,8 @@ export class SpeedGate<Claim extends SpeedClaim> {
     const dtS = Math.max(Math.min(1, claim.atS - accepted.atS), claim.atS - this.judgedAtS);
     const changeMps = claim.speedMps - accepted.speedMps;
     const mostMps = HARDEST_BRAKING_MPS2 * dtS + (changeMps > 0 ? SCATTER_MPS : 0);
-    return Math.abs(changeMps) <= mostMps && (this.shareSeen(claim) ?? 0) >= WITNESSED_SHARE;
+    const isClear = claim.leg !== undefined && 2 * claim.leg.errorMps < Math.abs(changeMps);
+    return Math.abs(changeMps) <= mostMps && isClear && !this.isContradicted(claim);
   }
 
   /** Against the positions, a speed must last for as long as a car would need to reach it. */
@@ -83,17 +85,10 @@ export class SpeedGate<Claim extends SpeedClaim> {
     return claim.atS - first.atS >= neededS;
   }
 
-  /** The positions go on as if nothing had changed. */
-  private isContradicted(claim: Claim): boolean {
-    return (this.shareSeen(claim) ?? 1) < WITNESSED_SHARE;
-  }
-
-  /** How much of the claimed change shows in the positions; null where they are too rough, unless the claim is 0. */
-  private shareSeen({ speedMps, leg }: Claim): number | null {
+  /** The positions go on as if nothing had changed. Rough ones prove nothing, but must at least seem to agree. */
+  private isContradicted({ speedMps, leg }: Claim): boolean {
     const fromMps = this.accepted?.speedMps ?? 0;
-    const changeMps = speedMps - fromMps;
-    if (!leg || (speedMps > 0 && 2 * leg.errorMps >= Math.abs(changeMps))) return null;
-    return (leg.mps - fromMps) / changeMps;
+    return leg !== undefined && (leg.mps - fromMps) / (speedMps - fromMps) < WITNESSED_SHARE;
   }
 
   /** It stays near the doubted speed, or goes further the same way. */
