@@ -60,7 +60,9 @@ export class GapFinder {
       this.extend(rest, last, next, isSilent);
       crossings.push(...this.settle(next.fix));
     }
-    if (!last || isMoving(last) || isMoving(next)) this.rest = next;
+    // A receiver that repeats its position along with its speed last saw the car when it first said so.
+    const isRepeat = last && isMoving(last) && isMoving(next) && metresBetween(last.fix, next.fix) === 0;
+    if (!isRepeat && (!last || isMoving(last) || isMoving(next))) this.rest = next;
     this.last = next;
     return crossings;
   }

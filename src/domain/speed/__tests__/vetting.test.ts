@@ -101,10 +101,20 @@ describe('a wrong speed', () => {
     );
   });
 
-  test('a frozen position with a worse accuracy is a tunnel, not a stop', () => {
+  test.each([
+    ['a much worse accuracy', { accuracyM: 25 }, []],
+    ['a slightly worse one', { accuracyM: 8 }, []],
+    ['no speed', { speedMps: null }, []],
+    ['no braking felt, until later', {}, motionFor(60, (s) => (s > 20 && s < 24 ? -6 : 0))],
+  ])('a frozen position with %s is a tunnel, not a stop', (_, sign, motion) => {
     const fixes = fixesAt(times(60, 90));
     const { lat, lng } = fixes[10]!;
-    const run = play(spell(fixes, 11, 40, () => ({ lat, lng, speedMps: 0, accuracyM: 25 })));
+    const run = play(
+      inOrder(
+        spell(fixes, 11, 40, () => ({ lat, lng, speedMps: 0, ...sign })),
+        motion,
+      ),
+    );
     expect(new Set(run.between(15.05, 51).map(({ speedKmh }) => speedKmh))).toEqual(new Set([null]));
   });
 

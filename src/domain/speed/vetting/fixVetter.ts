@@ -24,6 +24,8 @@ export interface Verdict {
   hintMps: number | null;
 }
 
+const isSamePlace = (a: Sighting, b: Sighting): boolean => a.lat === b.lat && a.lng === b.lng;
+
 /** Decides what to believe of each fix. Position and speed are judged apart, since either can be wrong alone. */
 export class FixVetter {
   private readonly positions = new PositionGate();
@@ -33,12 +35,15 @@ export class FixVetter {
   private measuring: Sighting | null = null;
   private movingAtS = -Infinity;
   private believedMps = 0;
+  /** In a tunnel, some phones repeat the last position. */
+  private isFrozen = false;
   private hintMps: number | null = null;
   private readonly jumpsTold = { fixes: 0, track: 0 };
 
   /** Null for a fix that is of no use at all. */
   judge(sighting: Sighting): Verdict | null {
-    if (this.isFrozen(sighting)) return null;
+    this.isFrozen = this.repeatsOnTheMove(sighting) && (this.isFrozen || this.isNoStop(sighting));
+    if (this.isFrozen) return null;
     const places = this.positions.judge(sighting, this.believedMps);
     const from = this.history.pointBefore(sighting.atS);
     for (const place of places) this.history.add(place);
@@ -62,12 +67,19 @@ export class FixVetter {
     };
   }
 
-  /** In a tunnel, some phones repeat the last position with a worse accuracy. */
-  private isFrozen(sighting: Sighting): boolean {
+  private repeatsOnTheMove(sighting: Sighting): boolean {
+    const olds = [this.measuring, this.history.points.at(-1)];
+    return this.believedMps > PHANTOM_MPS && olds.some((old) => old && isSamePlace(old, sighting));
+  }
+
+  /** A simulated feed can stop dead on the spot, so it takes one more sign that a repeated position is no stop. */
+  private isNoStop(sighting: Sighting): boolean {
     const { measuring } = this;
-    const last = this.history.points.at(-1);
-    const isRepeat = [measuring, last].some((old) => old?.lat === sighting.lat && old.lng === sighting.lng);
-    return isRepeat && this.believedMps > PHANTOM_MPS && this.hasLostSatellites(sighting);
+    const { reportedMps, accuracyM, stirMps } = sighting;
+    if (this.hasLostSatellites(sighting)) return true;
+    if (!measuring || reportedMps || !isSamePlace(measuring, sighting)) return false;
+    const feltNoStop = stirMps !== null && stirMps < this.believedMps / 2;
+    return feltNoStop || reportedMps === null || accuracyM > measuring.accuracyM;
   }
 
   private hasLostSatellites({ accuracyM }: Sighting): boolean {

@@ -125,6 +125,14 @@ describe('gaps', () => {
     });
   });
 
+  test('a position that freezes along with its speed, until it is dropped, counts its way once', () => {
+    const fixes = fixesAt(times(161, 45));
+    const { lat, lng } = fixes[30]!;
+    const trip = record(spell(fixes, 31, 90, ({ t }) => ({ lat, lng, accuracyM: t / 1000 - 25 })));
+    expect(trip.distanceM).toBeCloseTo(2000, -2);
+    expect(trip.maxSpeedKmh).toBeCloseTo(45);
+  });
+
   test.each([
     [1, 1000],
     [3, -600],
