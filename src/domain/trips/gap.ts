@@ -1,5 +1,7 @@
 import { KMH_PER_MPS } from '@/lib/units';
 
+import { BRISK_MPS2 } from '../speed/vetting/carLimits';
+
 const FAST_MPS = 250 / KMH_PER_MPS;
 /** How much faster than at either end a car may well have gone unseen. */
 const USUAL_SPURT = 1.5;
@@ -23,21 +25,23 @@ export interface Gap {
   errorM: number;
   beforeMps: number;
   afterMps: number;
-  /** No fix came, as opposed to fixes that said "standing". */
-  isSilent: boolean;
+  /** For how long no fix came, as opposed to fixes that said "standing". */
+  silentS: number;
   /** For how long the positions have since gone on from its end. */
   provedForS: number;
 }
 
 /** Whether the car drove across the gap, as opposed to the position jumping or the phone being carried. */
 export function wasDriven(gap: Gap): boolean {
-  const { seconds, metres, errorM, beforeMps, afterMps } = gap;
+  const { seconds, metres, errorM, beforeMps, afterMps, silentS } = gap;
   const usualMps = USUAL_SPURT * Math.max(beforeMps, afterMps);
   if (metres > seconds * Math.max(FAST_MPS, usualMps)) return false;
   if (seconds > JOURNEY.seconds && metres > JOURNEY.metres) return false;
   if (metres > seconds * usualMps + errorM && gap.provedForS < PROVING_S) return false;
-  if (usualMps === 0) return gap.isSilent && metres > Math.max(DRIVE.metres, seconds * DRIVE.mps);
-  return metres > (gap.isSilent && beforeMps > 0 && afterMps > 0 ? 0 : errorM);
+  // From one standstill to another, a car has half of the silence to speed up and half to brake.
+  const reachM = BRISK_MPS2 * (silentS / 2) ** 2;
+  if (usualMps === 0) return metres < reachM && metres > Math.max(DRIVE.metres, seconds * DRIVE.mps);
+  return metres > (silentS > 0 && beforeMps > 0 && afterMps > 0 ? 0 : errorM);
 }
 
 /** The whole gap, for a tunnel. For a stay in a car park, only what its metres take. */

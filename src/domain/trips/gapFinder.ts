@@ -30,7 +30,7 @@ interface OpenGap {
   to: Milestone;
   /** The lines of the jumps and silences since `from`. What was seen to drift in between is no part of them. */
   skippedM: number;
-  isSilent: boolean;
+  silentS: number;
   /** What has been added for it so far. */
   counted: { metres: number; seconds: number };
   isSettled: boolean;
@@ -93,21 +93,21 @@ export class GapFinder {
       from: goesOn?.from ?? rest,
       to,
       skippedM: (goesOn?.skippedM ?? 0) + metresBetween(last.fix, to.fix),
-      isSilent: isSilent || (goesOn?.isSilent ?? false),
+      silentS: (goesOn?.silentS ?? 0) + (isSilent ? (timeOf(to.fix) - timeOf(last.fix)) / 1000 : 0),
       counted: goesOn?.counted ?? { metres: 0, seconds: 0 },
       isSettled: false,
     };
   }
 }
 
-function gapOf({ from, to, skippedM, isSilent }: OpenGap, now: VettedFix): Gap {
+function gapOf({ from, to, skippedM, silentS }: OpenGap, now: VettedFix): Gap {
   return {
     seconds: (timeOf(to.fix) - timeOf(from.fix)) / 1000 - (to.seenS - from.seenS),
     metres: Math.min(skippedM, metresBetween(from.fix, to.fix) - (to.seenM - from.seenM)),
     errorM: Math.max(LEAST_ERROR_M, from.fix.accuracyM + to.fix.accuracyM),
     beforeMps: from.fix.speedMps,
     afterMps: to.fix.speedMps || now.speedMps,
-    isSilent,
+    silentS,
     provedForS: (timeOf(now) - timeOf(to.fix)) / 1000,
   };
 }

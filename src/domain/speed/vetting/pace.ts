@@ -6,6 +6,7 @@ import { BRISK_MPS2 } from './carLimits';
 import { paceFits, type PaceFit } from './paceFit';
 import type { Admitted } from './positionGate';
 import { CLEAR_DEVIATIONS, type PositionHistory } from './positionHistory';
+import { SATELLITE_ACCURACY_M } from './sighting';
 
 // Tuned on simulated receivers.
 /** A pace is averaged until its error is this small, and is shown from twice this. */
@@ -68,10 +69,10 @@ export function startingPace(history: PositionHistory, rest: Rest): Pace {
 
     const reachableMps = hasStood ? entryMps(points, count) + (BRISK_MPS2 * overS) / 2 : Infinity;
     hintMps ??= Math.min(speedMps, reachableMps);
-    const isClear = rest.isReported
-      ? isFar
-      : metres >= PROOF.accuracies * itemAt(window, count - 1).accuracyM;
-    const hasLasted = !hasStood || count > PROOF.legs;
+    const { accuracyM } = itemAt(window, count - 1);
+    const isClear = rest.isReported ? isFar : metres >= PROOF.accuracies * accuracyM;
+    // Any three Wi-Fi guesses may line up.
+    const hasLasted = count > PROOF.legs || (!hasStood && accuracyM <= SATELLITE_ACCURACY_M);
     if (!isClear || !hasLasted || errorMps > 2 * AIMED_ERROR_MPS || speedMps > reachableMps) continue;
     // The paces that follow trail the car by half their window, and will count that much of this way again.
     const overlap = hasStood ? Math.min(count - 1, ((fits.find(isPrecise)?.count ?? count) - 1) >> 1) : 0;

@@ -231,6 +231,18 @@ describe('bad fixes', () => {
     }
   });
 
+  test('a parked position that hops far after a short silence adds nothing', () => {
+    const fixes = spell(fixesAt(times(90, 0)), 60, 30, (fix) => travel(fix, 90, 1500));
+    expect(record(without(fixes, 52, 60))).toMatchObject({ distanceM: 0, maxSpeedKmh: 0 });
+  });
+
+  test('Wi-Fi guesses that come 10 s apart, and go round four spots, add nothing', () => {
+    const fixes = fixesAt(times(30, 0), { everyMs: 10_000, accuracyM: 20 });
+    const spots = [START, travel(START, 73, 400), travel(START, 329, 470), travel(START, 167, 370)];
+    const trip = record(fixes.map((fix, index) => ({ ...fix, ...spots[index % 4] })));
+    expect(trip).toMatchObject({ distanceM: 0, maxSpeedKmh: 0 });
+  });
+
   test.each([4, 7, 11])('a lone fix of %i km/h while parked adds nothing', (kmh) => {
     const trip = record(edited(fixesAt(times(30, 0)), { 15: { speedMps: kmh / 3.6 } }));
     expect(trip).toMatchObject({ distanceM: 0, maxSpeedKmh: 0, movingSeconds: 0 });
