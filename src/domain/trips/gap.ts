@@ -9,7 +9,7 @@ const USUAL_SPURT = 1.5;
 const JOURNEY = { seconds: 3600, metres: 25_000 };
 /** Between two standstills it takes this much to tell a drive from a walk, or from a new Wi-Fi guess. */
 const DRIVE = { metres: 500, mps: 12 / KMH_PER_MPS };
-/** An unusual line counts once the positions have stayed at its end for this long. */
+/** A line too long for the speeds at its ends counts once the positions have stayed at its end for this long. */
 const PROVING_S = 5;
 /** Far below the speeds at its ends, a gap was mostly spent standing. */
 const SLOWEST_SHARE = 1 / 3;
@@ -34,13 +34,13 @@ export interface Gap {
 /** Whether the car drove across the gap, as opposed to the position jumping or the phone being carried. */
 export function wasDriven(gap: Gap): boolean {
   const { seconds, metres, errorM, beforeMps, afterMps, silentS } = gap;
-  const usualMps = USUAL_SPURT * Math.max(beforeMps, afterMps);
-  if (metres > seconds * Math.max(FAST_MPS, usualMps)) return false;
+  const paceMps = Math.max(beforeMps, afterMps);
+  if (metres > seconds * Math.max(FAST_MPS, USUAL_SPURT * paceMps)) return false;
   if (seconds > JOURNEY.seconds && metres > JOURNEY.metres) return false;
-  if (metres > seconds * usualMps + errorM && gap.provedForS < PROVING_S) return false;
+  if (metres > seconds * paceMps + errorM && gap.provedForS < PROVING_S) return false;
   // From one standstill to another, a car has half of the silence to speed up and half to brake.
   const reachM = BRISK_MPS2 * (silentS / 2) ** 2;
-  if (usualMps === 0) return metres < reachM && metres > Math.max(DRIVE.metres, seconds * DRIVE.mps);
+  if (paceMps === 0) return metres < reachM && metres > Math.max(DRIVE.metres, seconds * DRIVE.mps);
   return metres > (silentS > 0 && beforeMps > 0 && afterMps > 0 ? 0 : errorM);
 }
 
