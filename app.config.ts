@@ -157,6 +157,7 @@ const config: ExpoConfig = {
     routing: endpoint('ROUTING', ['valhalla', 'osrm']),
     search: endpoint('SEARCH', ['photon', 'nominatim']),
     maps: server('MAPS'),
+    demoLap: process.env.DEMO_LAP ? JSON.parse(process.env.DEMO_LAP) : undefined,
   },
   plugins: [
     // Built with Xcode 27, an app without the scene life cycle dies at launch.

@@ -8,14 +8,14 @@ execFileSync(process.execPath, ['tools/run.mjs', 'tools/assets/main.ts'], {
   stdio: 'inherit',
 });
 
-const { ROUTING_KIND, ROUTING_URL, SEARCH_KIND, SEARCH_URL, MAPS_URL } = process.env;
+const { ROUTING_KIND, ROUTING_URL, SEARCH_KIND, SEARCH_URL, MAPS_URL, DEMO_LAP } = process.env;
 if (!ROUTING_URL || !SEARCH_URL) {
   console.warn('This build has no navigation: set ROUTING_URL and SEARCH_URL, as the README shows.');
 }
 
 const config = getDefaultConfig(__dirname);
 // The browser build has the endpoints compiled in, and Metro's cache doesn't know of them.
-config.cacheVersion = [ROUTING_KIND, ROUTING_URL, SEARCH_KIND, SEARCH_URL, MAPS_URL].join();
+config.cacheVersion = [ROUTING_KIND, ROUTING_URL, SEARCH_KIND, SEARCH_URL, MAPS_URL, DEMO_LAP].join();
 config.resolver.assetExts.push('pmtiles', 'txt');
 // Two libraries load every translation that they have, 1.3 MB in all, and the app needs few of them.
 config.resolver.resolveRequest = (context, name, platform) => {

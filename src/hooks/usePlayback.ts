@@ -1,5 +1,6 @@
+import type { DemoLap } from '@/domain/demo/demoCar';
 import { messageOf } from '@/lib/fault';
-import { endPlayback, playDemo, playDriveFile } from '@/runtime/playback/playback';
+import { DEMO_LAP, endPlayback, playDemo, playDriveFile } from '@/runtime/playback/playback';
 import { showToast } from '@/runtime/toast';
 import type { DriveInput } from '@/store/driveSlice';
 import { useStoreValue } from './useStoreValue';
@@ -15,6 +16,6 @@ function tryDemo(): void {
 const CONTROLS = { playDemo, tryDemo, playDriveFile, endPlayback };
 
 /** What feeds the drive, and the controls that swap the sensors for a demo or a file. */
-export function usePlayback(): typeof CONTROLS & { input: DriveInput } {
-  return { ...CONTROLS, input: useStoreValue((state) => state.drive.input) };
+export function usePlayback(): typeof CONTROLS & { input: DriveInput; demoLap: DemoLap } {
+  return { ...CONTROLS, demoLap: DEMO_LAP, input: useStoreValue((state) => state.drive.input) };
 }

@@ -40,7 +40,7 @@ function WhereTheCarIs({ flow }: { flow: NavigationFlow }): ReactElement | null 
 export function PlacePicker({ flow }: { flow: NavigationFlow }): ReactElement {
   const { purpose, search, guided } = flow;
   const { obstacle, searches } = useServers();
-  const isDemo = usePlayback().input === 'demo';
+  const { input, demoLap } = usePlayback();
   const isTyping = !useTypingLock() && search.query !== '';
   const isForRoute = purpose === 'destination' || purpose === 'stop';
 
@@ -59,9 +59,9 @@ export function PlacePicker({ flow }: { flow: NavigationFlow }): ReactElement {
       ) : (
         isForRoute && <NoPosition />
       )}
-      {isDemo && !guided && (
+      {input === 'demo' && !guided && (
         <StyledText look="label" tone="secondary">
-          The demo car is in Helsinki. Try Stockmann or Unioninkatu.
+          {`The demo car is in ${demoLap.area}. Try ${demoLap.sights ?? 'a street or town there'}.`}
         </StyledText>
       )}
       {purpose === 'destination' && guided && <JourneyUnderWay flow={flow} journey={guided} />}

@@ -10,7 +10,7 @@ import { explain } from '@/lib/fault';
 import { logError } from '@/lib/log';
 
 export function PlaybackPanel(): ReactElement {
-  const { playDemo, playDriveFile } = usePlayback();
+  const { playDemo, playDriveFile, demoLap } = usePlayback();
   const showDashboard = useShowDashboard();
   const { isRecording } = useTrip();
   const [fileProblem, setFileProblem] = useState<string | null>(null);
@@ -46,7 +46,7 @@ export function PlaybackPanel(): ReactElement {
       <LinkRow
         icon="play-outline"
         title="Try a demo drive"
-        detail="A lap of central Helsinki"
+        detail={`A lap of ${demoLap.area}`}
         disabled={isRecording}
         onPress={startDemo}
       />

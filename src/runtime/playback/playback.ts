@@ -1,4 +1,6 @@
-import { DemoCar } from '@/domain/demo/demoCar';
+import Constants from 'expo-constants';
+
+import { DemoCar, type DemoLap } from '@/domain/demo/demoCar';
 import { HELSINKI_CIRCUIT } from '@/domain/demo/helsinkiCircuit';
 import { checkDriveSize, DriveParser } from '@/domain/drive/driveFile';
 import { recordedSource, type EventSource } from '@/domain/drive/eventSource';
@@ -11,6 +13,13 @@ import { store, watch } from '@/store/store';
 
 import { feed, restartDrive } from '../drive/drive';
 import { showToast } from '../toast';
+
+/** A build for the owner's own area brings a lap there, since its router knows no way out of Helsinki. */
+export const DEMO_LAP: DemoLap = Constants.expoConfig?.extra?.demoLap ?? {
+  area: 'central Helsinki',
+  line: HELSINKI_CIRCUIT,
+  sights: 'Stockmann or Unioninkatu',
+};
 
 const PUMP_MS = 20;
 /** After a longer stall, such as a spell in the background, playback goes on from where it was. */
@@ -52,7 +61,7 @@ export function endPlayback(): void {
 
 /** Throws a `Fault` during a trip. */
 export function playDemo(): void {
-  const car = new DemoCar(HELSINKI_CIRCUIT);
+  const car = new DemoCar(DEMO_LAP.line);
   car.pulledOver = isPulledOver;
   play('demo', car);
   demoCar = car;
