@@ -9,6 +9,7 @@ import { CANVAS } from '@/features/gauge/geometry';
 import { placed } from '@/features/gauge/parts/zoom';
 import { StreetsHereOffer } from '@/features/map/StreetsHereOffer';
 import type { Drawer } from '@/features/quick-switch/useDrawer';
+import { gap } from '@/theme/tokens';
 
 import { DashboardToast } from './DashboardToast';
 import { DemoOffer } from './DemoOffer';
@@ -60,5 +61,5 @@ const styles = StyleSheet.create({
   centred: { alignItems: 'center', justifyContent: 'center' },
   // Out of the flow, so that the gauge's size never feeds back into the room measured for it.
   floating: { position: 'absolute' },
-  offers: { pointerEvents: 'box-none' },
+  offers: { gap: gap.xs, pointerEvents: 'box-none' },
 });

@@ -1,18 +1,21 @@
-import { metresBetween } from '@/domain/geo/geo';
+import type { DriveEvent } from '@/domain/drive/events';
+import { metresBetween, type LatLng } from '@/domain/geo/geo';
 import { pathOf } from '@/domain/guidance/route/route';
-import { CarTracker, type Car } from '@/domain/map/car';
+import { CarTracker } from '@/domain/map/car';
 import { Trail } from '@/domain/map/trail';
 import { Signal, stopAll, type Stop } from '@/lib/signal';
 import { mapChanged } from '@/store/mapSlice';
 import { runWhile, store, watch } from '@/store/store';
 
-import { onFrame, onRestart } from '../drive/drive';
+import { onEvent, onFrame, onRestart } from '../drive/drive';
 import { matchedAlongM } from '../guidance/guidance';
 import type { PageLink } from './pageLink';
 import { watchStreetsHere } from './streetsHere';
 
 /** How far the car goes between one look for streets and the next. */
 const PLACE_STEP_M = 200;
+/** Good enough to choose a cell, which is at least a kilometre wide. */
+const ROUGH_FIX_M = 500;
 
 const moves = new Signal();
 let tracker = new CarTracker();
@@ -26,10 +29,16 @@ function forgetCar(): void {
   moves.emit();
 }
 
-function publishPlace({ lat, lng, speedMps }: Car): void {
+function publishPlace({ lat, lng }: LatLng, hasStopped = false): void {
   const { carAt } = store.getState().map;
-  if (!carAt || speedMps === 0 || metresBetween(carAt, { lat, lng }) > PLACE_STEP_M)
+  if (!carAt || hasStopped || metresBetween(carAt, { lat, lng }) > PLACE_STEP_M)
     store.dispatch(mapChanged({ carAt: { lat, lng } }));
+}
+
+/** Streets are best downloaded at home on Wi-Fi, where every fix may be too rough for the gauge. */
+function placeRoughly(event: DriveEvent): void {
+  if (event.type === 'fix' && !tracker.car && (event.accuracyM ?? Infinity) <= ROUGH_FIX_M)
+    publishPlace(event);
 }
 
 /** Follows the car whether or not a map shows it, so that one which opens later has the trail. */
@@ -41,8 +50,9 @@ export function trackCar(): Stop {
       if (!hasMoved || !tracker.car) return;
       trail.extend(tracker.car);
       moves.emit();
-      publishPlace(tracker.car);
+      publishPlace(tracker.car, tracker.car.speedMps === 0);
     }),
+    onEvent(placeRoughly),
     watch(
       (state) => state.guidance.route,
       (route) => {

@@ -12,6 +12,7 @@ import { indexText, madeCell } from '@/domain/map/__tests__/madeCell';
 import { centreOf } from '@/domain/map/bounds';
 import { cellFileName, type Cell } from '@/domain/map/cellIndex';
 import { stopAll, type Stop } from '@/lib/signal';
+import { feed } from '@/runtime/drive/drive';
 import { readRegion } from '@/runtime/map/regions';
 import { startMap } from '@/runtime/map/startMap';
 import { watchStreetsHere } from '@/runtime/map/streetsHere';
@@ -248,4 +249,16 @@ describe('an update', () => {
     await relaunch(<RegionManager />);
     expect(store.getState().toast.text).toBeNull();
   });
+});
+
+test('indoors, a fix that is too rough for the gauge still brings the offer', async () => {
+  await launch(<StreetsHereOffer />);
+  act(() => void store.dispatch(mapChanged({ carAt: null })));
+  const fix = { type: 'fix', t: 0, ...centreOf(VELLA.bounds), speedMps: null, headingDeg: null } as const;
+  act(() => feed({ ...fix, accuracyM: 3000 }));
+  await pass();
+  expect(screen.queryByText('Download streets here')).toBeNull();
+  act(() => feed({ ...fix, accuracyM: 65 }));
+  await pass();
+  expect(screen.getByText('Download streets here')).toBeTruthy();
 });
