@@ -280,6 +280,16 @@ test('the head-up display lights no ground, and mirrors a toast off the speed', 
   });
   expect(firstLetterX).toBeGreaterThan(words.x + words.width / 2);
 
+  await page.evaluate(() => {
+    Storage.prototype.setItem = () => {
+      throw new DOMException('Full', 'QuotaExceededError');
+    };
+  });
+  await app.button('Show controls').press('Enter');
+  await page.clock.resume();
+  await app.button('Show full screen').press('Enter');
+  await expect(app.button('Show controls')).toBeVisible();
+  await expect(page.getByText("Couldn't save")).toBeVisible();
   const grounds = await page.getByRole('main').evaluate((main) =>
     // The signal's dot is no ground.
     [main, ...main.querySelectorAll('div:not([data-testid=gps-dot])')].flatMap((view) => {

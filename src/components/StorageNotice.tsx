@@ -17,7 +17,7 @@ export function StorageNotice({ style }: { style?: ViewStyle }): ReactElement | 
   const color = useColors();
   if (unsaved === null && losses === null) return null;
   return (
-    <View style={[styles.notice, { backgroundColor: color.danger.pressed }, style]}>
+    <View style={[styles.notice, { backgroundColor: color.danger.fill }, style]}>
       <Icon name="warning" color={color.text.onFill} />
       <StyledText {...TEXT} look="caption" role="alert" style={styles.words}>
         {unsaved ?? losses}
