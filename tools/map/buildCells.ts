@@ -1,5 +1,5 @@
 import { createHash } from 'node:crypto';
-import { readdirSync, rmSync } from 'node:fs';
+import { existsSync, readdirSync, readFileSync, rmSync } from 'node:fs';
 import { basename, join } from 'node:path';
 
 import { STREET_ZOOM } from '@/domain/map/basemap';
@@ -10,6 +10,7 @@ import {
   INDEX_FILE,
   INDEX_FORMAT,
   MAX_INDEX_BYTES,
+  parseCellIndex,
   USUAL_CELL_BYTES,
   type Cell,
 } from '@/domain/map/cellIndex';
@@ -47,12 +48,24 @@ export function writeIndex(folder: string, cells: Cell[]): void {
     if (CELL_FILE.test(file) && !current.has(file)) rmSync(join(folder, file));
 }
 
+/** The index has a common name, so a web site's folder may already hold another file of it. */
+function checkIndexIsOurs(path: string): void {
+  try {
+    if (existsSync(path)) parseCellIndex(readFileSync(path, 'utf8'));
+  } catch (cause) {
+    throw new Error(`${path} is no list of cells, and would be lost. Move it, or name another folder.`, {
+      cause,
+    });
+  }
+}
+
 /** Writes an extract's roads into `folder` as cells and their index, in place of those that it held. */
 export function buildCells(
   osmPath: string,
   folder: string,
   { maxBytes = USUAL_CELL_BYTES, progress = NO_PROGRESS }: CellOptions = {},
 ): Cell[] {
+  checkIndexIsOurs(join(folder, INDEX_FILE));
   // Beside the result, since a temporary folder may be in memory.
   const work = { zoom: CELL_ZOOM, folder: join(folder, '.roads-in-progress'), progress };
   return withRoads(osmPath, work, ({ spill, towns, date }) => {

@@ -87,3 +87,9 @@ test("building again replaces the folder's cells, keeps the owner's files, and o
   expect(readdirSync(folder)).toEqual([cellFileName(second!), 'country.pmtiles', 'index.json', 'notes.txt']);
   expect(readFileSync(join(folder, 'index.json'), 'utf8')).toBe(index);
 });
+
+test("an index.json of the owner's own is not overwritten", () => {
+  const index = tempFile('{"pages":[]}', 'index.json');
+  expect(() => buildCells(HELSINKI, dirname(index))).toThrow(/index.json is no list of cells/);
+  expect(readFileSync(index, 'utf8')).toBe('{"pages":[]}');
+});
