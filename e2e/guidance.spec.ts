@@ -110,8 +110,12 @@ test('while moving, search is off and one tap starts a recent destination', asyn
 
   await app.button('Mute voice').click();
   await expect.poll(async () => (await app.storedSettings()).voiceMuted).toBe(true);
+
+  await page.setViewportSize({ width: 412, height: 280 });
+  const turn = page.getByTestId('next-turn');
+  await expect.poll(() => app.pass(50).then(() => turn.count())).toBe(1);
   await app.button('End guidance').click();
-  await expect(banner).toBeHidden();
+  await expect(turn).toBeHidden();
 });
 
 test('with no position, the demo car drives the route that was searched for', async ({ app, page }) => {

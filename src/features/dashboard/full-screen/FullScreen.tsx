@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import type { EdgeInsets } from 'react-native-safe-area-context';
 
 import { StorageNotice } from '@/components/StorageNotice';
+import { IconButton } from '@/components/ui/IconButton';
 import { Touchable } from '@/components/ui/Touchable';
 import { RecordingTag } from '@/features/diagnostics/RecordingTag';
 import type { GaugeLook } from '@/features/gauge/gaugeTheme';
@@ -15,6 +16,7 @@ import { useRpmMeter } from '@/features/gauge/useMeters';
 import { WarningFlash } from '@/features/gauge/WarningFlash';
 import { NextTurn } from '@/features/guidance/NextTurn';
 import { ResumeCard } from '@/features/guidance/ResumeCard';
+import { useGuidanceControls } from '@/features/guidance/useGuidance';
 import { LocationHint } from '@/features/location/LocationHint';
 import { useBackAction } from '@/hooks/useBackAction';
 import { useReadoutInView } from '@/hooks/useReadout';
@@ -68,6 +70,7 @@ interface Props {
 export function FullScreen({ look, room, insets }: Props): ReactElement {
   const isChosen = useSetting('fullScreen');
   const isGuiding = useIsGuiding();
+  const { endGuidance } = useGuidanceControls();
   const isHeadUp = look === headUp;
   const { isWide, margin, revsHeight, turnHeight, dialSide, unitHeight } = fullScreenLayout(room);
   const { text, danger } = look.colors;
@@ -126,6 +129,10 @@ export function FullScreen({ look, room, insets }: Props): ReactElement {
           {isChosen && <LeaveHint />}
         </View>
       </View>
+      {/* A window too small for the controls has no other way to end it. */}
+      {!isChosen && isGuiding && (
+        <IconButton icon="close" label="End guidance" onPress={endGuidance} style={styles.corner} />
+      )}
     </Ground>
   );
 }
@@ -140,5 +147,6 @@ const styles = StyleSheet.create({
   revs: { zIndex: 1 },
   side: { justifyContent: 'space-evenly' },
   dials: { justifyContent: 'space-evenly' },
+  corner: { position: 'absolute', right: 0, bottom: 0 },
   tags: { height: size.icon, alignItems: 'center', justifyContent: 'center', gap: gap.md },
 });
