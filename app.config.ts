@@ -12,7 +12,7 @@ import {
 const NAVY = '#172033';
 const APP_ID = 'app.cardashboard.gps';
 const LOCATION_REASON =
-  'Your location gives the speed, the trip log and the directions. It leaves the phone only to find a route.';
+  'Your location gives the speed, the trip log and the directions. It leaves the phone only when you ask for a place, a route or streets.';
 const BLUETOOTH_REASON =
   'Bluetooth reads speed and RPM from your OBD adapter, and checks that it is on for a controller.';
 // App Store Connect refuses an upload without it, since expo-location links the activity manager. It shows no prompt.

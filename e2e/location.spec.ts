@@ -4,6 +4,7 @@ test('acceptance 1: fresh install, permission denied', async ({ app, page, conte
   await context.grantPermissions([]);
   await page.goto('/');
   await expect(page.getByText('obey the law')).toBeVisible();
+  await expect(app.page.getByText(/leaves the phone only .* streets/)).toBeVisible();
   await app.button('Allow location').click();
   await expect(app.button('Open settings')).toBeVisible();
   await app.button('Continue without location').click();

@@ -9,7 +9,7 @@ import { corner, gap } from '@/theme/tokens';
 const NOTES: [IconName, string][] = [
   [
     'location-outline',
-    'Your location gives the speed, trips and directions, with the screen off too. It leaves the phone only to find a route.',
+    'Your location gives the speed, trips and directions, with the screen off too. It leaves the phone only when you ask for a place, a route or streets.',
   ],
   ['rainy-outline', 'Speed is less accurate in tunnels, near tall buildings and in bad weather.'],
   ['shield-checkmark-outline', 'Drive safely and obey the law. Set the app up before you move.'],
