@@ -20,9 +20,9 @@ describe.each(SEEDS)('seed %i', (seed) => {
     },
   );
 
-  test('nor is passing it on the motorway beside its street', () => {
+  test.each([60, 110])('nor is passing it at %i km/h on the main road beside its street', (kmh) => {
     const planned = [road(0, 600), exit(5, 400), road(0, 500)];
-    const guided = guideCar(planned, [road(0, 3000)], { seed, driver: steadily(110) });
+    const guided = guideCar(planned, [road(0, 3000)], { seed, driver: steadily(kmh) });
     expect(timesOf(guided, 'arrive')).toEqual([]);
   });
 
@@ -95,9 +95,22 @@ describe.each(SEEDS)('seed %i', (seed) => {
       expect(kinds([road(0, 400), road(90, 265), road(270, 265), road(0, 700)])).toEqual(['stop', 'arrive']);
     });
 
+    test('is reached while fixes are lost, and so is a second one', () => {
+      const planned = [road(0, 400), stop(0, 60), stop(0, 900)];
+      const guided = guideCar(planned, planned, { seed, hasFix: (alongM) => alongM < 350 || alongM > 600 });
+      expect(timesOf(guided, 'stop')).toHaveLength(2);
+    });
+
     test('is reached from its car park', () => {
       const pulledIn = kinds([road(0, 370), road(90, 70)], [road(0, 400), stop(0, 900)]);
       expect(pulledIn[0]).toBe('stop');
+    });
+
+    test.each([60, 110])('is not reached by passing its slip road at %i km/h', (kmh) => {
+      const planned = [road(0, 600), exit(8, 280), road(0, 150), stop(0, 150), road(352, 280), road(0, 900)];
+      const guided = guideCar(planned, [road(0, 2000)], { seed, driver: steadily(kmh) });
+      expect(timesOf(guided, 'stop')).toEqual([]);
+      expect(timesOf(guided, 'reroute')).not.toEqual([]);
     });
 
     test('is not reached by joining the route beyond it, which asks for a way back while guidance goes on', () => {

@@ -23,6 +23,10 @@ const THROUGH_MPS = 20;
 
 export const canStop = (fix: VettedFix): boolean => fix.speedMps <= STOPPING_MPS;
 
+/** Too fast to stop and too far beside the line to be on it, as on a main road next to a slip road. */
+export const isPassingBy = (fix: VettedFix, { asideM }: Readonly<Hypothesis>): boolean =>
+  !canStop(fix) && asideM > Math.max(ARRIVED_M, 2 * fix.accuracyM);
+
 /**
  * Tells when the car has arrived. Being near the end isn't enough: a route may start there or pass it on the way,
  * and another road may cross over it.
@@ -51,7 +55,7 @@ export class Arrival {
     const directM = metresBetween(fix, this.end);
     const leftM = this.path.lengthM - hypothesis.alongM;
     const isFollowing = hypothesis.direction > 0 && followedM(hypothesis) > AWAY_M;
-    const isBeside = fix.speedMps > THROUGH_MPS && hypothesis.asideM > Math.max(ARRIVED_M, 2 * fix.accuracyM);
+    const isBeside = isPassingBy(fix, hypothesis);
     this.last = fix;
     this.lastLeftM = isFollowing && !isBeside ? leftM : Infinity;
     if (isFollowing) this.followedT = fix.t;

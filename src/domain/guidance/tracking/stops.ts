@@ -2,7 +2,7 @@ import { metresBetween, type LatLng } from '../../geo/geo';
 import type { Path } from '../../geo/path';
 import type { VettedFix } from '../../speed/reading';
 import type { Itinerary } from '../route/itinerary';
-import { ARRIVED_M, canStop, NEARLY_M } from './arrival';
+import { ARRIVED_M, canStop, isPassingBy, NEARLY_M } from './arrival';
 import { MOVING_MPS, type Hypothesis } from './hypothesis';
 import { OFF_ROUTE_M } from './routeTracker';
 
@@ -37,7 +37,8 @@ export class Stops {
   observe(fix: VettedFix, hypothesis: Readonly<Hypothesis> | null): RouteStop | null {
     const reached = this.pending.find((stop) => this.reaches(stop, fix, hypothesis)) ?? null;
     if (reached) this.pending = this.pending.filter((stop) => stop !== reached);
-    if (hypothesis) this.followedToM = hypothesis.alongM;
+    // One fix may have passed two stops, and the next fix must still reach the second.
+    else if (hypothesis) this.followedToM = hypothesis.alongM;
     return reached;
   }
 
@@ -46,7 +47,9 @@ export class Stops {
   }
 
   private reaches(stop: RouteStop, fix: VettedFix, hypothesis: Readonly<Hypothesis> | null): boolean {
-    if (hypothesis && (hypothesis.joinedM ?? Infinity) <= stop.alongM)
+    if (hypothesis && isPassingBy(fix, hypothesis)) return false;
+    const isBehind = this.followedToM > stop.alongM + NEARLY_M;
+    if (hypothesis && !isBehind && (hypothesis.joinedM ?? Infinity) <= stop.alongM)
       return hypothesis.alongM >= stop.alongM - ARRIVED_M;
 
     // A driver pulls in, or turns round, where it suits and not at the very point.
