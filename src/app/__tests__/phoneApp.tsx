@@ -73,6 +73,11 @@ export async function layOut() {
   await pass(100);
 }
 
+export function replyOf(text: string) {
+  const chunks = [new TextEncoder().encode(text)];
+  return { status: 200, body: { getReader: () => ({ read: async () => ({ value: chunks.shift() }) }) } };
+}
+
 /** Stands in for both servers, with a route along these roads. */
 export function serveRoute(roads) {
   const line = lineOf(roads);
@@ -89,8 +94,7 @@ export function serveRoute(roads) {
       url.includes('/route?') || url.endsWith('/route')
         ? madeReply(roads)
         : JSON.stringify({ features: [place] });
-    const chunks = [new TextEncoder().encode(text)];
-    return { status: 200, body: { getReader: () => ({ read: async () => ({ value: chunks.shift() }) }) } };
+    return replyOf(text);
   };
   return { path: new Path(line), asked };
 }

@@ -8,6 +8,7 @@ import {
   type Place,
   type RouteOptions,
 } from '@/domain/guidance/routingProvider';
+import { sharedWay } from '@/domain/guidance/tracking/sharedWay';
 import { logAs } from '@/lib/log';
 import { abilities } from '@/services/routing/abilities';
 import { routingProvider } from '@/services/routing/provider';
@@ -55,11 +56,12 @@ export async function planChoices({ to, stops, avoid }: Journey, signal: AbortSi
 }
 
 /**
- * The plan from where the car is by now, along the same main road if that is still a choice.
+ * The plan from where the car is by now, by the choice that is most like it.
  * Where the server fails, the old plan is better than none.
  */
 export async function bringUpToDate(plan: Plan, signal: AbortSignal): Promise<Plan> {
   if (metresBetween(currentOrigin(), plan.from) <= MOVED_ON_M) return plan;
   const choices = await planChoices(plan, signal).catch(logAs('Planning again at the start failed'));
-  return choices?.find(({ route }) => route.mainRoad === plan.route.mainRoad) ?? choices?.[0] ?? plan;
+  const shares = choices?.map(({ route }) => sharedWay(plan.route, route)) ?? [];
+  return choices?.[shares.indexOf(Math.max(...shares))] ?? plan;
 }

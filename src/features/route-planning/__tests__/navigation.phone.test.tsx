@@ -3,10 +3,12 @@ import { Linking } from 'react-native';
 
 import { fakeNetwork } from '@/__tests__/support/netInfo';
 import { phone } from '@/__tests__/support/sensors';
-import { Car, launch, pass, press, serveRoute } from '@/app/__tests__/phoneApp';
+import { Car, launch, pass, press, replyOf, serveRoute } from '@/app/__tests__/phoneApp';
 import { abilities } from '@/services/routing/abilities';
 import { placesChanged } from '@/store/placesSlice';
 import { store } from '@/store/store';
+
+import { madeReply } from '../../../../tools/simulators/madeRoute';
 
 jest.useFakeTimers({ doNotFake: ['nextTick', 'setImmediate', 'queueMicrotask'] });
 
@@ -133,4 +135,19 @@ test('offline, the places stay in view, and a tapped one starts when the connect
   await act(async () => fakeNetwork.setConnected(true));
   await car.drive(2, 0);
   expect(journey().to.label).toMatch(/^Home/);
+});
+
+test('planning again at Start keeps the chosen route, though another has the same main road', async () => {
+  const ring = { headingDeg: 0, metres: 5000, step: { name: 'Ring Road' } };
+  const byWayOf = (headingDeg: number, metres: number) =>
+    JSON.parse(madeReply([ring, { headingDeg, metres, maneuver: { type: 'turn' } }])).routes;
+  const routes = [...byWayOf(90, 2000), ...byWayOf(270, 2500)];
+  globalThis.fetch = async () => replyOf(JSON.stringify({ routes }));
+  await launchParked();
+  await press('Navigate');
+  await press('Routes to Home');
+  await press(/^7.5 km/, 'radio');
+  await car.drive(12, 50);
+  await press('Start');
+  expect(store.getState().guidance.route.lengthM).toBe(7500);
 });
