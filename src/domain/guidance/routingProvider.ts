@@ -38,6 +38,12 @@ export const journeySchema = z.object({
 export type Journey = z.infer<typeof journeySchema>;
 export type RouteOptions = Partial<Omit<Journey, 'to'>>;
 
+/** A journey may call at one place twice, so only the first call goes. */
+export function withoutStop(journey: Journey, stop: Place): Journey {
+  const first = journey.stops.indexOf(stop);
+  return { ...journey, stops: journey.stops.filter((_, index) => index !== first) };
+}
+
 export interface Origin extends LatLng {
   /** Keeps a route from starting with a U-turn. Null at rest. */
   headingDeg: number | null;

@@ -1,11 +1,11 @@
-import { useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 
 import { unavoidedNote } from '@/domain/guidance/route/avoiding';
-import type { Avoidable, Journey } from '@/domain/guidance/routingProvider';
+import { withoutStop, type Avoidable, type Journey, type Place } from '@/domain/guidance/routingProvider';
 import { underOwnName } from '@/domain/guidance/search/savedPlaces';
 import { useGuidance } from '@/features/guidance/useGuidance';
 import { useShowDashboard } from '@/hooks/useScreens';
-import { beginGuidance } from '@/runtime/guidance/guidance';
+import { beginGuidance, onStopReached } from '@/runtime/guidance/guidance';
 import {
   bringUpToDate,
   planChoices,
@@ -78,6 +78,12 @@ export function useRoutePlanning(): RoutePlanning {
   }
 
   const preview = (wanted: Journey): void => ask(wanted, (signal) => planChoices(wanted, signal));
+
+  // Guidance goes on behind the summary, whose Start must not lead back to a stop.
+  const dropStop = useEffectEvent((stop: Place) => {
+    if (journey?.stops.includes(stop)) preview(withoutStop(journey, stop));
+  });
+  useEffect(() => onStopReached((stop) => dropStop(stop)), []);
 
   function startAtOnce(wanted: Journey): void {
     // The driver waits for the connection with the speed in view. A route under way is never given up for that.

@@ -5,9 +5,11 @@ import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
 import { wordPrompt } from '@/domain/guidance/prompts/sentences';
 import { unavoidedNote } from '@/domain/guidance/route/avoiding';
 import type { RouteState } from '@/domain/guidance/route/route';
-import { TIMEOUT_MS, type Journey } from '@/domain/guidance/routingProvider';
+import { TIMEOUT_MS, withoutStop, type Journey, type Place } from '@/domain/guidance/routingProvider';
 import { ReroutePolicy } from '@/domain/guidance/tracking/reroutePolicy';
 import { logError } from '@/lib/log';
+import { itemAt } from '@/lib/math';
+import { Signal } from '@/lib/signal';
 import { now } from '@/services/clock';
 import { guidanceChanged, type GuidanceState } from '@/store/guidanceSlice';
 import { store } from '@/store/store';
@@ -36,6 +38,9 @@ let running: Guidance | null = null;
 let dismissed: { guidance: Guidance; untilT: number } | null = null;
 let request: { call: AbortController; overT: number } | null = null;
 let publishedT = -Infinity;
+
+const reachedStops = new Signal<Place>();
+export const onStopReached = reachedStops.subscribe;
 
 const publish = (change: Partial<GuidanceState>): void => void store.dispatch(guidanceChanged(change));
 
@@ -143,8 +148,9 @@ async function askForNewRoute(guidance: Guidance): Promise<void> {
 function passStop(guidance: Guidance, number: number): void {
   // A reply that is on its way would lead back to it.
   dropRequest(null);
-  const stops = guidance.journey.stops.filter((stop) => stop !== guidance.plan.stops[number]);
-  guidance.journey = { ...guidance.journey, stops };
+  const stop = itemAt(guidance.plan.stops, number);
+  guidance.journey = withoutStop(guidance.journey, stop);
+  reachedStops.emit(stop);
   publish({ journey: guidance.journey });
   noteUnfinished(guidance.journey);
   showToast(PHRASEBOOKS[selectWording(store.getState()).language].arrivedAtStop);

@@ -151,3 +151,25 @@ test('planning again at Start keeps the chosen route, though another has the sam
   await press('Start');
   expect(store.getState().guidance.route.lengthM).toBe(7500);
 });
+
+test('a stop that is reached while the summary is open leaves it', async () => {
+  const pump = { label: 'Pump', lat: 60.173, lng: 24.95 };
+  store.dispatch(placesChanged({ recents: [pump] }));
+  serveRoute([
+    { headingDeg: 0, metres: 300 },
+    { headingDeg: 0, metres: 3000, maneuver: { type: 'depart' } },
+  ]);
+  await launchParked();
+  await press('Navigate');
+  await press('Routes to Home');
+  await press('Add a stop');
+  await press(/^Pump/);
+  await press('Start');
+  await press('Navigate');
+  await press('Change the route');
+  await car.drive(30, 50);
+  await pass(500);
+  expect(screen.queryByText('Pump')).toBeNull();
+  await press('Start');
+  expect(journey().stops).toEqual([]);
+});
