@@ -4,8 +4,8 @@ import { durationText } from '@/lib/format';
 import type { SpeedUnit } from '@/lib/units';
 import type { Plan } from '@/runtime/guidance/planning';
 
-/** A standing car's fix counts as current, but after this long the car may have left a garage unseen. */
-const OLD_STANDING_FIX_S = 120;
+/** A standing car's fix counts as current, but after this long the car may be 200 m into a tunnel. */
+const OLD_STANDING_FIX_S = 15;
 
 export function oldFixNote(ageS: number | null, isCurrent: boolean): string | null {
   if (ageS === null || (isCurrent && ageS < OLD_STANDING_FIX_S)) return null;

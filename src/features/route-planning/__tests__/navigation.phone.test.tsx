@@ -100,6 +100,14 @@ test('in a tunnel typing stays locked, and the summary says that it starts from 
   expect(screen.getByText(/where the car was 2\d s ago/)).toBeOnTheScreen();
 });
 
+test('so it does when the fixes ended at a red light, since the car may have set off unseen', async () => {
+  await launchParked();
+  await pass(50_000);
+  await press('Navigate');
+  await press('Routes to Home');
+  expect(screen.getByText(/where the car was 5\d s ago/)).toBeOnTheScreen();
+});
+
 test('a summary left open while driving is planned again at Start', async () => {
   await launchParked();
   await press('Navigate');
