@@ -25,6 +25,9 @@ const WORDED_ACTIONS = new Set([
   'exit rotary',
 ]);
 
+/** Some of the library's sentences lack the space before one of these. It takes out a double space itself. */
+const SPACED_TOKENS = new Set(['way_name', 'destination', 'rotary_name', 'exit']);
+
 export const capitalized = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
 
 /** An instruction as it is written after other words. */
@@ -45,9 +48,15 @@ function fromLibrary(
   { action, turn, signage, drivingSide, roundabout }: Maneuver,
   language: Language,
 ): string {
-  const { ordinalMark, corrections = [] } = PHRASEBOOKS[language];
+  const { ordinalMark, corrections = [], onRamp } = PHRASEBOOKS[language];
   const exit = roundabout?.exit;
-  const type = WORDED_ACTIONS.has(action) ? action : 'turn';
+  const worded = WORDED_ACTIONS.has(action) ? action : 'turn';
+  // Most of the library's languages can say a U-turn only as a "continue".
+  const type = worded === 'turn' && turn === 'uturn' ? 'continue' : worded;
+  const formatToken = (token: string, value: string): string => {
+    if (token === 'exit_number') return value || `${exit}${ordinalMark}`;
+    return SPACED_TOKENS.has(token) ? ` ${value}` : value;
+  };
   const sentence = sentences.compile(
     language,
     {
@@ -56,9 +65,10 @@ function fromLibrary(
       driving_side: drivingSide,
       maneuver: { type, modifier: turn, exit, bearing_after: signage.bearing_after },
     },
-    { formatToken: (token, value) => (token === 'exit_number' && !value ? `${exit}${ordinalMark}` : value) },
+    { formatToken },
   );
-  return corrections.reduce((text, [wrong, right]) => text.replace(wrong, right), sentence.trim());
+  const mends = action === 'on ramp' && onRamp ? [onRamp, ...corrections] : corrections;
+  return mends.reduce((text, [wrong, right]) => text.replace(wrong, right), sentence.trim());
 }
 
 /** "Turn left onto Kirkkokatu" */

@@ -26,6 +26,8 @@ export interface Phrasebook {
   ordinalMark: string;
   /** Mends the library's slips. */
   corrections?: [wrong: RegExp, right: string][];
+  /** Where the library calls the way onto a motorway an exit. */
+  onRamp?: [wrong: RegExp, right: string];
   /** Instructions that start with a word which keeps its capital inside a sentence. */
   keepsCapital?: RegExp;
   /** The start of a roundabout's instruction, which the banner's icon says already. */

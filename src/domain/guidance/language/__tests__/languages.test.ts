@@ -41,6 +41,28 @@ test.each(FOREIGN)('every instruction in %s is whole, and has no English in it',
   ).toEqual([]);
 });
 
+test.each(LANGUAGES)('no name or number in %s is run into a word', (language) => {
+  const texts = EVERY_MANEUVER.map((each) => instructionFor(each, language));
+  expect(texts.filter((text) => /\p{L}(X\d|7)/u.test(text))).toEqual([]);
+});
+
+test.each([
+  ['es', 'continue', 'left', 'Gira a la izquierda en X1'],
+  ['es', 'new name', 'right', 'Continúa a la derecha en X1'],
+  ['es', 'end of road', 'sharp left', 'Gira cerrada a la izquierda en X1'],
+  ['it', 'merge', 'right', 'Immettiti a destra in X1'],
+  ['pl', 'depart', 'straight', 'Kieruj się na północ na X1'],
+  ['pl', 'on ramp', 'left', 'Skorzystaj z wjazdu po lewej na X1'],
+  ['pl', 'off ramp', 'left', 'Skorzystaj ze zjazdu po lewej na X1'],
+  ['fr', 'on ramp', 'right', 'Prendre la bretelle à droite sur X1'],
+  ['nl', 'on ramp', 'straight', 'Neem de oprit naar X1'],
+  ['pt-PT', 'turn', 'sharp left', 'Vire acentuadamente à esquerda para X1'],
+  ['pt-BR', 'turn', 'sharp left', 'Faça uma curva fechada à esquerda em X1'],
+  ['de', 'turn', 'uturn', 'Wenden auf X1'],
+] as const)("the library's slip in %s is mended: %s, %s", (language, action, turn, text) => {
+  expect(instructionFor(maneuver(action, turn, { name: 'X1' }), language)).toBe(text);
+});
+
 test.each(FOREIGN)('none of our own phrases in %s is left in English', (language) => {
   const textOf = (phrase: unknown) =>
     typeof phrase === 'function' ? phrase('', '') : JSON.stringify(phrase);

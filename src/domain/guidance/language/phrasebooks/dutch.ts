@@ -14,6 +14,7 @@ export const DUTCH: Phrasebook = {
     [/afslag (\d+)e\b/, 'de $1e afslag'],
     [/^Ga (?=scherpe bocht)/, 'Neem een '],
   ],
+  onRamp: [/^Neem de afrit/, 'Neem de oprit'],
   roundaboutEntry: /^Ga .+? op en (?=neem )/,
   carTrain: 'Neem de autotrein',
   arrive: 'Aankomst op uw bestemming',

@@ -10,6 +10,7 @@ export const FRENCH: Phrasebook = {
   quarterMiles: ['un quart de mile', 'un demi-mile', 'trois quarts de mile'],
 
   ordinalMark: 'e',
+  onRamp: [/^Prendre la sortie/, 'Prendre la bretelle'],
   roundaboutEntry: /^Prendre le giratoire et /,
   carTrain: 'Prendre le train-auto',
   arrive: 'Arrivée à destination',

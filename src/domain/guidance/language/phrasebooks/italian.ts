@@ -12,7 +12,10 @@ export const ITALIAN: Phrasebook = {
   ordinalMark: 'ª',
   corrections: [
     [/^Immèttitì/, 'Immettiti'],
-    [/^Immettiti a dritto/, 'Immettiti'],
+    [/^Immettiti (a )?dritto/, 'Immettiti'],
+    [/^Immettiti (?=sinistra|destra)/, 'Immettiti a '],
+    [/^Continua a dritto/, 'Continua dritto'],
+    [/^Prendi la (\S+) uscita/, 'Prendi l’uscita $1'],
     [/^Fai una (?=sinistra|destra)/, 'Svolta a '],
     [/^Mantieni la dritto/, 'Prosegui dritto'],
   ],

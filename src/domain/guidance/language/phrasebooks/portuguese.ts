@@ -10,7 +10,12 @@ export const PORTUGUESE: Phrasebook = {
   quarterMiles: ['um quarto de milha', 'meia milha', 'três quartos de milha'],
 
   ordinalMark: 'ª',
-  corrections: [[/º saída/, 'ª saída']],
+  corrections: [
+    [/º saída/, 'ª saída'],
+    [/saída (\d+)[ºª]/, '$1ª saída'],
+    [/^Siga (?=acentuadamente)/, 'Vire '],
+  ],
+  onRamp: [/^Saia na saída/, 'Siga pelo acesso'],
   roundaboutEntry: /^Entre .+?(,| e) (?=saia na )/,
   carTrain: 'Apanhe o comboio para automóveis',
   arrive: 'Chegará ao seu destino',
@@ -48,6 +53,8 @@ export const BRAZILIAN: Phrasebook = {
   corrections: [
     [/º saída/, 'ª saída'],
     [/^Mesclar/, 'Entre'],
+    [/^(?:Siga|Vire) (?=suave|fechada)/, 'Faça uma curva '],
+    [/^Siga (?=norte|nor[do]|sul|sud|leste|oeste)/, 'Siga para o '],
   ],
   carTrain: 'Pegue o trem para carros',
   arrive: 'Você chegará ao seu destino',
