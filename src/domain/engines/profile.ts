@@ -57,6 +57,8 @@ export interface SoundAddon {
 
 /** Every sound is mono 16-bit PCM at this rate. */
 export const SAMPLE_RATE_HZ = 24_000;
+/** No loop is shorter, so a player knows how long it has before one ends. */
+export const SHORTEST_LOOP_MS = 1900;
 /** All loops share this RMS, so loudness by RPM and load is the mixer's choice. */
 export const LOOP_RMS = 0.16;
 /** No sound exceeds this; one-shots and the chime reach it. */

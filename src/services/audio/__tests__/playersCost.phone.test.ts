@@ -7,7 +7,7 @@ import { Asset } from '@/__tests__/support/expoAudioAssets';
 import { fakeDisk, File } from '@/__tests__/support/fileSystem';
 import { takeLog } from '@/__tests__/support/log';
 import { ADDONS, ENGINES } from '@/domain/engines/catalog';
-import { SAMPLE_RATE_HZ } from '@/domain/engines/profile';
+import { SAMPLE_RATE_HZ, SHORTEST_LOOP_MS } from '@/domain/engines/profile';
 import { ALL_ADDONS, drivenFrames, SPRINT } from '@/domain/sound/__tests__/frames';
 import { filesAround, ladderOf } from '@/domain/sound/ladder';
 
@@ -97,7 +97,6 @@ test('the next run starts on the copies, unless the sounds have changed', async 
 });
 
 test('no bundled loop ends sooner than the players count on', () => {
-  const { SHORTEST_LOOP_MS } = jest.requireActual('../players/playerLayer');
   const files = [...ENGINES, ...ADDONS].flatMap((sound) => filesAround(ladderOf(sound), 1));
   const shortestBytes = Math.min(...files.map((file) => statSync(file).size));
   expect((1000 * shortestBytes) / 2 / SAMPLE_RATE_HZ).toBeGreaterThan(SHORTEST_LOOP_MS);

@@ -1,3 +1,4 @@
+import { SHORTEST_LOOP_MS } from '@/domain/engines/profile';
 import type { Layer } from '@/domain/sound/mix';
 import { itemAt } from '@/lib/math';
 
@@ -14,8 +15,6 @@ const HANDOVER_MS = 150;
 const LINGER_MS = 1200;
 /** An engine and two whines share the pool of twelve. */
 const MOST_VOICES = { engine: 8, whine: 2 };
-/** No bundled loop is shorter. */
-const SHORTEST_LOOP_MS = 1900;
 /** A voice this near its end has just time to hand over, even in a late frame. */
 const ENDING_MS = HANDOVER_MS + 100;
 /** Frequent changes of rate crackle, so small ones wait. */
