@@ -83,6 +83,10 @@ module.exports = defineConfig([
           selector: 'ExportNamedDeclaration[source], ExportAllDeclaration',
           message: 'Import a name from where it is defined.',
         },
+        {
+          selector: "ImportDeclaration[source.value='@reduxjs/toolkit'] > [imported.name='createSelector']",
+          message: 'Use store/createSelector, whose cache does not grow during a drive.',
+        },
       ],
       'max-lines': ['error', { max: 300 }],
     },

@@ -1,10 +1,9 @@
-import { createSelector } from '@reduxjs/toolkit';
-
 import { isLocked } from '@/domain/billing/locks';
 import type { DriveConfig } from '@/domain/drive/driveCore';
 import { ADDONS, DEFAULT_ENGINE, ENGINES } from '@/domain/engines/catalog';
 import type { EngineProfile, SoundAddon } from '@/domain/engines/profile';
 
+import { createSelector } from './createSelector';
 import type { State } from './store';
 
 /** The chosen engine, or the default where the choice is locked or unknown. */

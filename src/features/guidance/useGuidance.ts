@@ -1,4 +1,3 @@
-import { createSelector } from '@reduxjs/toolkit';
 import { shallowEqual } from 'react-redux';
 
 import type { Language } from '@/domain/guidance/language/languages';
@@ -7,6 +6,7 @@ import { useStoreValue } from '@/hooks/useStoreValue';
 import { endGuidance, undoEndGuidance } from '@/runtime/guidance/guidance';
 import { selectLanguage, selectWording } from '@/runtime/guidance/language';
 import { abandonJourney, resumeJourney } from '@/runtime/guidance/resume';
+import { createSelector } from '@/store/createSelector';
 import type { GuidanceState } from '@/store/guidanceSlice';
 import type { State } from '@/store/store';
 

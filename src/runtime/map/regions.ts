@@ -1,4 +1,3 @@
-import { createSelector } from '@reduxjs/toolkit';
 import { randomUUID } from 'expo-crypto';
 import { z } from 'zod';
 
@@ -10,6 +9,7 @@ import { pickRegionFile } from '@/services/files/pickFile';
 import { openBundledRegion } from '@/services/map/bundledFiles';
 import { deleteMapFile, importMapFile, openMapFile } from '@/services/map/mapFiles';
 import { StoredRecord } from '@/services/storage/storedRecord';
+import { createSelector } from '@/store/createSelector';
 import { mapChanged } from '@/store/mapSlice';
 import { store, type State } from '@/store/store';
 

@@ -1,8 +1,7 @@
-import { createSelector } from '@reduxjs/toolkit';
-
 import { cellsHere, HERE_BYTES } from '@/domain/map/chooseCells';
 import { totalBytes } from '@/domain/map/region';
 import { stopAll, type Stop } from '@/lib/signal';
+import { createSelector } from '@/store/createSelector';
 import { mapChanged } from '@/store/mapSlice';
 import { store, watch, type State } from '@/store/store';
 

@@ -1,4 +1,3 @@
-import { createSelector } from '@reduxjs/toolkit';
 import { FRAME_MS, type DriveFrame } from '@/domain/drive/frame';
 import { ADDONS, ENGINES } from '@/domain/engines/catalog';
 import type { MixerConfig } from '@/domain/sound/mixer';
@@ -8,6 +7,7 @@ import { stopAll, type Stop } from '@/lib/signal';
 import { isInCall } from '@/services/audio/calls';
 import { duckMusic } from '@/services/audio/session';
 import { now, startNativeTicks } from '@/services/clock';
+import { createSelector } from '@/store/createSelector';
 import { selectAddons, selectEngine } from '@/store/selectors';
 import { soundChanged } from '@/store/soundSlice';
 import { runWhile, store, watch, type State } from '@/store/store';

@@ -1,9 +1,9 @@
-import { createSelector, lruMemoize } from '@reduxjs/toolkit';
 import type { z } from 'zod';
 import { SETTINGS_LOSS_NOTE, settingsSchema } from '@/domain/settings/settings';
 import { odometerText } from '@/lib/format';
 import type { Stop } from '@/lib/signal';
 import { StoredRecord } from '@/services/storage/storedRecord';
+import { createSelector } from '@/store/createSelector';
 import { settingsChanged } from '@/store/settingsSlice';
 import { lossFound } from '@/store/storageSlice';
 import { store, type State } from '@/store/store';
@@ -15,8 +15,6 @@ type OdometerReading = z.infer<typeof readingSchema>;
 const selectReading = createSelector(
   [(state: State) => state.settings.odoMeters, (state: State) => state.settings.odoRevision],
   (odoMeters, odoRevision): OdometerReading => ({ odoMeters, odoRevision }),
-  // The default cache would keep every reading for ever.
-  { memoize: lruMemoize },
 );
 
 /** The odometer is stored in three places, and a kill or a full disk can leave any behind. The latest counts. */
