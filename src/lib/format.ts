@@ -47,3 +47,8 @@ export function elapsedText(seconds: number): string {
   if (whole < 60 || whole >= 3600 || whole % 60 === 0) return durationText(whole);
   return `${durationText(whole - (whole % 60))} ${durationText(whole % 60)}`;
 }
+
+export const capitalized = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
+
+/** With one space for each run of white space, and none at the ends. */
+export const oneLine = (text: string): string => text.replace(/\s+/g, ' ').trim();

@@ -3,7 +3,7 @@ import { parseArgs } from 'node:util';
 import { setFlagsFromString } from 'node:v8';
 
 import { INDEX_FILE, MAX_CELL_BYTES, USUAL_CELL_BYTES } from '@/domain/map/cellIndex';
-import { sizeText } from '@/domain/map/region';
+import { sizeText, totalBytes } from '@/domain/map/region';
 
 import { ROOT, runCommand, typedPath } from '../command';
 import { buildCells } from './buildCells';
@@ -19,9 +19,8 @@ function writeCells(osmPath: string, folder: string, cellMb: string | undefined)
   if (!(maxBytes > 0 && maxBytes <= MAX_CELL_BYTES))
     throw new Error(`--cell-mb takes a number above 0 and up to ${MAX_CELL_BYTES / 1e6}.`);
   const cells = buildCells(osmPath, folder, { maxBytes, progress: progressLines() });
-  const bytes = cells.reduce((sum, cell) => sum + cell.bytes, 0);
   const count = cells.length === 1 ? '1 cell' : `${cells.length} cells`;
-  console.log(`Wrote ${count} (${sizeText(bytes)}) and ${INDEX_FILE} to ${folder}`);
+  console.log(`Wrote ${count} (${sizeText(totalBytes(cells))}) and ${INDEX_FILE} to ${folder}`);
   console.log('Serve that folder, and build the app with MAPS_URL set to its address.');
 }
 

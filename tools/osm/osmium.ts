@@ -1,6 +1,7 @@
 import { spawnSync } from 'node:child_process';
 
 import which from 'which';
+import { oneLine } from '@/lib/format';
 
 export const HOW_TO_INSTALL =
   'Building maps needs osmium-tool. Install it with `sudo apt install osmium-tool` on Debian or Ubuntu, ' +
@@ -29,5 +30,5 @@ export function osmium(folder: string, out: string, ...args: string[]): void {
   );
   // `getid` exits with 1, and says nothing, when the file lacks some of the ids.
   if (status === 0 || (status === 1 && stderr === '')) return;
-  throw new Error(`osmium ${args[0]} failed: ${stderr.trim().replace(/\s+/g, ' ') || signal}`);
+  throw new Error(`osmium ${args[0]} failed: ${oneLine(stderr) || signal}`);
 }

@@ -101,10 +101,3 @@ export class DriveParser {
     }
   }
 }
-
-/** For a drive that is already in memory as text. */
-export function parseDrive(name: string, text: string): RecordedDrive {
-  const parser = new DriveParser(name);
-  parser.add(text);
-  return parser.finish();
-}

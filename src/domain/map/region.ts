@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { numberText } from '@/lib/format';
+import { capitalized, numberText } from '@/lib/format';
 
 import { boundsSchema, centreOf } from './bounds';
 import { editionSchema } from './cellIndex';
@@ -32,7 +32,7 @@ export function regionNameOf(fileName: string): string {
     .replace(/(-latest)?(\.osm)?\.(pbf|pmtiles)$/i, '')
     .replace(/[-_]+/g, ' ')
     .trim();
-  return name === '' ? 'Region' : name.charAt(0).toUpperCase() + name.slice(1);
+  return name === '' ? 'Region' : capitalized(name);
 }
 
 const SAYS_NO_PLACE = /^(protomaps.*|(base)?map|extract|out(put)?|region|tiles|download)?[\s\d()]*$/i;

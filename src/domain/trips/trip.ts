@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
+import { oneLine } from '@/lib/format';
 
 import type { RecordFormat } from '@/lib/recordFormat';
 import type { LatLng } from '../geo/geo';
@@ -58,7 +59,7 @@ export function nameForHour(hour: number): string {
 
 /** A typed name on one line, or a `Fault`. */
 export function checkedName(typed: string): string {
-  const name = typed.replace(/\s+/g, ' ').trim();
+  const name = oneLine(typed);
   if (name.replace(UNSEEN, '') === '') throw new Fault('input', 'Enter a name for the trip.');
   if (name.length > LONGEST_NAME) throw new Fault('input', `Use at most ${LONGEST_NAME} characters.`);
   return name;

@@ -8,6 +8,7 @@ import { StorageNotice } from '@/components/StorageNotice';
 import { AdBanner } from '@/features/ads/AdBanner';
 import type { GaugeTheme } from '@/features/gauge/gaugeTheme';
 import { GuidanceBanner } from '@/features/guidance/GuidanceBanner';
+import { useIsGuiding } from '@/features/guidance/useGuidance';
 import { LocationHint } from '@/features/location/LocationHint';
 import { QuickSwitch } from '@/features/quick-switch/QuickSwitch';
 import { SwipeHint } from '@/features/quick-switch/SwipeHint';
@@ -22,7 +23,6 @@ import { Ground } from './Ground';
 import { Stage } from './Stage';
 import { Stats } from './Stats';
 import { StatusLine } from './StatusLine';
-import { useIsGuiding } from './useIsGuiding';
 import { useMeasuredSize } from './useMeasuredSize';
 
 interface Props {

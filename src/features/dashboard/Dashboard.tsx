@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { headUp } from '@/features/gauge/themes/headUp';
 import { useGaugeTheme } from '@/features/gauge/useThemes';
+import { useIsGuiding } from '@/features/guidance/useGuidance';
 import { Colors } from '@/hooks/useColors';
 import { useIsLandscape } from '@/hooks/useIsLandscape';
 import { useSetting } from '@/hooks/useSettings';
@@ -13,7 +14,6 @@ import { useSetting } from '@/hooks/useSettings';
 import { Cockpit } from './Cockpit';
 import { fitsControls } from './dashboardLayout';
 import { FullScreen } from './full-screen/FullScreen';
-import { useIsGuiding } from './useIsGuiding';
 import { useMeasuredSize } from './useMeasuredSize';
 
 /** The gauge among its controls; or the figures alone, by the driver's choice or for want of room. */

@@ -1,11 +1,11 @@
 import type { Progress } from '@/domain/guidance/guide';
-import { capitalized, instructionFor } from '@/domain/guidance/language/instruction';
+import { instructionFor } from '@/domain/guidance/language/instruction';
 import { PHRASEBOOKS, type Language } from '@/domain/guidance/language/languages';
-import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
+import { shownDistance, wayText } from '@/domain/guidance/prompts/distanceWords';
 import type { Wording } from '@/domain/guidance/prompts/sentences';
 import type { Maneuver } from '@/domain/guidance/route/route';
 import { placeTitle } from '@/domain/guidance/search/label';
-import { durationText } from '@/lib/format';
+import { capitalized } from '@/lib/format';
 import { itemAt } from '@/lib/math';
 import type { GuidanceState } from '@/store/guidanceSlice';
 
@@ -99,7 +99,7 @@ export function remainingView(
   if (progress?.status !== 'on route') return null;
   const { remainingM, remainingS } = progress;
   return {
-    way: `${shownDistance(remainingM, unit, language)} · ${durationText(Math.max(60, remainingS))}`,
+    way: wayText(remainingM, remainingS, unit, language),
     arrival: clockText(nowMs, remainingS),
   };
 }

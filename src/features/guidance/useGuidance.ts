@@ -33,6 +33,7 @@ export function useGuidance<T>(select: (guidance: GuidanceState, wording: Wordin
   return useStoreValue((state) => select(state.guidance, selectWording(state)), shallowEqual);
 }
 
+export const useIsGuiding = (): boolean => useStoreValue((state) => state.guidance.route !== null);
 export const useLanguage = (): Language => useStoreValue(selectLanguage);
 export const useUpcomingTurns = (): UpcomingTurn[] => useStoreValue(selectUpcoming);
 export const useNextInstruction = (): string => useStoreValue(selectInstruction);

@@ -1,4 +1,4 @@
-import { shownDistance } from '@/domain/guidance/prompts/distanceWords';
+import { shownDistance, wayText } from '@/domain/guidance/prompts/distanceWords';
 import { clockText } from '@/features/guidance/clockText';
 import { durationText } from '@/lib/format';
 import type { SpeedUnit } from '@/lib/units';
@@ -27,7 +27,7 @@ interface ChoiceText {
 export function choiceText({ route }: Plan, unit: SpeedUnit, nowMs: number): ChoiceText {
   const { lengthM, durationS, mainRoad, has } = route;
   return {
-    length: `${shownDistance(lengthM, unit)} · ${durationText(Math.max(60, durationS))}`,
+    length: wayText(lengthM, durationS, unit),
     arrival: `Arrive ${clockText(nowMs, durationS)}`,
     roads: [has.toll && 'Toll', has.ferry && 'Ferry', mainRoad && `via ${mainRoad}`]
       .filter(Boolean)

@@ -3,7 +3,7 @@ import { useEffect, useEffectEvent, useState } from 'react';
 import { unavoidedNote } from '@/domain/guidance/route/avoiding';
 import { withoutStop, type Avoidable, type Journey, type Place } from '@/domain/guidance/routingProvider';
 import { underOwnName } from '@/domain/guidance/search/savedPlaces';
-import { useGuidance } from '@/features/guidance/useGuidance';
+import { useIsGuiding } from '@/features/guidance/useGuidance';
 import { useShowDashboard } from '@/hooks/useScreens';
 import { beginGuidance, onStopReached } from '@/runtime/guidance/guidance';
 import {
@@ -45,7 +45,7 @@ export function useRoutePlanning(): RoutePlanning {
   const showDashboard = useShowDashboard();
   const { saved } = usePlaces();
   const isOffline = useOffline();
-  const isGuiding = useGuidance((guidance) => guidance.journey !== null);
+  const isGuiding = useIsGuiding();
   const [journey, setJourney] = useState<Journey | null>(null);
   const choices = useRequest<Choices>();
   const starting = useRequest<Plan>();

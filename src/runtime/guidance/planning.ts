@@ -8,6 +8,7 @@ import {
   type Place,
   type RouteOptions,
 } from '@/domain/guidance/routingProvider';
+import { OFF_ROUTE_M } from '@/domain/guidance/tracking/routeTracker';
 import { sharedWay } from '@/domain/guidance/tracking/sharedWay';
 import { logAs } from '@/lib/log';
 import { abilities } from '@/services/routing/abilities';
@@ -23,8 +24,6 @@ export interface Plan extends Journey {
   from: Origin;
 }
 
-/** From the spec: this far from a route, the car is off it. */
-const MOVED_ON_M = 50;
 const AVOID_SETTINGS = { toll: 'avoidTolls', motorway: 'avoidMotorways', ferry: 'avoidFerries' } as const;
 
 /** What the driver last chose to avoid, as far as the router can. */
@@ -60,7 +59,7 @@ export async function planChoices({ to, stops, avoid }: Journey, signal: AbortSi
  * Where the server fails, the old plan is better than none.
  */
 export async function bringUpToDate(plan: Plan, signal: AbortSignal): Promise<Plan> {
-  if (metresBetween(currentOrigin(), plan.from) <= MOVED_ON_M) return plan;
+  if (metresBetween(currentOrigin(), plan.from) <= OFF_ROUTE_M) return plan;
   const choices = await planChoices(plan, signal).catch(logAs('Planning again at the start failed'));
   const shares = choices?.map(({ route }) => sharedWay(plan.route, route)) ?? [];
   return choices?.[shares.indexOf(Math.max(...shares))] ?? plan;

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 
-import { checkDriveSize, driveLine, DriveParser, parseDrive } from '../driveFile';
+import { checkDriveSize, driveLine, DriveParser } from '../driveFile';
+import { parseDrive } from './parseDrive';
 
 const FIX = '{"t":0,"type":"fix","lat":60,"lng":25,"speedMps":10,"headingDeg":null,"accuracyM":5}';
 const SHIFT = '{"t":50,"type":"shift","direction":"up"}';

@@ -2,15 +2,13 @@ import { approach, lerp } from '@/lib/math';
 
 import { KMH_PER_MPS } from '@/lib/units';
 import type { MotionEvent, ObdEvent } from '../../drive/events';
-import { dot } from '../../speed/motion/vector';
+import { isPlausibleAccel } from '../../speed/motion/mounting';
 import type { MeasuredSpeed, MountReading } from '../../speed/reading';
 import { FeltAcceleration } from './feltAcceleration';
 import { MeasuredAcceleration, type SpeedSample } from './measuredAcceleration';
 
 /** Android may sample as slowly as 5 Hz, and drop a sample or two. */
 const LONGEST_SAMPLE_GAP_S = 0.65;
-/** No mount feels this much; a sample beyond it is a knock or a fault. */
-const STRONGEST_MPS2 = 80;
 /** A slope rides over one lost fix. */
 const FRESH_S = 2.6;
 /** Rounds off the step at each fix. */
@@ -50,7 +48,7 @@ export class AccelerationSensor {
   addMotion(event: MotionEvent, mount: MountReading): void {
     this.mount = mount;
     if (mount.isHandled) this.felt = null;
-    else if (dot(event.accel, event.accel) < STRONGEST_MPS2 ** 2) {
+    else if (isPlausibleAccel(event.accel)) {
       this.felt = this.feltAt(event.t / 1000) ?? new FeltAcceleration(event);
       this.felt.add(event, mount.forward);
     }

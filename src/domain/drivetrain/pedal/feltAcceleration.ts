@@ -3,7 +3,7 @@ import { GRAVITY_MPS2 } from '@/lib/units';
 
 import type { MotionEvent, Vector3 } from '../../drive/events';
 import { MotionLog } from '../../speed/motion/motionLog';
-import { dot, lengthOf, mixed, plus, scaled, unit, ZERO } from '../../speed/motion/vector';
+import { dot, lengthOf, levelPart, mixed, plus, scaled, unit, ZERO } from '../../speed/motion/vector';
 import { BiasFilter } from './biasFilter';
 import { ForwardAxis } from './forwardAxis';
 import type { SpeedSample } from './measuredAcceleration';
@@ -114,7 +114,7 @@ export class FeltAcceleration {
     const up = unit(this.gravity);
     const forward = this.axis.refine(fitted, up);
     const across = (vector: Vector3): number =>
-      lengthOf(plus(plus(vector, up, -dot(vector, up)), forward, -dot(vector, forward)));
+      lengthOf(plus(levelPart(vector, up), forward, -dot(vector, forward)));
     const pitchMps2 = GRAVITY_MPS2 * across(this.turning?.angle ?? ZERO);
     this.tiltMps2 = Math.max(pitchMps2, this.tiltMps2 * Math.exp(-dtS / TILT.fadesS));
     if (pitchMps2 > TILT.mps2) this.tiltedAtS = this.atS;

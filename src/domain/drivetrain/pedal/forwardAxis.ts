@@ -1,5 +1,5 @@
 import type { Vector3 } from '../../drive/events';
-import { diagonal, dot, lengthOf, mixed, plus, plusOuter, unit } from '../../speed/motion/vector';
+import { diagonal, dot, lengthOf, levelPart, mixed, plus, plusOuter, unit } from '../../speed/motion/vector';
 
 /** Between these time constants lies the driving. Vibration is quicker, and hills are slower. */
 const BAND_S = { from: 0.5, to: 4 };
@@ -40,7 +40,7 @@ export class ForwardAxis {
 
   /** A level unit vector, or zero while nothing is fitted. */
   refine(fitted: Vector3, up: Vector3): Vector3 {
-    const levelled = (axis: Vector3): Vector3 => unit(plus(axis, up, -dot(axis, up)));
+    const levelled = (axis: Vector3): Vector3 => unit(levelPart(axis, up));
     const [x, y, z] = this.pushes;
     let axis = levelled(fitted);
     for (let round = 0; round < POWER_ITERATIONS; round++)

@@ -28,8 +28,6 @@ const WORDED_ACTIONS = new Set([
 /** Some of the library's sentences lack the space before one of these. It takes out a double space itself. */
 const SPACED_TOKENS = new Set(['way_name', 'destination', 'rotary_name', 'exit']);
 
-export const capitalized = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
-
 /** An instruction as it is written after other words. */
 export function midSentence(instruction: string, language: Language): string {
   if (PHRASEBOOKS[language].keepsCapital?.test(instruction)) return instruction;

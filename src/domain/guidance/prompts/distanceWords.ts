@@ -1,4 +1,4 @@
-import { distanceText } from '@/lib/format';
+import { distanceText, durationText } from '@/lib/format';
 import { METRES_PER_FOOT, METRES_PER_MILE, METRES_PER_UNIT, type SpeedUnit } from '@/lib/units';
 
 import { PHRASEBOOKS, type Language } from '../language/languages';
@@ -24,6 +24,10 @@ export function shownDistance(metres: number, unit: SpeedUnit, language: Languag
   if (rounded < SHORT_LIMIT) return `${rounded} ${SHORT_UNITS[unit].label}`;
   return withDecimalMarkOf(language, distanceText(metres, unit));
 }
+
+/** "12.4 km · 14 min" */
+export const wayText = (metres: number, seconds: number, unit: SpeedUnit, language?: Language): string =>
+  `${shownDistance(metres, unit, language)} · ${durationText(Math.max(60, seconds))}`;
 
 /** Hermes has no Intl.PluralRules. */
 function counted(count: number, { one, many, few = many, fraction = many }: CountedUnit): string {

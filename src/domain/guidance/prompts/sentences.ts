@@ -1,6 +1,7 @@
+import { capitalized } from '@/lib/format';
 import type { SpeedUnit } from '@/lib/units';
 
-import { capitalized, instructionFor, midSentence, withSide } from '../language/instruction';
+import { instructionFor, midSentence, withSide } from '../language/instruction';
 import { PHRASEBOOKS, type Language } from '../language/languages';
 import type { Maneuver, Turn } from '../route/route';
 import { spokenDistance } from './distanceWords';

@@ -1,4 +1,5 @@
 import Dms from 'geodesy/dms.js';
+import { oneLine } from '@/lib/format';
 
 import type { LatLng } from '../../geo/geo';
 
@@ -15,10 +16,7 @@ const COMPASS_AFTER = new RegExp(`^${ANGLE} ?${COMPASS}${BETWEEN}?${ANGLE} ?${CO
 
 /** Evens out what keyboards, web pages and countries do to the same coordinates. */
 function tidy(text: string): string {
-  const plain = text
-    .replace(/\p{Cf}/gu, '')
-    .replace(/\s+/g, ' ')
-    .trim()
+  const plain = oneLine(text.replace(/\p{Cf}/gu, ''))
     .replace(/^[([] ?| ?[)\]]$/g, '')
     .replace(/[−–]/g, '-')
     .replace(/ ?[°º˚]/g, '°')

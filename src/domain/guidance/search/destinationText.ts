@@ -1,3 +1,4 @@
+import { oneLine } from '@/lib/format';
 import type { LatLng } from '../../geo/geo';
 import { placeSchema, RoutingFault, type Place } from '../routingProvider';
 import { coordinatesIn, coordinatesText } from './coordinates';
@@ -35,7 +36,7 @@ export function placeAt({ lat, lng }: LatLng, name?: string): Place {
 const ifOnEarth = (place: Place): DestinationText =>
   placeSchema.safeParse(place).success ? place : OFF_THE_EARTH;
 
-const wordsOf = (text: string): string => text.replace(/\s+/g, ' ').trim().slice(0, MAX_QUERY_LENGTH);
+const wordsOf = (text: string): string => oneLine(text).slice(0, MAX_QUERY_LENGTH);
 
 /** Android writes 0,0 where only the query matters. */
 function pointIn(text: string, fallbackName?: string): Place | null {

@@ -1,3 +1,4 @@
+import { capitalized } from '@/lib/format';
 import { NEARBY_AMENITIES } from '../routingProvider';
 
 type Tag = string | null | undefined;
@@ -35,7 +36,7 @@ const KINDS = new Map([
 export function kindOf(key: Tag, value: Tag): string | undefined {
   if (!key || !value) return undefined;
   const words = (value === 'yes' ? key : value).slice(0, 40).replaceAll('_', ' ');
-  return KINDS.get(`${key}=${value}`) ?? KINDS.get(key) ?? words.charAt(0).toUpperCase() + words.slice(1);
+  return KINDS.get(`${key}=${value}`) ?? KINDS.get(key) ?? capitalized(words);
 }
 
 /** A street or a settlement has no one position, so a geocoder may list it at several. */

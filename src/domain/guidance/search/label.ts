@@ -1,9 +1,11 @@
+import { oneLine } from '@/lib/format';
+
 const MAX_LABEL_LENGTH = 160;
 const SEPARATOR = ', ';
 
 /** A label is a place's name, then where that is. Each distinct part is said once. */
 export function labelOf(parts: readonly (string | null | undefined)[]): string {
-  const distinct = new Set(parts.map((text) => text?.replace(/\s+/g, ' ').trim()).filter(Boolean));
+  const distinct = new Set(parts.map((text) => oneLine(text ?? '')).filter(Boolean));
   return [...distinct].join(SEPARATOR).slice(0, MAX_LABEL_LENGTH);
 }
 

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { Fault } from '@/lib/fault';
+import { oneLine } from '@/lib/format';
 
 import { placeSchema, type Place } from '../routingProvider';
 import { labelOf, splitLabel } from './label';
@@ -41,7 +42,7 @@ export const withPreset = (saved: readonly SavedPlace[], preset: PresetName, pla
 
 /** Throws a `Fault` rather than replace another place of that name. */
 export function withSaved(saved: readonly SavedPlace[], typedName: string, place: Place): SavedPlace[] {
-  const typed = typedName.replace(/\s+/g, ' ').trim().slice(0, MAX_NAME_LENGTH);
+  const typed = oneLine(typedName).slice(0, MAX_NAME_LENGTH);
   const isTyped = (name: string): boolean => name.toLowerCase() === typed.toLowerCase();
   const others = withoutSaved(saved, place);
   if (typed === '') throw new Fault('input', 'Give it a name.');

@@ -6,7 +6,7 @@ import type { Calibration } from '../calibration';
 import { HOLD_MS, PARKED_MPS, type MeasuredSpeed, type MountReading } from '../reading';
 import { InertialPredictor } from './inertialPredictor';
 import { MotionLog } from './motionLog';
-import { Mounting } from './mounting';
+import { isPlausibleAccel, Mounting } from './mounting';
 import { PredictionWeight } from './predictionWeight';
 import { TiltSensor } from './tiltSensor';
 import { dot, lengthOf, plus, unit } from './vector';
@@ -15,8 +15,6 @@ import { dot, lengthOf, plus, unit } from './vector';
 const LONGEST_SAMPLE_GAP_S = 0.25;
 /** Tuned on simulated remounts: without good samples the prediction fades out by this time, then starts afresh. */
 const LOST_AFTER_S = 0.65;
-/** From physics: no mount feels this much for long; a sample beyond it is a knock or a fault. */
-const STRONGEST_MPS2 = 80;
 /** Tuned on simulated receivers: closer fixes teach nothing more, and cost as much. */
 const SHORTEST_LESSON_S = 0.4;
 /** Tuned on the recorded drives: about as long as a start takes to show in the fixes. */
@@ -64,7 +62,7 @@ export class Inertia implements MountReading {
 
   add({ t, accel, gyro }: MotionEvent): void {
     const atS = t / 1000;
-    if (!(dot(accel, accel) < STRONGEST_MPS2 ** 2)) return;
+    if (!isPlausibleAccel(accel)) return;
     const { stream, latest } = this;
     if (!stream) return this.restart(atS, accel, new Mounting(accel));
     const dtS = atS - stream.log.atS;

@@ -1,6 +1,6 @@
 import type { Vector3 } from '../../drive/events';
 import { RADIANS_PER_DEGREE } from '../../geo/geo';
-import { dot, lengthOf, plus, scaled, unit, ZERO } from './vector';
+import { lengthOf, levelPart, plus, scaled, unit, ZERO } from './vector';
 
 /** Measured: in a second, a phone tilts by under 1° at real stops, and by about 5° or more in a hand. */
 const HANDLED_RAD = 2 * RADIANS_PER_DEGREE;
@@ -15,8 +15,7 @@ export class TiltSensor {
   /** Says whether that is more than a standing car ever tilts. */
   add(gyro: Vector3, gravity: Vector3, dtS: number): boolean {
     const rate = plus(gyro, this.bias, -1);
-    const up = unit(gravity);
-    const tiltRate = plus(rate, up, -dot(rate, up));
+    const tiltRate = levelPart(rate, unit(gravity));
     this.bias = plus(this.bias, unit(tiltRate), BIAS_RAD_PER_S2 * dtS);
     this.turned = plus(scaled(this.turned, Math.exp(-dtS)), tiltRate, dtS);
     return lengthOf(this.turned) > HANDLED_RAD;

@@ -17,6 +17,9 @@ export const plus = (a: Vector3, b: Vector3, by = 1): Vector3 => [
   a[2] + b[2] * by,
 ];
 
+/** The part of `a` at right angles to the unit vector `up`. */
+export const levelPart = (a: Vector3, up: Vector3): Vector3 => plus(a, up, -dot(a, up));
+
 export const mixed = (from: Vector3, to: Vector3, share: number): Vector3 => [
   from[0] + (to[0] - from[0]) * share,
   from[1] + (to[1] - from[1]) * share,

@@ -3,11 +3,10 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/Icon';
 import { StyledText } from '@/components/ui/StyledText';
+import { useIsGuiding } from '@/features/guidance/useGuidance';
 import { useColors } from '@/hooks/useColors';
 import { useSetting } from '@/hooks/useSettings';
 import { gap, size } from '@/theme/tokens';
-
-import { useIsGuiding } from '../useIsGuiding';
 
 const LEAVE_HINT_MS = 10_000;
 
