@@ -57,7 +57,7 @@ export class Speedometer {
   read(t: number): SpeedReading {
     const source = this.sourceAt(t);
     const obd = source === 'obd' ? this.obd : null;
-    const gpsMps = this.gpsMpsAt(t);
+    const gpsMps = obd ? null : this.gpsMpsAt(t);
     const speedKmh = obd ? obd.speedKmh : gpsMps && gpsMps * KMH_PER_MPS;
     return {
       speedKmh: speedKmh !== null && speedKmh < SLOWEST_SHOWN_KMH ? 0 : speedKmh,

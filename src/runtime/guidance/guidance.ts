@@ -16,7 +16,7 @@ import { store } from '@/store/store';
 
 import { setRoadLimit } from '../drive/drive';
 import { showToast } from '../toast';
-import { selectWording } from './language';
+import { selectLanguage, selectWording } from './language';
 import { planRoute, type Plan } from './planning';
 import { currentFix } from './position';
 import { addRecent } from './recents';
@@ -153,14 +153,14 @@ function passStop(guidance: Guidance, number: number): void {
   reachedStops.emit(stop);
   publish({ journey: guidance.journey });
   noteUnfinished(guidance.journey);
-  showToast(PHRASEBOOKS[selectWording(store.getState()).language].arrivedAtStop);
+  showToast(PHRASEBOOKS[selectLanguage(store.getState())].arrivedAtStop);
 }
 
 function arrive({ plan: { route } }: Guidance): void {
   stopRunning();
   noteUnfinished(null);
   if (route.endsShortM !== null) showRoadEnd(route, 'roadEndsHere');
-  else showToast(PHRASEBOOKS[selectWording(store.getState()).language].arrived);
+  else showToast(PHRASEBOOKS[selectLanguage(store.getState())].arrived);
 }
 
 function carryOut(effect: GuidanceEffect): void {

@@ -3,13 +3,15 @@ import type { Wording } from '@/domain/guidance/prompts/sentences';
 import { logAs } from '@/lib/log';
 import type { Stop } from '@/lib/signal';
 import { phoneLanguageTag, voiceTags } from '@/services/speech/speech';
+import { createSelector } from '@/store/createSelector';
 import { guidanceChanged } from '@/store/guidanceSlice';
 import { store, watch, type State } from '@/store/store';
 
 /** The language that guidance shows and speaks, as a tag such as "de" or "pt-BR". */
-export function selectLanguage({ settings, guidance }: State): Language {
-  return languageFor(settings.language ?? '') ?? guidance.phoneLanguage;
-}
+export const selectLanguage = createSelector(
+  [(state: State) => state.settings.language, (state: State) => state.guidance.phoneLanguage],
+  (chosen, phoneLanguage): Language => languageFor(chosen ?? '') ?? phoneLanguage,
+);
 
 export const selectWording = (state: State): Wording => ({
   language: selectLanguage(state),

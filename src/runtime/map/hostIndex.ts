@@ -1,6 +1,7 @@
 import { INDEX_FILE, parseCellIndex, type CellIndex } from '@/domain/map/cellIndex';
 import type { RangeFile } from '@/domain/map/region';
 import { logAs } from '@/lib/log';
+import { sharedWhileRunning } from '@/lib/sharedWhileRunning';
 import { readBundledIndex } from '@/services/map/bundledFiles';
 import { openMapFile } from '@/services/map/mapFiles';
 import { MAPS_URL } from '@/services/map/mapHost';
@@ -14,7 +15,7 @@ export async function readIndex(file: RangeFile): Promise<CellIndex> {
 }
 
 /** Reads what the host offers without asking it: the newer of the build's copy and the one from the last tap. */
-export async function loadKnownIndex(): Promise<void> {
+export const loadKnownIndex = sharedWhileRunning(async (): Promise<void> => {
   const isWanted = (): boolean => hasMapHost && store.getState().map.index === 'unread';
   if (!isWanted()) return;
   const [bundled, fetched] = await Promise.all(
@@ -25,4 +26,4 @@ export async function loadKnownIndex(): Promise<void> {
   );
   const index = (bundled?.builtAt ?? '') > (fetched?.builtAt ?? '') ? bundled : fetched;
   if (isWanted()) store.dispatch(mapChanged({ index: index ?? null }));
-}
+});

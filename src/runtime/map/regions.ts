@@ -5,6 +5,7 @@ import { isSamePlace } from '@/domain/map/bounds';
 import { checkTiles, inspectRegion } from '@/domain/map/inspectRegion';
 import { pickedRegionName, regionSchema, type RangeFile, type Region } from '@/domain/map/region';
 import { logAs } from '@/lib/log';
+import { sharedWhileRunning } from '@/lib/sharedWhileRunning';
 import { pickRegionFile } from '@/services/files/pickFile';
 import { openBundledRegion } from '@/services/map/bundledFiles';
 import { deleteMapFile, importMapFile, openMapFile } from '@/services/map/mapFiles';
@@ -39,7 +40,7 @@ export async function loadAddedRegions(): Promise<void> {
 }
 
 /** Other regions and the route still draw if this one can't be read. */
-export async function loadBundledRegion(): Promise<void> {
+export const loadBundledRegion = sharedWhileRunning(async (): Promise<void> => {
   if (bundledFile) return;
   const read = async (): Promise<void> => {
     const file = await openBundledRegion();
@@ -48,7 +49,7 @@ export async function loadBundledRegion(): Promise<void> {
     store.dispatch(mapChanged({ bundled }));
   };
   await read().catch(logAs('Reading the bundled region failed'));
-}
+});
 
 export async function readRegion(id: string, offset: number, length: number): Promise<Uint8Array> {
   const isAdded = store.getState().map.added.some((region) => region.id === id);
